@@ -11,16 +11,42 @@ const appLayers = [
   'navigation',
 ].map(layer => `./src/${layer}`);
 
+/** The server's features, highest first: one imports only those after it. */
+const features = [
+  'assistant',
+  'nudges',
+  'imports',
+  'staff',
+  'worklist',
+  'inbox',
+  'customers',
+  'snippets',
+  'inventory',
+  'auth',
+  'stores',
+].map(feature => `./server/features/${feature}`);
+
+const serverLayers = [
+  './server/platform',
+  ...features.reverse(),
+  './server/app',
+];
+
+/** Refuses an import from any later layer. */
+const oneWay = layers =>
+  layers.slice(0, -1).map((target, index) => ({
+    target,
+    from: layers.slice(index + 1),
+    message: 'Imports run one way: see docs/architecture.md.',
+  }));
+
 const tests = ['**/__tests__/**', '**/testing/**', 'e2e/**', '*.test.*'];
 
 const zones = [
   { target: './core', from: ['./src', './server', './web'] },
   { target: ['./src', './web', './App.tsx'], from: './server' },
   { target: './server', from: ['./src', './web'] },
-  ...appLayers.slice(0, -1).map((target, index) => ({
-    target,
-    from: appLayers.slice(index + 1),
-  })),
+  ...oneWay(appLayers),
 ];
 
 const typesOnly = (group, message) => ({
@@ -35,10 +61,19 @@ module.exports = {
   plugins: ['import'],
   ignorePatterns: ['dist', 'coverage', 'android', 'ios', '!.eslintrc.js'],
   settings: {
+    'import/ignore': ['node_modules'],
+    'import/parsers': { '@typescript-eslint/parser': ['.ts', '.tsx'] },
     'import/resolver': { node: { extensions: ['.ts', '.tsx', '.js'] } },
   },
   rules: {
     'import/no-restricted-paths': ['error', { zones }],
+    'import/order': [
+      'error',
+      {
+        groups: ['builtin', 'external', 'parent', 'sibling'],
+        alphabetize: { order: 'asc', caseInsensitive: true },
+      },
+    ],
     'no-void': ['error', { allowAsStatement: true }],
   },
   overrides: [
@@ -88,6 +123,17 @@ module.exports = {
             ],
           },
         ],
+      },
+    },
+    {
+      files: ['server/**'],
+      excludedFiles: tests,
+      rules: {
+        'import/no-restricted-paths': [
+          'error',
+          { zones: [...zones, ...oneWay(serverLayers)] },
+        ],
+        'import/no-cycle': ['error', { ignoreExternal: true }],
       },
     },
     {

@@ -1,6 +1,6 @@
 module.exports = {
   dialect: 'postgresql',
   casing: 'snake_case',
-  schema: './server/*/tables.ts',
-  out: './server/db/migrations',
+  schema: './server/platform/db/tables/*.ts',
+  out: './server/platform/db/migrations',
 };

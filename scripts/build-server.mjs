@@ -8,7 +8,7 @@ for (const file of readdirSync('dist').filter(name => name.endsWith('.mjs'))) {
 
 // Split, so that a command loads only the libraries that it uses.
 await build({
-  entryPoints: { worklist: 'server/main.ts' },
+  entryPoints: { worklist: 'server/app/main.ts' },
   outdir: 'dist',
   outExtension: { '.js': '.mjs' },
   bundle: true,

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { newFloor } from '../../server/assistant/testing/floor';
+import { newFloor } from '../../server/features/assistant/testing/floor';
 import { sharedWorld } from '../../server/testing/sharedWorld';
 import { sharedBrowser } from '../support/browser';
 

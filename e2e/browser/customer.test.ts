@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 import { DAY, HOUR, toIso } from '../../core/time';
+import { bookValues } from '../../server/platform/db/tables/valueBook';
 import { sharedWorld } from '../../server/testing/sharedWorld';
-import { bookValues } from '../../server/valuation/tables';
 import { sharedBrowser, type Phone } from '../support/browser';
 
 const world = await sharedWorld();

@@ -1,7 +1,7 @@
 import { afterAll, expect, test } from 'vitest';
-import { openDatabase } from '../../server/db/database';
-import { startDemo } from '../../server/demo/startDemo';
-import { createLogger } from '../../server/log';
+import { startDemo } from '../../server/app/demo/startDemo';
+import { openDatabase } from '../../server/platform/db/database';
+import { createLogger } from '../../server/platform/log';
 import { newEngine } from '../../server/testing/databases';
 import { START } from '../../server/testing/world';
 import { launchChromium } from '../support/browserLaunch';

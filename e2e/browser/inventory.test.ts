@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { seedLot } from '../../server/inventory/testing/lot';
+import { seedLot } from '../../server/features/inventory/testing/lot';
 import { sharedWorld } from '../../server/testing/sharedWorld';
 import { sharedBrowser } from '../support/browser';
 

@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
+import { workMarks } from '../../server/platform/db/tables/worklist';
 import { sharedWorld } from '../../server/testing/sharedWorld';
 import type { Person } from '../../server/testing/testStore';
-import { workMarks } from '../../server/worklist/tables';
 import { sharedBrowser } from '../support/browser';
 import { FLOOR, onToday, seedBuyers, seedFloor } from '../support/today';
 

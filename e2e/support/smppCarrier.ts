@@ -1,7 +1,10 @@
 import pino from 'pino';
 import { onTestFinished, vi } from 'vitest';
-import type { DeliveryReceipt, IncomingText } from '../../server/sms/carrier';
-import { createSmppCarrier } from '../../server/sms/smppCarrier';
+import type {
+  DeliveryReceipt,
+  IncomingText,
+} from '../../server/platform/sms/carrier';
+import { createSmppCarrier } from '../../server/platform/sms/smppCarrier';
 import { SmppPeer } from './smppPeer';
 
 export const STORE_NUMBER = '+13125550100';

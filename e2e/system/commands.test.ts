@@ -15,7 +15,7 @@ import { PATIENCE } from '../support/site';
 
 vi.setConfig({ testTimeout: PATIENCE });
 
-const BACKUP = 'server/backup/__tests__/fixtures/0.1.0.backup';
+const BACKUP = 'server/app/backup/__tests__/fixtures/0.1.0.backup';
 const NO_STORES = 'No stores yet. Add one with: worklist store create\n';
 
 /** The program on an empty embedded database, or with the given settings. */

@@ -1,6 +1,6 @@
 import { expect, onTestFinished, test } from 'vitest';
-import { createLogger } from '../../server/log';
-import { createSmppCarrier } from '../../server/sms/smppCarrier';
+import { createLogger } from '../../server/platform/log';
+import { createSmppCarrier } from '../../server/platform/sms/smppCarrier';
 import { newTexter } from '../../server/testing/texts';
 import { startWorld } from '../../server/testing/world';
 import { peerForTest } from '../support/smppCarrier';

@@ -1,9 +1,9 @@
 import { randomBytes } from 'node:crypto';
 import { PGlite } from '@electric-sql/pglite';
 import pg from 'pg';
-import { embeddedEngine } from '../db/embedded';
-import { openPostgres } from '../db/postgres';
-import type { Logger } from '../log';
+import { embeddedEngine } from '../platform/db/embedded';
+import { openPostgres } from '../platform/db/postgres';
+import type { Logger } from '../platform/log';
 
 export const onPostgres = Boolean(process.env.TEST_POSTGRES_URL);
 

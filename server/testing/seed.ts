@@ -1,12 +1,12 @@
 import type { RowTrade } from '../../core/api/worklist';
 import { toCents } from '../../core/money';
 import { toIso } from '../../core/time';
-import { appointments } from '../appointments/tables';
-import type { StoreContext } from '../context';
-import { announceCustomer } from '../customers/access';
-import { nameColumns } from '../customers/nameColumns';
-import { customers, tradeVehicles } from '../customers/tables';
-import { leads } from '../leads/tables';
+import { announceCustomer } from '../features/customers/access';
+import { nameColumns } from '../features/customers/nameColumns';
+import type { StoreContext } from '../platform/context';
+import { appointments } from '../platform/db/tables/appointments';
+import { customers, tradeVehicles } from '../platform/db/tables/customers';
+import { leads } from '../platform/db/tables/leads';
 
 export interface CustomerSeed extends Partial<typeof customers.$inferInsert> {
   /** First and last. */

@@ -3,11 +3,12 @@ import type { User } from '../../core/api/staff';
 import type { Dealership } from '../../core/api/store';
 import type { Role } from '../../core/terms';
 import { storeDate, storeInstant, toIso } from '../../core/time';
-import { startSession } from '../auth/sessions';
-import type { Services, StoreContext } from '../context';
-import { addUser, listStaff } from '../staff/staff';
-import { createStore, withStore } from '../stores/stores';
-import { dealerships } from '../stores/tables';
+import { startSession } from '../features/auth/sessions';
+import { createStore } from '../features/staff/newStore';
+import { addUser, listStaff } from '../features/staff/staff';
+import { withStore } from '../features/stores/stores';
+import type { Services, StoreContext } from '../platform/context';
+import { dealerships } from '../platform/db/tables/stores';
 import { clientFor } from './client';
 import { fictionalPhone, seedCustomer, type CustomerSeed } from './seed';
 

@@ -1,9 +1,9 @@
 import type { Dealership } from '../../core/api/store';
-import { openDatabase } from '../db/database';
-import { createLogger } from '../log';
-import type { Mail } from '../mail/codeMailer';
-import { startServer, type ServerOptions } from '../server';
-import { createSimulatedCarrier } from '../sms/simulatedCarrier';
+import { startServer, type ServerOptions } from '../app/server';
+import { openDatabase } from '../platform/db/database';
+import { createLogger } from '../platform/log';
+import type { Mail } from '../platform/mail/codeMailer';
+import { createSimulatedCarrier } from '../platform/sms/simulatedCarrier';
 import { clientFor } from './client';
 import { newEngine } from './databases';
 import { createTestStore } from './testStore';

@@ -3,8 +3,8 @@ import { expect, test } from 'vitest';
 import { DAY, HOUR } from '../../time';
 import { rankWorklist, scoreInputOf } from '../rank';
 import { partWording, pointsOf, roundPoints } from '../score';
-import cases from './ranking.json';
 import { anyFacts, anyList } from './anyFacts';
+import cases from './ranking.json';
 import {
   appointment,
   day,

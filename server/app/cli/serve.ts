@@ -1,0 +1,39 @@
+import { destination } from 'pino';
+import { createLogger } from '../../platform/log';
+import { smtpSender } from '../../platform/mail/smtp';
+import { invalid } from '../../platform/refusal';
+import { createSmppCarrier } from '../../platform/sms/smppCarrier';
+import { startServer } from '../server';
+import type { Settings } from '../settings';
+import { folderSecret } from './authSecret';
+import { runUntilStopped } from './running';
+
+export async function serve(settings: Settings): Promise<void> {
+  const { SMTP_URL, SMPP_URL } = settings;
+  if (!SMTP_URL) {
+    throw invalid({
+      SMTP_URL:
+        'SMTP_URL is not set, so nobody could be mailed a sign-in code. To try the product without it, run: worklist demo',
+    });
+  }
+  const log = createLogger(destination({ sync: false }));
+  await runUntilStopped(settings, log, async database => {
+    const server = await startServer({
+      database,
+      log,
+      clock: Date.now,
+      host: settings.HOST,
+      port: settings.PORT,
+      authSecret: settings.AUTH_SECRET ?? folderSecret(settings.DATA_DIR),
+      sentryDsn: settings.SENTRY_DSN ?? null,
+      trustProxy: settings.TRUST_PROXY,
+      sendMail: smtpSender(SMTP_URL, settings.MAIL_FROM),
+      carrier: SMPP_URL ? createSmppCarrier(SMPP_URL, log) : null,
+    });
+    log.info({ url: `${server.url}/app/` }, 'Listening');
+    if (!SMPP_URL) {
+      log.warn('SMPP_URL is not set, so texts will fail');
+    }
+    return server;
+  });
+}

@@ -1,0 +1,31 @@
+import { assistantRoutes } from '../features/assistant/routes';
+import { authRoutes } from '../features/auth/routes';
+import { appointmentRoutes } from '../features/customers/appointments/routes';
+import { leadRoutes } from '../features/customers/leads/routes';
+import { customerRoutes } from '../features/customers/routes';
+import { importRoutes } from '../features/imports/routes';
+import { inboxRoutes } from '../features/inbox/routes';
+import { inventoryRoutes } from '../features/inventory/routes';
+import { snippetRoutes } from '../features/snippets/routes';
+import { staffRoutes } from '../features/staff/routes';
+import { storeRoutes } from '../features/stores/routes';
+import { worklistRoutes } from '../features/worklist/routes';
+import { healthRoute } from '../platform/http/health';
+import type { Route } from '../platform/http/route';
+
+/** Express tries them in order, so the busiest come first. */
+export const routes: Route[] = [
+  ...worklistRoutes,
+  ...inboxRoutes,
+  ...customerRoutes,
+  ...authRoutes,
+  ...appointmentRoutes,
+  ...leadRoutes,
+  ...snippetRoutes,
+  ...inventoryRoutes,
+  ...assistantRoutes,
+  ...staffRoutes,
+  ...storeRoutes,
+  ...importRoutes,
+  healthRoute,
+];

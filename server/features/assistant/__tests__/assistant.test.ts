@@ -1,0 +1,181 @@
+import { build } from 'esbuild';
+import { describe, expect, test } from 'vitest';
+import { turnAnswer } from '../../../../core/api/assistant';
+import { assistantTurns } from '../../../platform/db/tables/assistant';
+import { sharedWorld } from '../../../testing/sharedWorld';
+import { seedLot } from '../../inventory/testing/lot';
+import { FROM_ANY_DAY } from '../testing/everydayQuestions';
+import { newFloor } from '../testing/floor';
+import { FROM_A_MANAGER, FROM_A_REP } from '../testing/questions';
+import { FROM_THE_LOT } from '../testing/spokenQuestions';
+
+const world = await sharedWorld();
+const floor = await newFloor(world);
+const elsewhere = await world.newStore();
+await elsewhere.addCustomer({ name: 'Zelda Quist', leads: [{}] });
+await elsewhere.run(context =>
+  seedLot(context, [['X500', 2020, 'Tesla', 'Model 3', '', 9000, 21_000]]),
+);
+
+const post = (person, question) => person.post('/assistant/turn', { question });
+const ask = async (person, question) =>
+  turnAnswer.parse((await post(person, question)).body);
+const PREFIXES = { customer: '', conversation: 'thread:', draft: 'draft:' };
+const labelOf = card =>
+  card.stockNo ?? PREFIXES[card.type] + card.name.split(' ')[0];
+
+describe.each([
+  ['rep', FROM_A_REP],
+  ['rep', FROM_THE_LOT],
+  ['rep', FROM_ANY_DAY],
+  ['manager', FROM_A_MANAGER],
+])('a %s asks', (role, questions) => {
+  test.each(
+    questions.map(([question, records, says = '']) => [
+      question,
+      records,
+      says,
+    ]),
+  )('%s', async (question, records, says) => {
+    const { answerText, cards } = await ask(floor[role], question);
+    expect(cards.map(labelOf).join(' '), answerText).toBe(records);
+    expect(answerText).toContain(says);
+    if (records && !/could not use|a month/.test(says)) {
+      expect(answerText).not.toContain('could not use');
+    }
+  });
+});
+
+test('a draft holds no figure or word about credit, and nothing is sent', async () => {
+  const bodies = [];
+  for (const question of [
+    'text dana about the rav4 and her tier A equity of $9,200',
+    'remind dana',
+    'send it',
+  ]) {
+    bodies.push((await ask(floor.rep, question)).draftBody);
+  }
+  expect(bodies).toEqual([
+    "Hi Dana, it's Sam at Lakeside Motors. I wanted to follow up on the Toyota RAV4. Is there anything I can answer for you, or a good time to stop by?",
+    "Hi Dana, it's Sam at Lakeside Motors. A reminder of your appointment on Wednesday, Jan 6 at 11:30 AM. Does that still work for you?",
+    null,
+  ]);
+  expect(await floor.people['Dana Whitfield'].conversation()).toBeNull();
+  await world.drain();
+  expect(world.carrier.sent).toEqual([]);
+});
+
+test('nothing that the assistant imports, however indirectly, can send', async () => {
+  const { metafile } = await build({
+    entryPoints: ['server/features/assistant/routes.ts'],
+    ...{ bundle: true, packages: 'external', platform: 'node' },
+    ...{ format: 'esm', write: false, metafile: true },
+  });
+  const texting = Object.keys(metafile.inputs).filter(path =>
+    /^server\/(features\/inbox|platform\/sms)\//.test(path),
+  );
+  expect(texting.sort()).toEqual([
+    'server/features/inbox/conversations.ts',
+    'server/features/inbox/optOutState.ts',
+  ]);
+});
+
+test("the days are the store's, late in its evening too", async () => {
+  world.clock.set(floor.at('23:30'));
+  const { cards } = await ask(floor.rep, 'appointments tomorrow');
+  expect(cards.map(labelOf)).toEqual(['José']);
+});
+
+test('a long answer is capped and says so', async () => {
+  const { answerText, cards } = await ask(floor.rep, 'what is in stock');
+  expect(cards).toHaveLength(10);
+  expect(answerText).toBe(
+    'Any vehicle: 14 vehicles in stock. Showing the first 10; the rest are in Inventory.',
+  );
+});
+
+test('outcomes, overnight leads and plain facts come from the record', async () => {
+  const store = await world.newStore({ assistantEnabled: true });
+  const yesterday = clock => store.at(clock, '2027-01-05');
+  const dana = await store.addCustomer({
+    email: 'dana@example.com',
+    appointments: [{ startsAt: yesterday('15:00'), status: 'no_show' }],
+    leads: [{ receivedAt: yesterday('16:00'), vehicleOfInterest: 'Tacoma' }],
+  });
+  await store.addCustomer({
+    name: 'Owen Baptiste',
+    appointments: [{ startsAt: yesterday('16:00'), status: 'showed' }],
+    leads: [{ receivedAt: yesterday('22:00') }],
+  });
+  await store.rep.post(`/customers/${dana.id}/notes`, { body: 'Wants red' });
+  for (const [question, name, says] of [
+    ['who no showed yesterday', 'Dana', '1 appointment.'],
+    ['who showed up yesterday', 'Owen', '1 appointment.'],
+    ['leads from last night', 'Owen', '1 customer'],
+    ['did dana show up', 'Dana', 'Jan 5 at 3 PM: a no-show.'],
+    ['what is dana looking for', 'Dana', 'Tacoma'],
+    ['notes on dana', 'Dana', 'Wants red'],
+    ["dana's email address", 'Dana', 'dana@example.com'],
+  ]) {
+    const { answerText, cards } = await ask(store.rep, question);
+    expect(cards.map(labelOf), question).toEqual([name]);
+    expect(answerText).toContain(says);
+  }
+});
+
+test('leads narrow to those that came in that day, or that nobody has', async () => {
+  const store = await world.newStore({ assistantEnabled: true });
+  await store.addCustomer({
+    name: 'Olive Old',
+    leads: [{ receivedAt: store.at('23:59', '2027-01-05') }],
+  });
+  await store.addCustomer({
+    name: 'Fay Fresh',
+    leads: [{ receivedAt: store.at('00:00') }],
+  });
+  await store.addCustomer({
+    name: 'Una Unclaimed',
+    assignedUserId: null,
+    leads: [{ receivedAt: store.at('12:00', '2027-01-04') }],
+  });
+  for (const [question, names, says] of [
+    ['leads today', 'Fay Olive Una', 'Leads today: 3'],
+    ['how many leads came in today', 'Fay', 'received that day: 1'],
+    ['what leads did we get today', 'Fay', 'received that day: 1'],
+    ['leads that came in yesterday', 'Olive', 'received that day: 1'],
+    ['unassigned leads', 'Una', 'unassigned: 1'],
+    ['who is unassigned', 'Una', 'unassigned: 1'],
+  ]) {
+    const { answerText, cards } = await ask(store.manager, question);
+    expect(cards.map(labelOf).join(' '), question).toBe(names);
+    expect(answerText).toContain(says);
+    expect(answerText).not.toContain('could not use');
+  }
+});
+
+test('a whole name is one customer, however many names start like it', async () => {
+  const store = await world.newStore({ assistantEnabled: true });
+  for (const name of ['Jo Li', ...Array(30).fill('John Little')]) {
+    await store.addCustomer({ name });
+  }
+  expect((await ask(store.rep, "Jo Li's equity")).answerText).toMatch(
+    /^Jo Li:/,
+  );
+});
+
+test('a turn is stored, and a refused question is not', async () => {
+  const store = await world.newStore({ assistantEnabled: true });
+  expect((await post(store.rep, 'a'.repeat(501))).status).toBe(422);
+  expect((await post(store.rep, ' ')).status).toBe(422);
+  const answer = await ask(store.rep, 'a'.repeat(500));
+  expect(
+    await store.run(({ db }) => db.select().from(assistantTurns)),
+  ).toMatchObject([
+    { ...answer, userId: store.rep.id, question: 'a'.repeat(500) },
+  ]);
+});
+
+test('it is refused when off for the store', async () => {
+  const { status, body } = await post(elsewhere.admin, 'who is waiting');
+  expect([status, body.error.code]).toEqual([403, 'assistant_off']);
+});

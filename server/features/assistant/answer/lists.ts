@@ -1,0 +1,163 @@
+import type { CustomerCard } from '../../../../core/api/assistant';
+import type { WorklistRow } from '../../../../core/api/worklist';
+import { can } from '../../../../core/permissions';
+import { ageLabel } from '../../../../core/time';
+import type { UserContext } from '../../../platform/context';
+import { listConversations } from '../../inbox/conversations';
+import { worklistFor } from '../../worklist/worklist';
+import type { ListQuestion, WaitingQuestion } from '../understand/question';
+import { heading, isWanted } from './narrowing';
+import { capNotice, countOf, fallsIn, MAX_CARDS, type Reply } from './reply';
+
+type Listed = NonNullable<CustomerCard['listed']>;
+
+async function rowsFor(
+  context: UserContext,
+  question: ListQuestion,
+): Promise<Listed[]> {
+  const listed: Listed[] = [];
+  for (const date of question.when.dates) {
+    for (const row of await worklistFor(context, date)) {
+      if (isWanted(context, question, row)) {
+        listed.push({ date, row });
+      }
+    }
+  }
+  return listed;
+}
+
+function listReply(
+  summary: string,
+  all: Listed[],
+  { limit = MAX_CARDS }: ListQuestion,
+): Reply {
+  const cards = all.slice(0, Math.min(limit, MAX_CARDS)).map(
+    (listed): CustomerCard => ({
+      type: 'customer',
+      id: listed.row.customerId,
+      name: listed.row.name,
+      listed,
+    }),
+  );
+  return {
+    sentences: [summary, capNotice(cards.length, all.length, 'Today')],
+    cards,
+  };
+}
+
+function worklistReply(
+  context: UserContext,
+  question: ListQuestion,
+  rows: Listed[],
+): Reply {
+  const wanted = rows.filter(
+    ({ row }) => (row.done !== null) === question.done,
+  );
+  const others = rows.length - wanted.length;
+  const noun = question.filter.type === 'leads' ? 'Leads' : 'Worklist';
+  const state = question.done
+    ? 'done'
+    : `to work${others ? `, and ${others} done` : ''}`;
+  const summary = `${heading(context, question, noun)}: ${countOf(
+    wanted.length,
+    'customer',
+  )} ${state}.`;
+  return listReply(summary, wanted, question);
+}
+
+const OUTCOME_NOUNS = { showed: 'Showed', no_show: 'No-shows' };
+
+function appointmentsReply(
+  context: UserContext,
+  question: ListQuestion,
+  rows: Listed[],
+): Reply {
+  const wanted = ({ startsAt, status }: WorklistRow['appointments'][number]) =>
+    fallsIn(context, question.when, startsAt) &&
+    (!question.upcoming ||
+      (status === 'scheduled' && Date.parse(startsAt) >= context.now));
+  const visits = rows
+    .flatMap(({ date, row }) =>
+      row.appointments
+        .filter(wanted)
+        .map(appointment => ({ date, row: { ...row, appointment } })),
+    )
+    .sort((a, b) =>
+      a.row.appointment.startsAt.localeCompare(b.row.appointment.startsAt),
+    );
+  const { outcome, upcoming } = question;
+  const ended = visits.filter(
+    ({ row }) => !outcome || row.appointment.status === outcome,
+  );
+  const unmarked = visits.filter(
+    ({ row: { appointment } }) =>
+      appointment.status === 'scheduled' &&
+      Date.parse(appointment.startsAt) < context.now,
+  ).length;
+  const noun = outcome
+    ? OUTCOME_NOUNS[outcome]
+    : upcoming
+    ? 'Still to come'
+    : 'Booked';
+  const doubt =
+    outcome && unmarked
+      ? ` ${unmarked} more ${
+          unmarked === 1 ? 'is' : 'are'
+        } past, with no outcome recorded.`
+      : '';
+  const summary = `${heading(context, question, noun)}: ${countOf(
+    ended.length,
+    'appointment',
+  )}.${doubt}`;
+  return listReply(summary, ended, question);
+}
+
+export async function answerList(
+  context: UserContext,
+  question: ListQuestion,
+): Promise<Reply> {
+  const {
+    owner,
+    filter: { ownerId },
+  } = question;
+  if (ownerId !== undefined && !can(context.user, 'viewCustomer', ownerId)) {
+    const others = owner ? `${owner.name}’s` : 'unassigned ones';
+    return {
+      sentences: [`You can see only your own customers, not ${others}.`],
+    };
+  }
+  const reply =
+    question.kind === 'worklist' ? worklistReply : appointmentsReply;
+  return reply(context, question, await rowsFor(context, question));
+}
+
+const SCOPE_WORDS = {
+  store: 'whole store',
+  mine: 'your customers',
+  unassigned: 'unassigned',
+};
+
+export async function answerWaiting(
+  context: UserContext,
+  { scope }: WaitingQuestion,
+): Promise<Reply> {
+  const { items, total } = await listConversations(context, {
+    segment: 'waiting',
+    scope,
+  });
+  const shown = items.slice(0, MAX_CARDS);
+  const since = items[0]?.waitingSince;
+  return {
+    sentences: [
+      `Waiting on us, ${SCOPE_WORDS[scope]}: ${countOf(
+        total,
+        'conversation',
+      )}.`,
+      since
+        ? `The longest wait is ${ageLabel(context.now - Date.parse(since))}.`
+        : false,
+      capNotice(shown.length, total, 'the Inbox'),
+    ],
+    cards: shown.map(row => ({ type: 'conversation', ...row })),
+  };
+}

@@ -1,0 +1,50 @@
+import { eq } from 'drizzle-orm';
+import { turnAnswer, turnRequest } from '../../../core/api/assistant';
+import { storeDate, toIso } from '../../../core/time';
+import { assistantTurns } from '../../platform/db/tables/assistant';
+import { users } from '../../platform/db/tables/staff';
+import { userRoute, type Route } from '../../platform/http/route';
+import { Refusal } from '../../platform/refusal';
+import { stockedMakes } from '../inventory/inventory';
+import { answer } from './answer/answer';
+import { understand } from './understand/understand';
+
+export const assistantRoutes: Route[] = [
+  userRoute(
+    {
+      method: 'post',
+      path: '/assistant/turn',
+      summary: 'Ask the assistant; 403 when it is off for the store',
+      body: turnRequest,
+      response: turnAnswer,
+    },
+    async (context, { body: { question } }) => {
+      const { db, store, user, now } = context;
+      if (!store.assistantEnabled) {
+        throw new Refusal(
+          403,
+          'assistant_off',
+          'The assistant is switched off for this store.',
+        );
+      }
+      const understood = understand(question, {
+        today: storeDate(now, store.timezone),
+        makes: await stockedMakes(context),
+        staff: await db
+          .select({ id: users.id, name: users.name })
+          .from(users)
+          .where(eq(users.dealershipId, store.id)),
+        user,
+      });
+      const answered = await answer(context, understood);
+      await db.insert(assistantTurns).values({
+        ...answered,
+        question,
+        dealershipId: store.id,
+        userId: user.id,
+        createdAt: toIso(now),
+      });
+      return answered;
+    },
+  ),
+];

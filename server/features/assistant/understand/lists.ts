@@ -1,0 +1,166 @@
+import { matchKey } from '../../../../core/names';
+import { OUTCOMES, takeEquityLimits, takeTiers } from './conditions';
+import type { Question, Setting } from './question';
+import { datesFrom, takeDate, takeWhen } from './when';
+import type { Words } from './words';
+
+export const APPOINTMENT =
+  /appointments?|appts?|coming( in| by)?|booked|scheduled?|calendar|test drives?|visits?|due in/;
+/** Asks about several people, and not about one by name. */
+export const PEOPLE =
+  /who|whos|whom|customers|buyers|leads|people|folks|any(one|body)|every(one|body)|list|worklist/;
+const WORK =
+  /work(ing)?|call(ing)?|contact|text|chase|focus|start|follow ups?|followups?|talk|reach out|first|next|best|hot(test)?|top|left/;
+const WORKLIST =
+  /work ?list|(my|the|s) (list|day)|priorit(y|ies|ize)|prospects?|agenda|plate/;
+
+const RECEIVED = {
+  overnight: /over ?night|(since )?last night/,
+  thatDay: /(came|come) in|received|arrived?|did (i|we) get/,
+};
+const BANDS = {
+  near_zero: /(near|close to|around|about) 0( equity)?|break(ing)? ?even/,
+  negative: /negative( equity)?|upside down|under ?water|buried/,
+  positive: /positive( equity)?|(with|in|has|have|got) equity/,
+};
+const OUTLOOKS = {
+  unlikely: /unlikely|not likely/,
+  likely: /likely/,
+  possible: /possible/,
+};
+
+/** A colleague by full name, or by a first name that is theirs alone. */
+function takeColleague(
+  words: Words,
+  { staff }: Setting,
+): Setting['user'] | undefined {
+  const names = staff.map(({ name }) => name.split(' ').map(matchKey));
+  return staff.find((_, index) => {
+    const [first] = names[index];
+    const unique = names.filter(name => name[0] === first).length === 1;
+    const spelled = names[index].join(' ') + (unique ? `|${first}` : '');
+    return (
+      first &&
+      words.take(
+        `(?:${spelled})(?:s| s)(?! (next )?(appointment|appt)\\b)|(?<=(does|should|for|to) )(?:${spelled})(?= (have|work|call|today|tomorrow|on|\\|)|$)`,
+      )
+    );
+  });
+}
+
+export function readList(words: Words, setting: Setting): Question | null {
+  const aboutPeople = words.has(PEOPLE) || words.has(/what|whats/);
+  const mine = words.has(
+    /my (own |next )?(appointments?|appts?|leads|customers)|do i have/,
+  );
+  const limit = words.take(/(?:top|first|best) ([1-9]\d?)/)?.[1];
+  const leads = words.takeAll(/(new |fresh )?leads?/).length > 0;
+  const [received] = leads ? words.takeEach(RECEIVED) : [];
+  const outcome = leads ? undefined : words.takeFirst(OUTCOMES);
+  const visits =
+    words.takeAll(APPOINTMENT).length > 0 ||
+    words.has(/my \d[\d: ]*(oclock|am|pm)/) ||
+    outcome !== undefined ||
+    // With no other subject, a week is a question about the calendar.
+    (!leads &&
+      words.has(/week(end)?/) &&
+      words
+        .rest()
+        .every(run => /^((next|last|remaining) ?)?(week(end)?)?$/.test(run)));
+  const kind = visits && !leads ? 'appointments' : 'worklist';
+  const when =
+    kind === 'appointments'
+      ? takeWhen(words, setting.today)
+      : { dates: takeDate(words, setting.today) };
+  const unassigned = words.take(/unassigned/) !== null;
+  const owner = unassigned
+    ? undefined
+    : takeColleague(words, setting) ?? (mine ? setting.user : undefined);
+  const upcoming =
+    kind === 'appointments' &&
+    words.take(/next|upcoming|left|remaining/) !== null;
+  const open =
+    kind === 'worklist' &&
+    words.take(/(not|havent|hasnt)( i| we| been)? (done|worked|called)( yet)?/);
+  const done =
+    kind === 'worklist' &&
+    !open &&
+    words.take(/(already |marked )?(done|worked)( already)?|already work/) !==
+      null;
+  const tiers = takeTiers(words);
+  const equityLimits = takeEquityLimits(words);
+  const bands = words.takeEach(BANDS);
+  if (bands.length + equityLimits.length > 0) {
+    words.takeAll(/trades?( ins?)?|loans?/);
+  }
+  const outlooks = words.takeEach(OUTLOOKS);
+  if (outlooks.length > 0) {
+    words.takeAll(/approv(als?|ed)|outlook/);
+  }
+  const named = words.takeAll(WORKLIST).length > 0;
+  const work = words.takeAll(WORK).length > 0;
+  words.takeAll(/only|time/);
+
+  const filtered =
+    unassigned || [tiers, bands, equityLimits, outlooks].flat().length > 0;
+  const unused = words.rest();
+  const onlyADay = when.dates.length > 0 && unused.length === 0;
+  if (
+    !(
+      visits ||
+      leads ||
+      named ||
+      filtered ||
+      open ||
+      done ||
+      limit ||
+      onlyADay ||
+      (work && aboutPeople)
+    )
+  ) {
+    return null;
+  }
+  const nextOne = upcoming && when.dates.length === 0;
+  return {
+    kind,
+    when:
+      when.dates.length > 0
+        ? when
+        : { ...when, dates: datesFrom(setting.today, nextOne ? 7 : 1) },
+    filter: {
+      type: leads && !visits ? 'leads' : 'all',
+      tiers,
+      bands,
+      ownerId: unassigned ? null : owner?.id,
+    },
+    ...{
+      outlooks,
+      equityLimits,
+      owner,
+      done,
+      upcoming,
+      outcome,
+      received,
+      unused,
+    },
+    limit: limit ? Number(limit) : undefined,
+  };
+}
+
+const WAITING =
+  /waiting|waited|unanswered|unread|inbox|pending (repl(y|ies)|texts?|messages?)|(needs?|owe) (a |an |my )?(repl(y|ies)|response|answer|text)|(reply|respond|get back) to|(text|write|get|got|wrote)( me| us)? back|texted|replied|responded|missed|(new|any) (texts|messages)|(havent|hasnt|not|didnt)( i| we| been)? (answer(ed)?|(replied|responded|gotten back) to)/;
+
+export function readWaiting(words: Words): Question | null {
+  const mine = words.has(
+    /my (customers|people|texts)|mine|(on|for|from|text|texted) me/,
+  );
+  if (words.takeAll(WAITING).length === 0) {
+    return null;
+  }
+  const unassigned = words.take(/unassigned/);
+  words.takeAll(
+    /repl(y|ies)|responses?|answers?|texts?|messages?|conversations?|hear|back|longest|oldest|yet|mine|check/,
+  );
+  const scope = unassigned ? 'unassigned' : mine ? 'mine' : 'store';
+  return { kind: 'waiting', scope, unused: words.rest() };
+}

@@ -1,0 +1,110 @@
+import type { StockedMake } from '../../../../core/api/inventory';
+import type { InboxScope, Outlook } from '../../../../core/terms';
+import type { WorklistFilter } from '../../../../core/worklist/filters';
+import type { VehicleOrder } from '../../inventory/inventory';
+import type { Bound, VehicleSearch } from '../../inventory/search';
+
+interface Person {
+  id: string;
+  name: string;
+}
+
+/** All that understanding knows besides the words. */
+export interface Setting {
+  /** The store's date. */
+  today: string;
+  makes: StockedMake[];
+  user: Person;
+  staff: Person[];
+}
+
+/** Store dates in order, and perhaps a stretch of each as HH:MM, end excluded. */
+export interface When {
+  dates: string[];
+  hours?: { from: string; to: string; label: string };
+}
+
+export type VehicleKind = { make: string; model?: string };
+
+export interface EquityLimit {
+  is: 'over' | 'at least' | 'under';
+  dollars: number;
+}
+
+export interface ListQuestion {
+  kind: 'worklist' | 'appointments';
+  when: When;
+  filter: WorklistFilter;
+  outlooks: Outlook[];
+  equityLimits: EquityLimit[];
+  owner?: Person;
+  /** Done rows instead of open ones. */
+  done: boolean;
+  /** Only appointments that are still to come. */
+  upcoming: boolean;
+  /** Only appointments that ended this way. */
+  outcome?: 'showed' | 'no_show';
+  /** Only leads that came in on the day, or since the evening before it. */
+  received?: 'thatDay' | 'overnight';
+  limit?: number;
+}
+
+export interface WaitingQuestion {
+  kind: 'waiting';
+  scope: InboxScope;
+}
+
+export interface VehicleQuestion {
+  kind: 'vehicles';
+  kinds: VehicleKind[];
+  bounds: Bound[];
+  status: VehicleSearch['status'];
+  order?: VehicleOrder;
+  /** Runs of words that may be a trim, a stock number or a model not in stock. */
+  terms: string[];
+  /** Whether a term that nothing matches leaves something worth showing. */
+  termsOptional: boolean;
+}
+
+export type Topic =
+  | 'equity'
+  | 'outlook'
+  | 'appointment'
+  | 'phone'
+  | 'email'
+  | 'reply'
+  | 'visit'
+  | 'trade'
+  | 'interest'
+  | 'note';
+
+export interface CustomerQuestion {
+  kind: 'customer';
+  /** Runs of words, one of which should be the name. */
+  names: string[];
+  topics: Topic[];
+  when: When;
+  /** What the words mean if they name nobody. */
+  otherwise?: Question;
+}
+
+export interface DraftQuestion {
+  kind: 'draft';
+  names: string[];
+  purpose: 'followUp' | 'reminder';
+  /** Which appointment a reminder is for. */
+  when: When;
+  about?: VehicleKind;
+}
+
+export type Question = (
+  | ListQuestion
+  | WaitingQuestion
+  | VehicleQuestion
+  | CustomerQuestion
+  | DraftQuestion
+  | { kind: 'send' | 'change' | 'help' | 'unknown' }
+) & {
+  /** Runs of words that no rule could use. The answer names them. */
+  unused: string[];
+};

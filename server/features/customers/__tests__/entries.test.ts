@@ -1,0 +1,119 @@
+import { describe, expect, test } from 'vitest';
+import { appointment } from '../../../../core/api/appointments';
+import { lead } from '../../../../core/api/leads';
+import { sharedWorld } from '../../../testing/sharedWorld';
+
+const world = await sharedWorld();
+const dana = { firstName: 'Dana', lastName: 'Lee', phone: '415.555.0132' };
+
+describe.each([
+  {
+    path: '/appointments',
+    schema: appointment,
+    fields: { startsAt: '2027-01-06T21:00:00-06:00' },
+    saved: { startsAt: '2027-01-07T03:00:00.000Z', status: 'scheduled' },
+    ended: 'cancelled',
+  },
+  {
+    path: '/leads',
+    schema: lead,
+    fields: { source: 'Walk-in' },
+    saved: { receivedAt: '2027-01-06T16:00:00.000Z', status: 'new' },
+    ended: 'closed',
+  },
+])('$path', ({ path, schema, fields, saved, ended }) => {
+  const add = (person, whom) => person.post(path, { ...fields, ...whom });
+  const listed = async person => (await person.get('/worklist')).body.total;
+
+  test("one belongs to the customer's owner, and is on their Today", async () => {
+    const store = await world.newStore();
+    const { rep, manager } = store;
+    const { id: customerId } = await store.addCustomer();
+    const { status, body } = await add(manager, { customerId });
+    expect(status).toBe(201);
+    expect(body).toEqual(schema.parse(body));
+    expect(body).toMatchObject({ ...saved, userId: rep.id });
+    expect(await listed(rep)).toBe(1);
+
+    const url = `${path}/${body.id}`;
+    expect((await rep.patch(url, {})).body).toEqual(body);
+    expect((await rep.patch(url, { status: 'lost' })).status).toBe(422);
+    expect((await rep.patch(url, { status: ended })).body).toEqual({
+      ...body,
+      status: ended,
+    });
+    expect(await listed(rep)).toBe(0);
+    expect((await rep.delete(url)).status).toBe(204);
+    expect((await rep.delete(url)).status).toBe(404);
+  });
+
+  test('nobody else changes it, and outsiders cannot tell it exists', async () => {
+    const store = await world.newStore();
+    const { id: customerId } = await store.addCustomer();
+    const url = `${path}/${(await add(store.rep, { customerId })).body.id}`;
+    for (const [person, status, total] of [
+      [store.admin, 403, 1],
+      [store.otherRep, 404, 0],
+      [(await world.newStore()).manager, 404, 0],
+    ] as const) {
+      expect((await add(person, { customerId })).status).toBe(status);
+      expect((await person.patch(url, { notes: 'x' })).status).toBe(status);
+      expect((await person.delete(url)).status).toBe(status);
+      expect((await person.get(path)).body.total).toBe(total);
+    }
+  });
+
+  test('a new number makes one customer, however many arrive at once', async () => {
+    const { rep } = await world.newStore();
+    const answers = await Promise.all(
+      [1, 2, 3].map(() => add(rep, { customer: dana })),
+    );
+    const { items } = (await rep.get('/customers')).body;
+    expect(items).toMatchObject([{ name: 'Dana Lee', phone: '+14155550132' }]);
+    expect(answers.map(({ body }) => body.customerId)).toEqual(
+      Array(3).fill(items[0].id),
+    );
+  });
+
+  test('a known number says whose it is, or names a nameless customer', async () => {
+    const store = await world.newStore();
+    await store.addCustomer({ name: '', phone: '+14155550132' });
+    const problem = async (person, customer) =>
+      (await add(person, { customer })).body.error.fields['customer.phone'];
+    expect(await problem(store.otherRep, dana)).toMatch('Sam Carter');
+    const { body } = await add(store.rep, { customer: dana });
+    expect(body.customerName).toBe('Dana Lee');
+    expect(await problem(store.rep, { ...dana, firstName: 'Omar' })).toBe(
+      'Dana Lee already has this number.',
+    );
+    expect(await problem(store.rep, { ...dana, phone: '12' })).toMatch(
+      'area code',
+    );
+    expect((await add(store.rep, {})).status).toBe(422);
+    expect((await store.rep.get(path)).body.total).toBe(1);
+  });
+
+  test('the list is searched by customer, and paged', async () => {
+    const store = await world.newStore();
+    const many = Array(30).fill({ startsAt: store.at('14:00') });
+    await store.addCustomer({ appointments: many, leads: many });
+    await add(store.rep, { customer: { ...dana, firstName: 'Omar' } });
+    const first = (await store.rep.get(`${path}?q=whitf`)).body;
+    const second = (
+      await store.rep.get(`${path}?q=whitf&cursor=${first.nextCursor}`)
+    ).body;
+    const ids = [...first.items, ...second.items].map(({ id }) => id);
+    expect([ids.length, new Set(ids).size]).toEqual([30, 30]);
+    expect(second).toMatchObject({ total: 30, nextCursor: null });
+  });
+});
+
+test('a lead cannot have arrived in the future', async () => {
+  const store = await world.newStore();
+  const { body } = await store.rep.post('/leads', {
+    customer: dana,
+    source: 'Phone',
+    receivedAt: store.at('12:00'),
+  });
+  expect(Object.keys(body.error.fields)).toEqual(['receivedAt']);
+});

@@ -1,0 +1,131 @@
+import { expect, test, vi } from 'vitest';
+import { DAY, HOUR, toIso } from '../../../../../core/time';
+import { bookValues } from '../../../../platform/db/tables/valueBook';
+import { sharedWorld } from '../../../../testing/sharedWorld';
+
+const world = await sharedWorld();
+const ago = age => toIso(world.clock.now() - age);
+
+/** The book gives $19,180 for the seeded RAV4, which has 48,200 miles. */
+async function customerWith(trade, bookAge = HOUR) {
+  const store = await world.newStore();
+  await store.run(({ db }) =>
+    db.insert(bookValues).values({
+      ...{ dealershipId: store.id, year: 2020, makeKey: 'toyota' },
+      ...{ modelKey: 'rav4', valueCents: 2_000_000, asOf: ago(bookAge) },
+      ...{ atMileage: 40_000, centsPerMile: 10 },
+    }),
+  );
+  const { id } = await store.addCustomer({
+    trade: { payoff: 10_000, ...trade },
+    leads: [{}],
+  });
+  const url = `/customers/${id}`;
+  return {
+    ...{ store, url },
+    open: async () => (await store.rep.get(url)).body.trade,
+    edit: async change =>
+      (await store.rep.patch(url, { trade: change })).body.trade,
+  };
+}
+
+const valued = (valuationSource, age) => ({
+  valuation: 15_000,
+  valuationSource,
+  valuationAt: ago(age),
+});
+const fromBook = (age = HOUR) => ({
+  ...valued('book', age),
+  valuation: 19_180,
+});
+
+test('opening a stale value takes the book, with its time, and re-ranks', async () => {
+  const { store, open } = await customerWith(
+    valued('import', 3 * DAY),
+    2 * DAY,
+  );
+  const { events } = await store.manager.listen();
+  const score = async () =>
+    (await store.rep.get('/worklist')).body.items[0].score;
+  expect(await score()).toBe(35);
+  expect(await open()).toMatchObject({
+    ...fromBook(2 * DAY),
+    equity: 9180,
+    bookQuote: null,
+  });
+  expect(await score()).toBeCloseTo(43.36);
+  await vi.waitFor(() => expect(events[0]?.type).toBe('worklist.updated'));
+});
+
+test('a missing value is filled, unless the book cannot say', async () => {
+  const open = async trade => (await customerWith(trade)).open();
+  expect(await open({ make: 'TOYOTA', model: 'Rav-4' })).toMatchObject(
+    fromBook(),
+  );
+  for (const trade of [{ model: 'Camry' }, { year: null }, { mileage: null }]) {
+    expect(await open(trade)).toMatchObject({
+      valuation: null,
+      valuationAt: null,
+      equity: null,
+    });
+  }
+});
+
+test("another store's book is never used", async () => {
+  await customerWith({});
+  const store = await world.newStore();
+  const { id } = await store.addCustomer({ trade: {} });
+  const { body } = await store.rep.get(`/customers/${id}`);
+  expect(body.trade).toMatchObject({ valuation: null, bookQuote: null });
+});
+
+test.each([
+  ['a fresh import', 'import', DAY, HOUR],
+  ['an import newer than the book', 'import', 2 * DAY, 3 * DAY],
+  ['a stale appraisal', 'appraisal', 9 * DAY, HOUR],
+])('%s stays, with the book one tap away', async (_, source, age, bookAge) => {
+  const { store, url, open } = await customerWith(valued(source, age), bookAge);
+  expect(await open()).toMatchObject({
+    ...valued(source, age),
+    bookQuote: fromBook(bookAge),
+  });
+  const take = person => person.post(`${url}/trade/book-value`);
+  expect((await take(store.admin)).status).toBe(403);
+  expect((await take(store.otherRep)).status).toBe(404);
+  expect((await take(store.rep)).body.trade).toMatchObject(fromBook(bookAge));
+});
+
+test('only a changed value becomes an appraisal', async () => {
+  const { edit } = await customerWith(valued('import', 5 * HOUR));
+  expect(
+    await edit({
+      model: 'rav 4',
+      valuation: 15_000,
+      payoff: 0,
+      mileage: 50_000,
+    }),
+  ).toMatchObject({ ...valued('import', 5 * HOUR), equity: 15_000 });
+  expect(await edit({ valuation: 15_500 })).toMatchObject({
+    ...valued('appraisal', 0),
+    valuation: 15_500,
+  });
+});
+
+test('a book value follows a corrected mileage', async () => {
+  const { edit } = await customerWith(fromBook());
+  expect(await edit({ mileage: 60_000 })).toMatchObject({
+    ...fromBook(),
+    valuation: 18_000,
+  });
+});
+
+test('a different vehicle keeps none of the old figures', async () => {
+  const { store, url, edit } = await customerWith(valued('appraisal', HOUR));
+  expect(await edit({ model: 'Camry' })).toEqual({
+    ...{ year: 2020, make: 'Toyota', model: 'Camry', mileage: null },
+    ...{ valuation: null, valuationAt: null, valuationSource: null },
+    ...{ payoff: null, equity: null, bookQuote: null },
+  });
+  expect(await edit(null)).toBeNull();
+  expect((await store.rep.post(`${url}/trade/book-value`)).status).toBe(409);
+});

@@ -1,0 +1,144 @@
+import { idParams, pageOf } from '../../../core/api/common';
+import {
+  conversation,
+  conversationChange,
+  conversationsQuery,
+  inboxCounts,
+  message,
+  messageEdit,
+  newMessage,
+  threadHead,
+  threadQuery,
+} from '../../../core/api/inbox';
+import { userRoute, WithStatus, type Route } from '../../platform/http/route';
+import { changeConversation } from './changeConversation';
+import { countConversations, listConversations } from './conversations';
+import { dismissOptOut, optOutByHand } from './optOuts';
+import { cancelText, editText, retryText, sendText } from './replies';
+import { readThread } from './thread';
+import { readThreadHead } from './threadHead';
+
+const oneMessage = {
+  path: '/messages/:id',
+  params: idParams,
+  response: message,
+};
+const optOut = {
+  path: '/customers/:id/opt-out',
+  params: idParams,
+  response: threadHead,
+};
+
+export const inboxRoutes: Route[] = [
+  userRoute(
+    {
+      method: 'get',
+      path: '/conversations',
+      summary: 'The active conversations of one segment',
+      query: conversationsQuery,
+      response: pageOf(conversation),
+    },
+    (context, { query }) => listConversations(context, query),
+  ),
+  userRoute(
+    {
+      method: 'get',
+      path: '/conversations/counts',
+      summary: 'How many conversations each segment and scope holds',
+      response: inboxCounts,
+    },
+    countConversations,
+  ),
+  userRoute(
+    {
+      method: 'patch',
+      path: '/conversations/:id',
+      summary: 'Close, reopen or reassign a conversation',
+      params: idParams,
+      body: conversationChange,
+      response: conversation,
+    },
+    (context, { params, body }) => changeConversation(context, params.id, body),
+  ),
+  userRoute(
+    {
+      method: 'get',
+      path: '/conversations/:id/messages',
+      summary: 'A thread, newest first',
+      params: idParams,
+      query: threadQuery,
+      response: pageOf(message),
+    },
+    (context, { params, query }) =>
+      readThread(context, params.id, query.cursor),
+  ),
+  userRoute(
+    {
+      method: 'get',
+      path: '/customers/:id/conversation',
+      summary: "What sits above a customer's thread",
+      params: idParams,
+      response: threadHead,
+    },
+    (context, { params }) => readThreadHead(context, params.id),
+  ),
+  userRoute(
+    { ...optOut, method: 'put', summary: 'Opt a customer out of texts' },
+    async (context, { params }) => {
+      await optOutByHand(context, params.id);
+      return readThreadHead(context, params.id);
+    },
+  ),
+  userRoute(
+    {
+      ...optOut,
+      method: 'delete',
+      summary: 'Dismiss a possible opt-out',
+      action: 'dismissOptOut',
+    },
+    async (context, { params }) => {
+      await dismissOptOut(context, params.id);
+      return readThreadHead(context, params.id);
+    },
+  ),
+  userRoute(
+    {
+      method: 'post',
+      path: '/messages',
+      summary: 'Send a text; a repeat answers 200 with the same one',
+      body: newMessage,
+      response: message,
+      status: 201,
+    },
+    async (context, { body }) => {
+      const sent = await sendText(context, body);
+      return sent.isRepeat ? new WithStatus(200, sent.message) : sent.message;
+    },
+  ),
+  userRoute(
+    {
+      ...oneMessage,
+      method: 'patch',
+      summary: 'Edit a text that has not left',
+      body: messageEdit,
+    },
+    (context, { params, body }) => editText(context, params.id, body.body),
+  ),
+  userRoute(
+    {
+      ...oneMessage,
+      method: 'delete',
+      summary: 'Cancel a text that has not left',
+    },
+    (context, { params }) => cancelText(context, params.id),
+  ),
+  userRoute(
+    {
+      ...oneMessage,
+      method: 'post',
+      path: '/messages/:id/retry',
+      summary: 'Send a failed text again',
+    },
+    (context, { params }) => retryText(context, params.id),
+  ),
+];

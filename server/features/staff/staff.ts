@@ -1,0 +1,99 @@
+import { and, eq } from 'drizzle-orm';
+import type { NewUser, User, UserChange } from '../../../core/api/staff';
+import { matchKey } from '../../../core/names';
+import { toIso } from '../../../core/time';
+import type { StoreContext, UserContext } from '../../platform/context';
+import { brokenConstraint } from '../../platform/db/errors';
+import { users } from '../../platform/db/tables/staff';
+import { announce } from '../../platform/realtime/notices';
+import { found, invalid } from '../../platform/refusal';
+import { endSessionsOf } from '../auth/sessions';
+import { chosenOwner, handOverCustomers } from '../customers/owner';
+import { failUnsentTextsOf } from '../inbox/unsent';
+
+function refuseTakenEmail(error: unknown): never {
+  throw brokenConstraint(error) === 'users_email_unique'
+    ? invalid({ email: 'This email already has an account.' })
+    : error;
+}
+
+export async function listStaff(
+  { db, store }: StoreContext,
+  search = '',
+): Promise<User[]> {
+  const staff = await db
+    .select()
+    .from(users)
+    .where(eq(users.dealershipId, store.id))
+    .orderBy(users.name, users.id);
+  const key = matchKey(search);
+  return staff.filter(({ name, email }) =>
+    matchKey(name + email).includes(key),
+  );
+}
+
+export async function addUser(
+  context: StoreContext,
+  input: NewUser,
+): Promise<User> {
+  const { db, store, now } = context;
+  const [user] = await db
+    .insert(users)
+    .values({ ...input, dealershipId: store.id, createdAt: toIso(now) })
+    .returning()
+    .catch(refuseTakenEmail);
+  await announce(context, { kind: 'account' });
+  return user;
+}
+
+async function deactivate(
+  context: UserContext,
+  userId: string,
+  successorUserId: string | null,
+): Promise<void> {
+  const successor = await chosenOwner(
+    context,
+    successorUserId,
+    'successorUserId',
+  );
+  await endSessionsOf(context, userId);
+  await handOverCustomers(context, userId, successor, context.user.id);
+  await failUnsentTextsOf(context, userId);
+}
+
+export async function changeUser(
+  context: UserContext,
+  userId: string,
+  { successorUserId = null, ...change }: UserChange,
+): Promise<User> {
+  const { db, store } = context;
+  // Locked, so that two administrators cannot each remove the other.
+  const staff = await db
+    .select()
+    .from(users)
+    .where(eq(users.dealershipId, store.id))
+    .orderBy(users.id)
+    .for('no key update');
+  const before = found(staff.find(({ id }) => id === userId));
+  const after = { ...before, ...change };
+
+  if (!after.active && userId === context.user.id) {
+    throw invalid({ active: 'You cannot deactivate yourself.' });
+  }
+  const others = staff.filter(user => user !== before);
+  if (![after, ...others].some(user => user.active && user.role === 'admin')) {
+    throw invalid({ role: 'A store keeps at least one administrator.' });
+  }
+
+  const { name, email, role, active } = after;
+  await db
+    .update(users)
+    .set({ name, email, role, active })
+    .where(and(eq(users.dealershipId, store.id), eq(users.id, userId)))
+    .catch(refuseTakenEmail);
+  if (before.active && !after.active) {
+    await deactivate(context, userId, successorUserId);
+  }
+  await announce(context, { kind: 'account' });
+  return after;
+}

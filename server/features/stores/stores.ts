@@ -1,0 +1,76 @@
+import { eq } from 'drizzle-orm';
+import { id } from '../../../core/api/common';
+import type { Dealership, StoreHours } from '../../../core/api/store';
+import { hoursProblems } from '../../../core/hours';
+import type {
+  Services,
+  StoreContext,
+  UserContext,
+} from '../../platform/context';
+import type { Db } from '../../platform/db/engine';
+import { dealerships } from '../../platform/db/tables/stores';
+import { announce } from '../../platform/realtime/notices';
+import { invalid, Refusal } from '../../platform/refusal';
+import { knownTimezone } from './timezones';
+
+/** Needs a connection that sees every store. */
+export function listStores(db: Db): Promise<Dealership[]> {
+  return db.select().from(dealerships).orderBy(dealerships.name);
+}
+
+/** One transaction in a store, for work that no request started. */
+export async function withStore<Result>(
+  { database, clock }: Pick<Services, 'database' | 'clock'>,
+  storeId: string,
+  work: (context: StoreContext) => Promise<Result>,
+): Promise<Result> {
+  const missing = (): Refusal =>
+    new Refusal(404, 'not_found', `No store has the id ${storeId}.`);
+  if (!id.safeParse(storeId).success) {
+    throw missing();
+  }
+  return database.inStore(storeId, async db => {
+    const [store] = await db
+      .select()
+      .from(dealerships)
+      .where(eq(dealerships.id, storeId));
+    if (!store) {
+      throw missing();
+    }
+    return work({ db, store, now: clock() });
+  });
+}
+
+async function changeStore(
+  context: StoreContext,
+  change: Partial<Dealership>,
+): Promise<Dealership> {
+  const [store] = await context.db
+    .update(dealerships)
+    .set(change)
+    .where(eq(dealerships.id, context.store.id))
+    .returning();
+  await announce(context, { kind: 'account' });
+  return store;
+}
+
+export async function switchAssistant(
+  context: StoreContext,
+  assistantEnabled: boolean,
+): Promise<void> {
+  await changeStore(context, { assistantEnabled });
+}
+
+export async function setStoreHours(
+  context: UserContext,
+  { timezone, hours }: StoreHours,
+): Promise<StoreHours> {
+  const problems = hoursProblems(hours);
+  if (Object.keys(problems).length > 0) {
+    throw invalid(problems);
+  }
+  const change = { timezone: knownTimezone(timezone), hours };
+  const store = await changeStore(context, change);
+  await context.hooks.afterNewHours({ ...context, store });
+  return change;
+}

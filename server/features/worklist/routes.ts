@@ -1,0 +1,39 @@
+import { pageOf } from '../../../core/api/common';
+import {
+  doneParams,
+  doneRequest,
+  worklistQuery,
+  worklistRow,
+} from '../../../core/api/worklist';
+import { wholePage } from '../../platform/http/paging';
+import { userRoute, type Route } from '../../platform/http/route';
+import { saveDone, saveUndo } from './marks';
+import { worklistFor } from './worklist';
+
+const done = {
+  path: '/worklist/:date/done/:customerId',
+  params: doneParams,
+  body: doneRequest,
+};
+
+export const worklistRoutes: Route[] = [
+  userRoute(
+    {
+      method: 'get',
+      path: '/worklist',
+      summary: "A store day's customers, ranked",
+      query: worklistQuery,
+      response: pageOf(worklistRow),
+    },
+    async (context, { query }) =>
+      wholePage(await worklistFor(context, query.date)),
+  ),
+  userRoute(
+    { ...done, method: 'put', summary: 'Mark a customer done for a day' },
+    (context, { params, body }) => saveDone(context, { ...params, ...body }),
+  ),
+  userRoute(
+    { ...done, method: 'delete', summary: 'Undo the latest Done' },
+    (context, { params, body }) => saveUndo(context, { ...params, ...body }),
+  ),
+];

@@ -1,0 +1,23 @@
+import { index, pgTable, text } from 'drizzle-orm/pg-core';
+import { APPOINTMENT_STATUSES } from '../../../../core/terms';
+import { instant, ownStoreOnly, recordId } from '../columns';
+import { ofCustomer, ownerCopy } from './customers';
+
+export const appointments = pgTable(
+  'appointments',
+  {
+    ...recordId,
+    ...ofCustomer,
+    ...ownerCopy,
+    startsAt: instant().notNull(),
+    status: text({ enum: APPOINTMENT_STATUSES }).notNull().default('scheduled'),
+    vehicleOfInterest: text().notNull().default(''),
+    notes: text().notNull().default(''),
+  },
+  table => [
+    index('appointments_by_time').on(table.dealershipId, table.startsAt),
+    index('appointments_by_owner').on(table.assignedUserId, table.startsAt),
+    index('appointments_by_customer').on(table.customerId, table.startsAt),
+    ownStoreOnly(),
+  ],
+);

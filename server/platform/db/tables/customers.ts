@@ -1,0 +1,144 @@
+import { sql } from 'drizzle-orm';
+import {
+  index,
+  integer,
+  pgTable,
+  text,
+  uniqueIndex,
+  uuid,
+} from 'drizzle-orm/pg-core';
+import {
+  CREDIT_TIERS,
+  OUTLOOKS,
+  VALUATION_SOURCES,
+} from '../../../../core/terms';
+import { instant, ownStoreOnly, recordId, sortKey } from '../columns';
+import { users } from './staff';
+import { ofStore } from './stores';
+
+/** The columns that code writes. */
+export const customerFields = {
+  ...recordId,
+  ...ofStore,
+  assignedUserId: uuid().references(() => users.id),
+  firstName: text().notNull(),
+  lastName: text().notNull(),
+  /** Written with the names, by `nameColumns`. */
+  firstLastKey: sortKey().notNull(),
+  lastFirstKey: sortKey().notNull(),
+  phone: sortKey().notNull(),
+  phoneChangedAt: instant(),
+  email: text(),
+  creditTier: text({ enum: CREDIT_TIERS }).notNull().default('Unknown'),
+  approvalOutlook: text({ enum: OUTLOOKS }).notNull().default('unknown'),
+  createdAt: instant().notNull(),
+};
+
+export const customers = pgTable(
+  'customers',
+  {
+    ...customerFields,
+    // Stored, since row-level security keeps an expression off its index.
+    initialLastKey: sortKey()
+      .notNull()
+      .generatedAlwaysAs(sql`left(first_last_key, 1) || last_first_key`),
+    reversedPhone: sortKey()
+      .notNull()
+      .generatedAlwaysAs(sql`reverse(phone)`),
+  },
+  table => [
+    uniqueIndex('customers_by_phone').on(table.dealershipId, table.phone),
+    // Search reads a stretch of one of these, for the store or for one rep.
+    index('customers_by_first').on(
+      table.dealershipId,
+      table.firstLastKey,
+      table.id,
+    ),
+    index('customers_by_last').on(
+      table.dealershipId,
+      table.lastFirstKey,
+      table.id,
+    ),
+    index('customers_by_initial').on(
+      table.dealershipId,
+      table.initialLastKey,
+      table.id,
+    ),
+    index('customers_by_ending').on(
+      table.dealershipId,
+      table.reversedPhone,
+      table.id,
+    ),
+    index('customers_by_owner').on(
+      table.assignedUserId,
+      table.firstLastKey,
+      table.id,
+    ),
+    index('customers_by_owner_last').on(
+      table.assignedUserId,
+      table.lastFirstKey,
+      table.id,
+    ),
+    index('customers_by_owner_phone').on(table.assignedUserId, table.phone),
+    index('customers_by_owner_initial').on(
+      table.assignedUserId,
+      table.initialLastKey,
+      table.id,
+    ),
+    index('customers_by_owner_ending').on(
+      table.assignedUserId,
+      table.reversedPhone,
+    ),
+    ownStoreOnly(),
+  ],
+);
+
+export const ofCustomer = {
+  ...ofStore,
+  customerId: uuid()
+    .notNull()
+    .references(() => customers.id),
+};
+
+/**
+ * A copy of the customer's owner, so that a rep's lists come straight off an
+ * index. Triggers write it (see the `access` migration); code only reads it.
+ */
+export const ownerCopy = { assignedUserId: uuid() };
+
+export const tradeVehicles = pgTable(
+  'trade_vehicles',
+  {
+    ...recordId,
+    ...ofCustomer,
+    year: integer(),
+    make: text().notNull().default(''),
+    model: text().notNull().default(''),
+    mileage: integer(),
+    valuationCents: integer(),
+    /** The source's own time for the value. */
+    valuationAt: instant(),
+    valuationSource: text({ enum: VALUATION_SOURCES }),
+    payoffCents: integer(),
+  },
+  table => [
+    uniqueIndex('trade_vehicles_by_customer').on(table.customerId),
+    ownStoreOnly(),
+  ],
+);
+
+export const notes = pgTable(
+  'notes',
+  {
+    ...recordId,
+    ...ofCustomer,
+    /** Null when the server wrote it with no user acting. */
+    authorUserId: uuid().references(() => users.id),
+    body: text().notNull(),
+    createdAt: instant().notNull(),
+  },
+  table => [
+    index('notes_by_customer').on(table.customerId, table.createdAt),
+    ownStoreOnly(),
+  ],
+);

@@ -1,0 +1,28 @@
+import { sql } from 'drizzle-orm';
+import { index, pgTable, text } from 'drizzle-orm/pg-core';
+import { LEAD_STATUSES } from '../../../../core/terms';
+import { instant, ownStoreOnly, recordId } from '../columns';
+import { ofCustomer, ownerCopy } from './customers';
+
+export const leads = pgTable(
+  'leads',
+  {
+    ...recordId,
+    ...ofCustomer,
+    ...ownerCopy,
+    source: text().notNull(),
+    receivedAt: instant().notNull(),
+    status: text({ enum: LEAD_STATUSES }).notNull().default('new'),
+    vehicleOfInterest: text().notNull().default(''),
+    notes: text().notNull().default(''),
+  },
+  table => [
+    index('leads_by_time').on(table.dealershipId, table.receivedAt),
+    index('leads_still_new')
+      .on(table.dealershipId, table.assignedUserId)
+      .where(sql`status = 'new'`),
+    index('leads_by_owner').on(table.assignedUserId, table.receivedAt),
+    index('leads_by_customer').on(table.customerId, table.receivedAt),
+    ownStoreOnly(),
+  ],
+);

@@ -1,0 +1,127 @@
+import { Mutex } from 'async-mutex';
+import { eq } from 'drizzle-orm';
+import type { WebSocket } from 'ws';
+import type { ServerEvent } from '../../../core/api/events';
+import { can, type Actor } from '../../../core/permissions';
+import type { Services } from '../context';
+import { users } from '../db/tables/staff';
+import type { Notice } from './notices';
+
+export interface Member {
+  socket: WebSocket;
+  sessionId: string;
+  user: Actor;
+}
+
+interface Room {
+  members: Set<Member>;
+  /** A store's events leave in the order that they were committed. */
+  order: Mutex;
+}
+
+export interface Hub {
+  join(storeId: string, member: Member): void;
+}
+
+/** The app reconnects, and refetches what it shows. */
+const SERVICE_RESTART = 1012;
+
+function tell(members: Iterable<Member>, event: ServerEvent | null): void {
+  if (event) {
+    const frame = JSON.stringify(event);
+    for (const { socket } of members) {
+      socket.send(frame);
+    }
+  }
+}
+
+export function endSocketSession(member: Member): void {
+  tell([member], { type: 'session.ended' });
+  member.socket.close();
+}
+
+function resync(members: Iterable<Member>): void {
+  for (const { socket } of members) {
+    socket.close(SERVICE_RESTART);
+  }
+}
+
+/** Turns notices into events for this process's sockets that may see them. */
+export function startHub({ database, clock, log, hooks }: Services): Hub {
+  const rooms = new Map<string, Room>();
+
+  async function refreshRoles(storeId: string, members: Member[]) {
+    const staff = await database.inStore(storeId, db =>
+      db.select().from(users).where(eq(users.dealershipId, storeId)),
+    );
+    for (const member of members) {
+      member.user = staff.find(({ id }) => id === member.user.id)!;
+    }
+  }
+
+  async function relay(notice: Notice, members: Member[]): Promise<void> {
+    const { storeId } = notice;
+    switch (notice.kind) {
+      case 'typing': {
+        const { customerId, userId } = notice;
+        return tell(
+          members.filter(({ user }) => user.id !== userId),
+          { type: 'conversation.typing', customerId, userId },
+        );
+      }
+      case 'customer':
+        return tell(
+          members.filter(({ user }) =>
+            notice.ownerIds.some(owner => can(user, 'viewCustomer', owner)),
+          ),
+          { type: 'worklist.updated', customerId: notice.customerId },
+        );
+      case 'customers':
+        return tell(members, { type: 'worklist.updated', customerId: null });
+      case 'conversations':
+        return resync(members);
+      case 'account':
+        await refreshRoles(storeId, members);
+        return tell(members, { type: 'account.updated' });
+      case 'session.ended':
+        return members
+          .filter(({ sessionId }) => sessionId === notice.sessionId)
+          .forEach(endSocketSession);
+      default:
+        return tell(
+          members,
+          await database.inStore(storeId, db =>
+            hooks.inboxEvent({ db, storeId, now: clock() }, notice),
+          ),
+        );
+    }
+  }
+
+  database.notices.on('notice', notice => {
+    const room = rooms.get(notice.storeId);
+    room?.order
+      .runExclusive(() => relay(notice, [...room.members]))
+      .catch((err: unknown) => {
+        log.error({ err }, 'An event could not be relayed');
+        resync(room.members);
+      });
+  });
+  database.notices.on('gap', () => rooms.forEach(room => resync(room.members)));
+
+  return {
+    join(storeId, member) {
+      const room = rooms.get(storeId) ?? {
+        members: new Set(),
+        order: new Mutex(),
+      };
+      rooms.set(storeId, room);
+      room.members.add(member);
+      member.socket.once('close', () => {
+        room.members.delete(member);
+        if (room.members.size === 0) {
+          rooms.delete(storeId);
+        }
+      });
+    },
+  };
+}
