@@ -4,8 +4,8 @@ import {
   initialWindowMetrics,
   SafeAreaProvider,
 } from 'react-native-safe-area-context';
-import { AppFrame } from './src/components/common/AppFrame';
-import { CrashBoundary } from './src/components/common/CrashBoundary';
+import { AppFrame } from './src/components/common/layout/AppFrame';
+import { CrashBoundary } from './src/components/common/layout/CrashBoundary';
 import { SessionProvider } from './src/context/SessionContext';
 import { SignedInNavigator } from './src/navigation/SignedInNavigator';
 import { SignedOutNavigator } from './src/navigation/SignedOutNavigator';

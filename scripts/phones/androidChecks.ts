@@ -46,7 +46,7 @@ export const androidChecks: Checks = {
         assert.ok(defined.has(name), `${file} names a missing ${name}`);
       }
     }
-    const alerts = readText('src/services/alerts.ts');
+    const alerts = readText('src/services/device/alerts.ts');
     const alertIcon = alerts.match(/smallIcon: '(\w+)'/)?.[1];
     assert.ok(defined.has(`@drawable/${alertIcon}`), 'No icon for alerts');
   },

@@ -6,12 +6,12 @@ import {
   type ReactElement,
   type ReactNode,
 } from 'react';
-import { watchConnection } from '../services/connectionWatch';
+import { watchConnection } from '../services/live/connectionWatch';
 import {
   restoreSession,
   useSessionState,
   type Account,
-} from '../services/session';
+} from '../services/session/session';
 
 type Session = Pick<Account, 'user' | 'dealership'>;
 

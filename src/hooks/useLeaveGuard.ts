@@ -1,8 +1,8 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { useCallback, useEffect, useRef } from 'react';
 import { commonStrings } from '../constants/strings/common';
-import { askToConfirm } from '../services/confirm';
-import { guardClosing } from '../services/closing';
+import { guardClosing } from '../services/device/closing';
+import { askToConfirm } from '../services/prompts/confirm';
 
 /**
  * Asks before a screen with unsaved input is left. Call the returned function

@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
-import { serverNow } from '../services/clock';
-import { onForeground } from '../services/foreground';
-import { useSessionState } from '../services/session';
+import { onForeground } from '../services/device/foreground';
+import { serverNow } from '../services/session/clock';
+import { useSessionState } from '../services/session/session';
 
 /** The server's time in milliseconds, renewed on each whole interval. */
 export function useNow(intervalMs: number): number {

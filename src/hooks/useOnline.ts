@@ -1,4 +1,4 @@
-import { isOnline, useConnection } from '../services/connection';
+import { isOnline, useConnection } from '../services/live/connection';
 
 /** False when the phone has no network or the server does not answer. */
 export function useOnline(): boolean {

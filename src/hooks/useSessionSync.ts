@@ -1,9 +1,9 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
-import { refreshAccount } from '../services/account';
-import { endSession } from '../services/session';
-import { keepSocketOpen } from '../services/socket';
-import { STAFF_KEY } from '../services/staff';
+import { STAFF_KEY } from '../services/api/staff';
+import { keepSocketOpen } from '../services/live/socket';
+import { refreshAccount } from '../services/session/account';
+import { endSession } from '../services/session/session';
 import { useSocketEvent, useSocketReconnect } from './useSocketEvent';
 
 /** Holds the socket open, and keeps the user, store and staff current. */

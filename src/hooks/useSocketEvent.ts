@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { onSocketEvent, type SocketEvent } from '../services/socket';
+import { onSocketEvent, type SocketEvent } from '../services/live/socket';
 import { useLatest } from './useLatest';
 
 type EventNamed<Name> = Extract<SocketEvent, { type: Name }>;

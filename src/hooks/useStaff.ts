@@ -2,7 +2,7 @@ import { useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import type { Colleague } from '../../core/api/staff';
 import { HOUR } from '../../core/time';
-import { fetchColleagues, STAFF_KEY } from '../services/staff';
+import { fetchColleagues, STAFF_KEY } from '../services/api/staff';
 
 interface Staff {
   /** Everyone at the store, deactivated people too. Empty until loaded. */

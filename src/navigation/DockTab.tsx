@@ -1,8 +1,8 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { AppText } from '../components/common/AppText';
-import { Tappable } from '../components/common/Tappable';
+import { Tappable } from '../components/common/buttons/Tappable';
+import { AppText } from '../components/common/text/AppText';
 import { commonStrings } from '../constants/strings/common';
 import { TEXT_SCALE } from '../constants/textScale';
 import { palette, radius, tones } from '../constants/theme';

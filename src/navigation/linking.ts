@@ -1,5 +1,5 @@
 import type { LinkingOptions } from '@react-navigation/native';
-import { LINK_ROOT, pendingLink } from '../services/links';
+import { LINK_ROOT, pendingLink } from '../services/device/links';
 import type { StackRoutes } from '../types/navigation';
 
 export const linking: LinkingOptions<StackRoutes> = {

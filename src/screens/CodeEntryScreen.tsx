@@ -1,11 +1,11 @@
 import { useRef, type ReactElement } from 'react';
 import { StyleSheet, View, type TextInput } from 'react-native';
 import { CODE_SENT_MESSAGE } from '../../core/signIn';
-import { AppText } from '../components/common/AppText';
-import { BackHeader } from '../components/common/BackHeader';
-import { Button } from '../components/common/Button';
-import { InlineError } from '../components/common/InlineError';
-import { Screen } from '../components/common/Screen';
+import { Button } from '../components/common/buttons/Button';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import { Screen } from '../components/common/layout/Screen';
+import { AppText } from '../components/common/text/AppText';
+import { InlineError } from '../components/common/text/InlineError';
 import { CodeBoxes } from '../components/signIn/CodeBoxes';
 import { ResendControl } from '../components/signIn/ResendControl';
 import { SignInHeading } from '../components/signIn/SignInHeading';

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
-import { BackHeader } from '../components/common/BackHeader';
-import { OfflineBanner } from '../components/common/OfflineBanner';
-import { Screen } from '../components/common/Screen';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import { OfflineBanner } from '../components/common/layout/OfflineBanner';
+import { Screen } from '../components/common/layout/Screen';
 import { Composer } from '../components/conversation/Composer';
 import { ThreadHeader } from '../components/conversation/ThreadHeader';
 import { ThreadList } from '../components/conversation/ThreadList';

@@ -1,14 +1,14 @@
 import { useCallback, useEffect, useState, type ReactElement } from 'react';
 import type { Conversation } from '../../core/api/inbox';
-import { DockFade } from '../components/common/DockFade';
-import { Screen } from '../components/common/Screen';
+import { DockFade } from '../components/common/layout/DockFade';
+import { Screen } from '../components/common/layout/Screen';
 import { ConversationMenu } from '../components/inbox/ConversationMenu';
 import { InboxFilters } from '../components/inbox/InboxFilters';
 import { InboxHeader } from '../components/inbox/InboxHeader';
 import { InboxList } from '../components/inbox/InboxList';
 import { useInbox } from '../hooks/inbox/useInbox';
 import { useLargeText } from '../hooks/useLargeText';
-import { askAlertPermission } from '../services/alerts';
+import { askAlertPermission } from '../services/device/alerts';
 
 export function InboxScreen(): ReactElement {
   const inbox = useInbox();

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { MAX_LENGTH } from '../../core/limits';
-import { BackHeader } from '../components/common/BackHeader';
-import { OfflineBanner } from '../components/common/OfflineBanner';
-import { Screen } from '../components/common/Screen';
-import { SearchField } from '../components/common/SearchField';
+import { SearchField } from '../components/common/forms/SearchField';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import { OfflineBanner } from '../components/common/layout/OfflineBanner';
+import { Screen } from '../components/common/layout/Screen';
 import { InventoryChips } from '../components/inventory/InventoryChips';
 import { VehicleList } from '../components/inventory/VehicleList';
 import { inventoryStrings as words } from '../constants/strings/inventory';

@@ -6,11 +6,11 @@ import Users from 'lucide-react-native/icons/users';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { can } from '../../core/permissions';
-import { Button } from '../components/common/Button';
-import { ListRow } from '../components/common/ListRow';
-import { PageHeader } from '../components/common/PageHeader';
-import { Screen } from '../components/common/Screen';
-import { Section } from '../components/common/Section';
+import { Button } from '../components/common/buttons/Button';
+import { PageHeader } from '../components/common/layout/PageHeader';
+import { Screen } from '../components/common/layout/Screen';
+import { Section } from '../components/common/layout/Section';
+import { ListRow } from '../components/common/lists/ListRow';
 import { ProfileCard } from '../components/settings/ProfileCard';
 import {
   hoursStrings,
@@ -18,7 +18,7 @@ import {
   staffStrings,
 } from '../constants/strings/settings';
 import { useSession } from '../context/SessionContext';
-import { signOutWithWarning } from '../services/signOutWithWarning';
+import { signOutWithWarning } from '../services/session/signOutWithWarning';
 
 export function SettingsScreen(): ReactElement {
   const navigation = useNavigation();

@@ -1,15 +1,15 @@
 import type { ReactElement } from 'react';
-import { AppText } from '../components/common/AppText';
-import { Button } from '../components/common/Button';
-import { FormError } from '../components/common/FormError';
-import { Screen } from '../components/common/Screen';
-import { TextField } from '../components/common/TextField';
+import { Button } from '../components/common/buttons/Button';
+import { FormError } from '../components/common/forms/FormError';
+import { TextField } from '../components/common/forms/TextField';
+import { Screen } from '../components/common/layout/Screen';
+import { AppText } from '../components/common/text/AppText';
 import { AppMark } from '../components/signIn/AppMark';
 import { SignInHeading } from '../components/signIn/SignInHeading';
 import { emailField } from '../constants/emailField';
 import { signInStrings as strings } from '../constants/strings/signIn';
 import { useEmailForm } from '../hooks/signIn/useEmailForm';
-import { useSessionState } from '../services/session';
+import { useSessionState } from '../services/session/session';
 
 export function SignInScreen(): ReactElement {
   const { form, submit } = useEmailForm();

@@ -1,13 +1,16 @@
 import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { can } from '../../core/permissions';
-import { BackHeader } from '../components/common/BackHeader';
-import { NotFoundPanel, QueryView } from '../components/common/QueryView';
-import { Screen } from '../components/common/Screen';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import {
+  NotFoundPanel,
+  QueryView,
+} from '../components/common/layout/QueryView';
+import { Screen } from '../components/common/layout/Screen';
 import { SnippetEditor } from '../components/snippets/SnippetEditor';
 import { snippetStrings } from '../constants/strings/snippets';
 import { useSession } from '../context/SessionContext';
-import { snippetsQuery } from '../services/snippets';
+import { snippetsQuery } from '../services/api/snippets';
 import type { ScreenProps } from '../types/navigation';
 
 export function SnippetFormScreen({

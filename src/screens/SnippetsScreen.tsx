@@ -2,15 +2,15 @@ import { useQuery } from '@tanstack/react-query';
 import Plus from 'lucide-react-native/icons/plus';
 import TextQuote from 'lucide-react-native/icons/text-quote';
 import type { ReactElement } from 'react';
-import { BackHeader } from '../components/common/BackHeader';
-import { Button } from '../components/common/Button';
-import { MessagePanel } from '../components/common/MessagePanel';
-import { OfflineBanner } from '../components/common/OfflineBanner';
-import { QueryView } from '../components/common/QueryView';
-import { Screen } from '../components/common/Screen';
+import { Button } from '../components/common/buttons/Button';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import { MessagePanel } from '../components/common/layout/MessagePanel';
+import { OfflineBanner } from '../components/common/layout/OfflineBanner';
+import { QueryView } from '../components/common/layout/QueryView';
+import { Screen } from '../components/common/layout/Screen';
 import { SnippetGroup } from '../components/snippets/SnippetGroup';
 import { snippetStrings } from '../constants/strings/snippets';
-import { snippetsQuery } from '../services/snippets';
+import { snippetsQuery } from '../services/api/snippets';
 import type { ScreenProps } from '../types/navigation';
 
 export function SnippetsScreen({

@@ -1,7 +1,10 @@
 import type { ReactElement } from 'react';
-import { BackHeader } from '../components/common/BackHeader';
-import { NotFoundPanel, QueryView } from '../components/common/QueryView';
-import { Screen } from '../components/common/Screen';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import {
+  NotFoundPanel,
+  QueryView,
+} from '../components/common/layout/QueryView';
+import { Screen } from '../components/common/layout/Screen';
 import { AccountAccess } from '../components/settings/AccountAccess';
 import { StaffEditor } from '../components/settings/StaffEditor';
 import { staffStrings } from '../constants/strings/settings';

@@ -1,9 +1,9 @@
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
-import { BackHeader } from '../components/common/BackHeader';
-import { IconButton } from '../components/common/IconButton';
-import { QueryView } from '../components/common/QueryView';
-import { Screen } from '../components/common/Screen';
+import { IconButton } from '../components/common/buttons/IconButton';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import { QueryView } from '../components/common/layout/QueryView';
+import { Screen } from '../components/common/layout/Screen';
 import { StaffSection } from '../components/settings/StaffSection';
 import { staffStrings as strings } from '../constants/strings/settings';
 import { useAccounts } from '../hooks/settings/useAccounts';

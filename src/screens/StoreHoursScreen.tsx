@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { BackHeader } from '../components/common/BackHeader';
-import { QueryView } from '../components/common/QueryView';
-import { Screen } from '../components/common/Screen';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import { QueryView } from '../components/common/layout/QueryView';
+import { Screen } from '../components/common/layout/Screen';
 import { StoreHoursEditor } from '../components/settings/StoreHoursEditor';
 import { hoursStrings } from '../constants/strings/settings';
 import { useStoreHours } from '../hooks/settings/useStoreHours';

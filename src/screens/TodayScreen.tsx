@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { useWindowDimensions } from 'react-native';
-import { Screen } from '../components/common/Screen';
+import { Screen } from '../components/common/layout/Screen';
 import { RankedList } from '../components/worklist/RankedList';
 import { ScoreSheet } from '../components/worklist/ScoreSheet';
 import { TodayHeader } from '../components/worklist/TodayHeader';

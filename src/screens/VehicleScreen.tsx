@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { BackHeader } from '../components/common/BackHeader';
-import { QueryView } from '../components/common/QueryView';
-import { Screen } from '../components/common/Screen';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import { QueryView } from '../components/common/layout/QueryView';
+import { Screen } from '../components/common/layout/Screen';
 import { VehicleFacts } from '../components/inventory/VehicleFacts';
 import { inventoryStrings } from '../constants/strings/inventory';
 import { useVehicle } from '../hooks/inventory/useVehicle';

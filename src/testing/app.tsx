@@ -2,10 +2,10 @@ import NetInfo from '@react-native-community/netinfo';
 import { act, cleanup, render, screen } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { App } from '../../App';
-import { signInWith } from '../services/account';
-import { useConnection } from '../services/connection';
-import { forgetLink } from '../services/links';
-import { endSession } from '../services/session';
+import { forgetLink } from '../services/device/links';
+import { useConnection } from '../services/live/connection';
+import { signInWith } from '../services/session/account';
+import { endSession } from '../services/session/session';
 
 afterEach(async () => {
   cleanup();

@@ -8,8 +8,8 @@ import { assistantStrings as words } from '../../constants/strings/assistant';
 import { layout, palette, radius } from '../../constants/theme';
 import { useMicrophone } from '../../hooks/assistant/useMicrophone';
 import { useOnline } from '../../hooks/useOnline';
-import { AppTextInput } from '../common/AppTextInput';
-import { IconButton } from '../common/IconButton';
+import { IconButton } from '../common/buttons/IconButton';
+import { AppTextInput } from '../common/forms/AppTextInput';
 import { AskNotice } from './AskNotice';
 
 export function AskBox({

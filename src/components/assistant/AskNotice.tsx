@@ -5,10 +5,10 @@ import { StyleSheet, View } from 'react-native';
 import { assistantStrings as words } from '../../constants/strings/assistant';
 import { palette } from '../../constants/theme';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
-import { openMicrophoneSettings } from '../../services/speech';
+import { openMicrophoneSettings } from '../../services/device/speech';
 import type { SpeechFailure } from '../../types/device';
-import { AppText } from '../common/AppText';
-import { Button } from '../common/Button';
+import { Button } from '../common/buttons/Button';
+import { AppText } from '../common/text/AppText';
 
 /** Says why a question cannot be asked, or spoken. */
 export function AskNotice({

@@ -10,9 +10,9 @@ import { useSession } from '../../context/SessionContext';
 import { useLargeText } from '../../hooks/useLargeText';
 import { useNow } from '../../hooks/useNow';
 import { usePersonName } from '../../hooks/usePersonName';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
-import { ListRow } from '../common/ListRow';
+import { Card } from '../common/layout/Card';
+import { ListRow } from '../common/lists/ListRow';
+import { AppText } from '../common/text/AppText';
 import { RowFacts } from '../worklist/RowFacts';
 
 export function CustomerResult({ card }: { card: CustomerCard }): ReactElement {

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { assistantStrings as words } from '../../constants/strings/assistant';
-import { AppText } from '../common/AppText';
-import { ListRow } from '../common/ListRow';
-import { Section } from '../common/Section';
+import { Section } from '../common/layout/Section';
+import { ListRow } from '../common/lists/ListRow';
+import { AppText } from '../common/text/AppText';
 
 export function ExampleQuestions({
   onAsk,

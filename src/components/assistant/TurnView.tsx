@@ -5,9 +5,9 @@ import { commonStrings } from '../../constants/strings/common';
 import { layout, palette, radius } from '../../constants/theme';
 import type { Turn } from '../../hooks/assistant/useTurns';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
-import { AppText } from '../common/AppText';
-import { Button } from '../common/Button';
-import { InlineError } from '../common/InlineError';
+import { Button } from '../common/buttons/Button';
+import { AppText } from '../common/text/AppText';
+import { InlineError } from '../common/text/InlineError';
 import { ResultCard } from './ResultCard';
 
 interface TurnViewProps {

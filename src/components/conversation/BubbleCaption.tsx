@@ -8,7 +8,7 @@ import { tones } from '../../constants/theme';
 import { useSession } from '../../context/SessionContext';
 import { usePersonName } from '../../hooks/usePersonName';
 import type { Bubble } from '../../types/inbox';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 
 interface BubbleCaptionProps {
   bubble: Bubble;

@@ -5,7 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { composerStrings } from '../../constants/strings/inbox';
 import { useComposer } from '../../hooks/inbox/useComposer';
 import type { Thread } from '../../hooks/inbox/useThread';
-import { IconButton } from '../common/IconButton';
+import { IconButton } from '../common/buttons/IconButton';
 import { SnippetPicker } from '../snippets/SnippetPicker';
 import { ComposerField } from './ComposerField';
 import { ComposerNotices } from './ComposerNotices';

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { composerStrings } from '../../constants/strings/inbox';
 import { layout, palette } from '../../constants/theme';
 import { useGrowingInput } from '../../hooks/inbox/useGrowingInput';
-import { AppTextInput } from '../common/AppTextInput';
+import { AppTextInput } from '../common/forms/AppTextInput';
 
 interface ComposerFieldProps {
   value: string;

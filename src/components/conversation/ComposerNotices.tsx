@@ -7,7 +7,7 @@ import { composerStrings, inboxStrings } from '../../constants/strings/inbox';
 import { useSession } from '../../context/SessionContext';
 import { useNow } from '../../hooks/useNow';
 import { usePersonName } from '../../hooks/usePersonName';
-import { useTypists } from '../../services/typing';
+import { useTypists } from '../../services/live/typing';
 import { NoticeLine } from './NoticeLine';
 
 export function ComposerNotices({

@@ -4,16 +4,16 @@ import { useForm, useWatch } from 'react-hook-form';
 import type { MessageEdit } from '../../../core/api/inbox';
 import { commonStrings } from '../../constants/strings/common';
 import { threadStrings } from '../../constants/strings/inbox';
-import { askToConfirm } from '../../services/confirm';
-import { showServerErrors } from '../../services/formErrors';
-import { applyMessage } from '../../services/inboxCache';
-import { editMessage } from '../../services/messages';
+import { showServerErrors } from '../../services/api/formErrors';
+import { editMessage } from '../../services/api/messages';
+import { applyMessage } from '../../services/cache/inboxCache';
+import { askToConfirm } from '../../services/prompts/confirm';
 import type { Bubble } from '../../types/inbox';
 import { prepareText } from '../../utils/composing';
-import { Button } from '../common/Button';
-import { FormError } from '../common/FormError';
-import { Sheet } from '../common/Sheet';
-import { TextField } from '../common/TextField';
+import { Button } from '../common/buttons/Button';
+import { FormError } from '../common/forms/FormError';
+import { TextField } from '../common/forms/TextField';
+import { Sheet } from '../common/overlays/Sheet';
 import { TextSizeLine } from './TextSizeLine';
 
 interface EditHeldSheetProps {

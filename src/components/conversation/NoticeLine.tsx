@@ -2,7 +2,7 @@ import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { tones, type Tone } from '../../constants/theme';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 
 interface NoticeLineProps {
   icon: LucideIcon;

@@ -7,7 +7,7 @@ import { threadStrings } from '../../constants/strings/inbox';
 import { useSession } from '../../context/SessionContext';
 import { useConversationActions } from '../../hooks/inbox/useConversationActions';
 import type { Thread } from '../../hooks/inbox/useThread';
-import { Chip } from '../common/Chip';
+import { Chip } from '../common/buttons/Chip';
 import { NoticeLine } from './NoticeLine';
 
 const words = threadStrings.optOut;

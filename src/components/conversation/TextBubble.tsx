@@ -5,8 +5,8 @@ import { palette, tones } from '../../constants/theme';
 import type { BubbleAction } from '../../hooks/inbox/useBubbleActions';
 import { useLargeText } from '../../hooks/useLargeText';
 import type { Bubble } from '../../types/inbox';
-import { AppText } from '../common/AppText';
-import { Chip } from '../common/Chip';
+import { Chip } from '../common/buttons/Chip';
+import { AppText } from '../common/text/AppText';
 import { BubbleCaption } from './BubbleCaption';
 
 /** Only a text that has left is solid blue. */

@@ -3,8 +3,8 @@ import { StyleSheet } from 'react-native';
 import { composerStrings } from '../../constants/strings/inbox';
 import { useLargeText } from '../../hooks/useLargeText';
 import type { Prepared } from '../../utils/composing';
-import { AppText } from '../common/AppText';
-import { InlineError } from '../common/InlineError';
+import { AppText } from '../common/text/AppText';
+import { InlineError } from '../common/text/InlineError';
 
 /** What stops a text from being sent, and its counters. */
 export function TextSizeLine({ text }: { text: Prepared }): ReactElement {

@@ -12,8 +12,8 @@ import { EQUITY_TONES, OUTLOOK_TONES } from '../../constants/tones';
 import { useSession } from '../../context/SessionContext';
 import { useNow } from '../../hooks/useNow';
 import { appointmentLabel } from '../../utils/thread';
-import { FigureStrip } from '../common/FigureStrip';
-import { OUTLOOK_WORDS } from '../common/OutlookLabel';
+import { FigureStrip } from '../common/layout/FigureStrip';
+import { OUTLOOK_WORDS } from '../common/text/OutlookLabel';
 
 const words = threadStrings.figures;
 

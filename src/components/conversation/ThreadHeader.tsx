@@ -12,10 +12,10 @@ import { useConversationActions } from '../../hooks/inbox/useConversationActions
 import { useKeyboardOpen } from '../../hooks/useKeyboard';
 import { useLargeText } from '../../hooks/useLargeText';
 import { usePersonName } from '../../hooks/usePersonName';
-import { AppText } from '../common/AppText';
-import { BackHeader } from '../common/BackHeader';
-import { IconButton } from '../common/IconButton';
-import type { MenuItem } from '../common/MenuSheet';
+import { IconButton } from '../common/buttons/IconButton';
+import { BackHeader } from '../common/layout/BackHeader';
+import type { MenuItem } from '../common/overlays/MenuSheet';
+import { AppText } from '../common/text/AppText';
 import { ConversationMenu } from '../inbox/ConversationMenu';
 import { ThreadFigures } from './ThreadFigures';
 

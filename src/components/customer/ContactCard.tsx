@@ -5,15 +5,15 @@ import { Linking, StyleSheet } from 'react-native';
 import type { CustomerDetail } from '../../../core/api/customerDetail';
 import { phoneLabel } from '../../../core/names';
 import { customerStrings } from '../../constants/strings/customers';
-import { showToast } from '../../services/toast';
-import { Card } from '../common/Card';
+import { raiseToast } from '../../services/prompts/toast';
+import { Card } from '../common/layout/Card';
 import { ContactLine } from './ContactLine';
 import { OwnerLine } from './OwnerLine';
 
 const { call, write, noApp } = customerStrings;
 
 function handOff(url: string): void {
-  Linking.openURL(url).catch(() => showToast({ tone: 'red', message: noApp }));
+  Linking.openURL(url).catch(() => raiseToast({ tone: 'red', message: noApp }));
 }
 
 export function ContactCard({

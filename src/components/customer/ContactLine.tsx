@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { palette, type TextVariant } from '../../constants/theme';
 import { useLargeText } from '../../hooks/useLargeText';
-import { AppText } from '../common/AppText';
-import { Tappable } from '../common/Tappable';
+import { Tappable } from '../common/buttons/Tappable';
+import { AppText } from '../common/text/AppText';
 
 interface ContactLineProps {
   icon: LucideIcon;

@@ -4,10 +4,10 @@ import { StyleSheet, View } from 'react-native';
 import { customerStrings } from '../../constants/strings/customers';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { palette, type Tone } from '../../constants/theme';
-import type { Entry } from '../../services/customerEntries';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
-import { Pill } from '../common/Pill';
+import type { Entry } from '../../services/api/customerEntries';
+import { Card } from '../common/layout/Card';
+import { AppText } from '../common/text/AppText';
+import { Pill } from '../common/text/Pill';
 import { joined } from './wording';
 
 const STATUS_WORDS = {

@@ -7,7 +7,7 @@ import { customerStrings } from '../../constants/strings/customers';
 import { palette, type Tone } from '../../constants/theme';
 import { EQUITY_TONES } from '../../constants/tones';
 import { useLargeText } from '../../hooks/useLargeText';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 import { SpreadLine } from './SpreadLine';
 
 const words = customerStrings.trade;

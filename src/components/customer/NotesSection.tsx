@@ -3,12 +3,12 @@ import { commonStrings } from '../../constants/strings/common';
 import { customerStrings } from '../../constants/strings/customers';
 import { useNoteForm } from '../../hooks/customer/useNoteForm';
 import { usePersonName } from '../../hooks/usePersonName';
-import { showToast } from '../../services/toast';
-import { Button } from '../common/Button';
-import { Card } from '../common/Card';
-import { FormError } from '../common/FormError';
-import { Sheet } from '../common/Sheet';
-import { TextField } from '../common/TextField';
+import { raiseToast } from '../../services/prompts/toast';
+import { Button } from '../common/buttons/Button';
+import { FormError } from '../common/forms/FormError';
+import { TextField } from '../common/forms/TextField';
+import { Card } from '../common/layout/Card';
+import { Sheet } from '../common/overlays/Sheet';
 import { RecordSection } from './RecordSection';
 import { Remark } from './Remark';
 import type { RecordPartProps } from './TradeSection';
@@ -25,7 +25,7 @@ export function NotesSection({
   // Held here, so that closing the sheet keeps what was typed.
   const { control, busy, save } = useNoteForm(customer.id, () => {
     close();
-    showToast({ message: words.saved });
+    raiseToast({ message: words.saved });
   });
   return (
     <>

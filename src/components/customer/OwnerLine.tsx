@@ -8,8 +8,8 @@ import { useSession } from '../../context/SessionContext';
 import { useRecordAction } from '../../hooks/customer/useRecordAction';
 import { usePersonName } from '../../hooks/usePersonName';
 import { useStaff } from '../../hooks/useStaff';
-import { changeCustomer } from '../../services/customers';
-import { ChoiceSheet } from '../common/ChoiceSheet';
+import { changeCustomer } from '../../services/api/customers';
+import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { ContactLine } from './ContactLine';
 
 /** Whose customer this is. A manager taps it to reassign them. */

@@ -2,8 +2,8 @@ import Plus from 'lucide-react-native/icons/plus';
 import { Children, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { layout, palette } from '../../constants/theme';
-import { AppText } from '../common/AppText';
-import { Tappable } from '../common/Tappable';
+import { Tappable } from '../common/buttons/Tappable';
+import { AppText } from '../common/text/AppText';
 import { SpreadLine } from './SpreadLine';
 
 interface RecordSectionProps {

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStoreToday } from '../../hooks/customer/useStoreToday';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 import { joined, momentLabel } from './wording';
 
 interface RemarkProps {

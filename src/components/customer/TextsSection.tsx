@@ -7,10 +7,10 @@ import { STATUS_LOOKS } from '../../constants/statusLooks';
 import { customerStrings } from '../../constants/strings/customers';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { usePersonName } from '../../hooks/usePersonName';
-import { describeError } from '../../services/apiError';
-import { threadQuery } from '../../services/inboxQueries';
-import { Card } from '../common/Card';
-import { Pill } from '../common/Pill';
+import { describeError } from '../../services/api/apiError';
+import { threadQuery } from '../../services/cache/inboxQueries';
+import { Card } from '../common/layout/Card';
+import { Pill } from '../common/text/Pill';
 import { RecordSection } from './RecordSection';
 import { Remark } from './Remark';
 

@@ -6,9 +6,9 @@ import { holdUntil } from '../../../core/hours';
 import { toIso } from '../../../core/time';
 import { customerFormStrings as words } from '../../constants/strings/customers';
 import { useSession } from '../../context/SessionContext';
-import { serverNow } from '../../services/clock';
+import { serverNow } from '../../services/session/clock';
 import { suggestedStart } from '../../utils/suggestedStart';
-import { DateTimeField } from '../common/DateTimeField';
+import { DateTimeField } from '../common/forms/DateTimeField';
 import { EntryEditor, type OwnFieldsProps } from './EntryEditor';
 import { FormNotice } from './FormNotice';
 

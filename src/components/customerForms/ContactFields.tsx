@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import type { Control, FieldValues, Path } from 'react-hook-form';
 import { customerFormStrings } from '../../constants/strings/customers';
-import { TextField } from '../common/TextField';
-import { FieldPair } from '../common/FieldPair';
+import { FieldPair } from '../common/forms/FieldPair';
+import { TextField } from '../common/forms/TextField';
 
 const NAMES = ['firstName', 'lastName'] as const;
 

@@ -6,12 +6,12 @@ import {
   customerStrings,
 } from '../../constants/strings/customers';
 import { useCustomerEdit } from '../../hooks/customer/useCustomerEdit';
-import { ChoiceField } from '../common/ChoiceField';
-import { FieldPair } from '../common/FieldPair';
-import { FormScreen } from '../common/FormScreen';
-import { OUTLOOK_WORDS } from '../common/OutlookLabel';
-import { Section } from '../common/Section';
-import { TextField } from '../common/TextField';
+import { ChoiceField } from '../common/forms/ChoiceField';
+import { FieldPair } from '../common/forms/FieldPair';
+import { FormScreen } from '../common/forms/FormScreen';
+import { TextField } from '../common/forms/TextField';
+import { Section } from '../common/layout/Section';
+import { OUTLOOK_WORDS } from '../common/text/OutlookLabel';
 import { AS_TYPED, ContactFields } from './ContactFields';
 import { TradeFields } from './TradeFields';
 

@@ -6,9 +6,9 @@ import type { Contact } from '../../../core/api/customers';
 import { customerFormStrings } from '../../constants/strings/customers';
 import { useCustomerSearch } from '../../hooks/customer/useCustomerSearch';
 import type { EntryForm } from '../../hooks/customer/useEntryForm';
-import { Chip } from '../common/Chip';
-import { FieldButton } from '../common/FieldButton';
-import { ListRow } from '../common/ListRow';
+import { Chip } from '../common/buttons/Chip';
+import { FieldButton } from '../common/forms/FieldButton';
+import { ListRow } from '../common/lists/ListRow';
 import { ContactFields } from './ContactFields';
 import { CustomerSearchSheet } from './CustomerSearchSheet';
 

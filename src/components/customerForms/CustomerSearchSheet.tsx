@@ -3,12 +3,12 @@ import type { Contact } from '../../../core/api/customers';
 import { phoneLabel } from '../../../core/names';
 import { customerFormStrings } from '../../constants/strings/customers';
 import { useCustomerSearch } from '../../hooks/customer/useCustomerSearch';
-import { AppText } from '../common/AppText';
-import { Button } from '../common/Button';
-import { ListRow } from '../common/ListRow';
-import { QueryView } from '../common/QueryView';
-import { SearchField } from '../common/SearchField';
-import { Sheet } from '../common/Sheet';
+import { Button } from '../common/buttons/Button';
+import { SearchField } from '../common/forms/SearchField';
+import { QueryView } from '../common/layout/QueryView';
+import { ListRow } from '../common/lists/ListRow';
+import { Sheet } from '../common/overlays/Sheet';
+import { AppText } from '../common/text/AppText';
 
 const words = customerFormStrings.picker;
 

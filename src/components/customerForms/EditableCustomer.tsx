@@ -5,10 +5,10 @@ import { can } from '../../../core/permissions';
 import { customerStrings } from '../../constants/strings/customers';
 import { useSession } from '../../context/SessionContext';
 import { useCustomer } from '../../hooks/customer/useCustomer';
-import { BackHeader } from '../common/BackHeader';
-import { MessagePanel } from '../common/MessagePanel';
-import { NotFoundPanel, QueryView } from '../common/QueryView';
-import { Screen } from '../common/Screen';
+import { BackHeader } from '../common/layout/BackHeader';
+import { MessagePanel } from '../common/layout/MessagePanel';
+import { NotFoundPanel, QueryView } from '../common/layout/QueryView';
+import { Screen } from '../common/layout/Screen';
 
 interface EditableCustomerProps {
   customerId: string;

@@ -9,10 +9,10 @@ import {
   type EntrySubject,
   type EntryValues,
 } from '../../hooks/customer/useEntryForm';
-import { Button } from '../common/Button';
-import { ChoiceField } from '../common/ChoiceField';
-import { FormScreen } from '../common/FormScreen';
-import { TextField } from '../common/TextField';
+import { Button } from '../common/buttons/Button';
+import { ChoiceField } from '../common/forms/ChoiceField';
+import { FormScreen } from '../common/forms/FormScreen';
+import { TextField } from '../common/forms/TextField';
 import { CustomerPicker } from './CustomerPicker';
 
 export interface OwnFieldsProps {

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { radius, tones } from '../../constants/theme';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 
 /** A warning that does not stop the form from being saved. */
 export function FormNotice({ message }: { message: string }): ReactElement {

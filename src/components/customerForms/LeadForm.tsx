@@ -4,8 +4,8 @@ import { StyleSheet, View } from 'react-native';
 import type { Contact } from '../../../core/api/customers';
 import type { Lead } from '../../../core/api/leads';
 import { customerFormStrings as words } from '../../constants/strings/customers';
-import { Chip } from '../common/Chip';
-import { TextField } from '../common/TextField';
+import { Chip } from '../common/buttons/Chip';
+import { TextField } from '../common/forms/TextField';
 import { EntryEditor, type OwnFieldsProps } from './EntryEditor';
 
 function SourceFields({ form: { control } }: OwnFieldsProps) {

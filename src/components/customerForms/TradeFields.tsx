@@ -4,9 +4,9 @@ import { customerFormStrings } from '../../constants/strings/customers';
 import type { CustomerEdit } from '../../hooks/customer/useCustomerEdit';
 import type { CustomerValues } from '../../utils/customerValues';
 import { typedNumber } from '../../utils/typedNumber';
-import { Button } from '../common/Button';
-import { FieldPair } from '../common/FieldPair';
-import { TextField } from '../common/TextField';
+import { Button } from '../common/buttons/Button';
+import { FieldPair } from '../common/forms/FieldPair';
+import { TextField } from '../common/forms/TextField';
 import { AS_TYPED } from './ContactFields';
 import { FormNotice } from './FormNotice';
 

@@ -8,8 +8,8 @@ import { inboxStrings } from '../../constants/strings/inbox';
 import { useSession } from '../../context/SessionContext';
 import { useConversationActions } from '../../hooks/inbox/useConversationActions';
 import { useStaff } from '../../hooks/useStaff';
-import { ChoiceSheet } from '../common/ChoiceSheet';
-import { MenuSheet, type MenuItem } from '../common/MenuSheet';
+import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
+import { MenuSheet, type MenuItem } from '../common/overlays/MenuSheet';
 
 interface ConversationMenuProps {
   visible: boolean;

@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 import { INBOX_SCOPES } from '../../../core/terms';
 import { inboxStrings } from '../../constants/strings/inbox';
 import type { Inbox } from '../../hooks/inbox/useInbox';
-import { Chip } from '../common/Chip';
-import { ChipRow } from '../common/ChipRow';
-import { OfflineBanner } from '../common/OfflineBanner';
+import { Chip } from '../common/buttons/Chip';
+import { ChipRow } from '../common/buttons/ChipRow';
+import { OfflineBanner } from '../common/layout/OfflineBanner';
 import { SegmentSwitch } from './SegmentSwitch';
 
 export function InboxFilters({ inbox }: { inbox: Inbox }): ReactElement {

@@ -4,7 +4,7 @@ import { clockLabel, MINUTE } from '../../../core/time';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { useSession } from '../../context/SessionContext';
 import { useNow } from '../../hooks/useNow';
-import { PageHeader } from '../common/PageHeader';
+import { PageHeader } from '../common/layout/PageHeader';
 
 export function InboxHeader(): ReactElement {
   const { dealership } = useSession();

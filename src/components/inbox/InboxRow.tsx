@@ -6,10 +6,10 @@ import { inboxStrings } from '../../constants/strings/inbox';
 import { palette } from '../../constants/theme';
 import { useLargeText } from '../../hooks/useLargeText';
 import { usePersonName } from '../../hooks/usePersonName';
-import { useTypists } from '../../services/typing';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
-import { Tappable } from '../common/Tappable';
+import { useTypists } from '../../services/live/typing';
+import { Tappable } from '../common/buttons/Tappable';
+import { Card } from '../common/layout/Card';
+import { AppText } from '../common/text/AppText';
 import { RowState } from './RowState';
 import { RowTime } from './RowTime';
 

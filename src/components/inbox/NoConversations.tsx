@@ -3,7 +3,7 @@ import MessageSquare from 'lucide-react-native/icons/message-square';
 import type { ReactElement } from 'react';
 import { inboxStrings } from '../../constants/strings/inbox';
 import type { Inbox } from '../../hooks/inbox/useInbox';
-import { MessagePanel } from '../common/MessagePanel';
+import { MessagePanel } from '../common/layout/MessagePanel';
 
 const { empty } = inboxStrings;
 

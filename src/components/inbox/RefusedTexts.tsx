@@ -4,9 +4,9 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { layout, palette, tones } from '../../constants/theme';
-import { useOutbox } from '../../services/outbox';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
+import { useOutbox } from '../../services/outbox/outbox';
+import { Card } from '../common/layout/Card';
+import { AppText } from '../common/text/AppText';
 
 /** A refused text may have no conversation, and so no row to lead to it. */
 export function RefusedTexts(): ReactElement {

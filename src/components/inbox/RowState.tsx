@@ -4,8 +4,8 @@ import type { ReactElement } from 'react';
 import type { Conversation } from '../../../core/api/inbox';
 import { STATUS_LOOKS } from '../../constants/statusLooks';
 import { inboxStrings } from '../../constants/strings/inbox';
-import { useOutbox } from '../../services/outbox';
-import { Pill } from '../common/Pill';
+import { useOutbox } from '../../services/outbox/outbox';
+import { Pill } from '../common/text/Pill';
 
 /** An opt-out, or a reply that has not left. Most rows have neither. */
 export function RowState({

@@ -4,8 +4,8 @@ import type { Conversation } from '../../../core/api/inbox';
 import { agoLabel, SECOND } from '../../../core/time';
 import { useNow } from '../../hooks/useNow';
 import { waitLabel, waitTone } from '../../utils/waiting';
-import { AppText } from '../common/AppText';
-import { Pill } from '../common/Pill';
+import { AppText } from '../common/text/AppText';
+import { Pill } from '../common/text/Pill';
 
 /** How long the customer has waited, or how long ago the store replied. */
 export function RowTime({

@@ -5,8 +5,8 @@ import { inboxStrings } from '../../constants/strings/inbox';
 import { layout, palette, tones } from '../../constants/theme';
 import type { Inbox } from '../../hooks/inbox/useInbox';
 import { useLargeText } from '../../hooks/useLargeText';
-import { AppText } from '../common/AppText';
-import { Tappable } from '../common/Tappable';
+import { Tappable } from '../common/buttons/Tappable';
+import { AppText } from '../common/text/AppText';
 
 export function SegmentSwitch({ inbox }: { inbox: Inbox }): ReactElement {
   const { view, counts, show } = inbox;

@@ -8,8 +8,8 @@ import { layout } from '../../constants/theme';
 import { useConversationActions } from '../../hooks/inbox/useConversationActions';
 import { useLargeText } from '../../hooks/useLargeText';
 import { closeSwipe, useOpenSwipe } from '../../hooks/useOpenSwipe';
-import { claimSidewaysTouches } from '../common/sidewaysTouches';
-import { SwipeFrame } from '../common/SwipeFrame';
+import { claimSidewaysTouches } from '../common/lists/sidewaysTouches';
+import { SwipeFrame } from '../common/lists/SwipeFrame';
 import { InboxRow } from './InboxRow';
 
 interface SwipeableRowProps {

@@ -3,9 +3,9 @@ import { dollarsLabel } from '../../../core/money';
 import { inventoryStrings } from '../../constants/strings/inventory';
 import type { Inventory } from '../../hooks/inventory/useInventory';
 import { useMakes } from '../../hooks/inventory/useMakes';
-import { Chip } from '../common/Chip';
-import { ChipRow } from '../common/ChipRow';
-import { ChoiceSheet } from '../common/ChoiceSheet';
+import { Chip } from '../common/buttons/Chip';
+import { ChipRow } from '../common/buttons/ChipRow';
+import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { LimitsSheet } from './LimitsSheet';
 
 const { fields, filters, statuses, miles } = inventoryStrings;

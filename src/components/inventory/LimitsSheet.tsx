@@ -4,10 +4,10 @@ import type { InventoryQuery } from '../../../core/api/inventory';
 import { MAX_DOLLARS, MAX_MILEAGE } from '../../../core/limits';
 import { inventoryStrings } from '../../constants/strings/inventory';
 import { typedNumber } from '../../utils/typedNumber';
-import { Button } from '../common/Button';
-import { FieldPair } from '../common/FieldPair';
-import { Sheet } from '../common/Sheet';
-import { TextField } from '../common/TextField';
+import { Button } from '../common/buttons/Button';
+import { FieldPair } from '../common/forms/FieldPair';
+import { TextField } from '../common/forms/TextField';
+import { Sheet } from '../common/overlays/Sheet';
 
 const words = inventoryStrings.filters;
 

@@ -3,9 +3,9 @@ import { StyleSheet, View } from 'react-native';
 import type { Vehicle } from '../../../core/api/inventory';
 import { vehicleLabel } from '../../../core/names';
 import { inventoryStrings as words } from '../../constants/strings/inventory';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
-import { FigureStrip } from '../common/FigureStrip';
+import { Card } from '../common/layout/Card';
+import { FigureStrip } from '../common/layout/FigureStrip';
+import { AppText } from '../common/text/AppText';
 import { VehicleStatusPill } from './VehicleStatusPill';
 
 const DETAILS = ['make', 'model', 'trim', 'stockNo', 'vin'] as const;

@@ -8,9 +8,9 @@ import { layout } from '../../constants/theme';
 import type { Inventory } from '../../hooks/inventory/useInventory';
 import { pagingOf } from '../../hooks/paging';
 import { useBottomClearance } from '../../hooks/useBottomClearance';
-import { MessagePanel } from '../common/MessagePanel';
-import { MoreRows } from '../common/MoreRows';
-import { QueryView } from '../common/QueryView';
+import { MessagePanel } from '../common/layout/MessagePanel';
+import { QueryView } from '../common/layout/QueryView';
+import { MoreRows } from '../common/lists/MoreRows';
 import { VehicleRow } from './VehicleRow';
 
 export function VehicleList({

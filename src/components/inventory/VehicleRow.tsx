@@ -5,8 +5,8 @@ import type { Vehicle } from '../../../core/api/inventory';
 import { vehicleLabel } from '../../../core/names';
 import { inventoryStrings as words } from '../../constants/strings/inventory';
 import { useLargeText } from '../../hooks/useLargeText';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
+import { Card } from '../common/layout/Card';
+import { AppText } from '../common/text/AppText';
 import { VehicleStatusPill } from './VehicleStatusPill';
 
 export function VehicleRow({ vehicle }: { vehicle: Vehicle }): ReactElement {

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import type { VehicleStatus } from '../../../core/terms';
 import { inventoryStrings } from '../../constants/strings/inventory';
-import { Pill } from '../common/Pill';
+import { Pill } from '../common/text/Pill';
 
 const TONES = { available: 'green', pending: 'amber', sold: 'red' } as const;
 

@@ -7,10 +7,10 @@ import {
 } from '../../constants/strings/settings';
 import { useSession } from '../../context/SessionContext';
 import { useAccountAccess } from '../../hooks/settings/useAccountAccess';
-import { AppText } from '../common/AppText';
-import { Button } from '../common/Button';
-import { InlineError } from '../common/InlineError';
-import { MenuSheet } from '../common/MenuSheet';
+import { Button } from '../common/buttons/Button';
+import { MenuSheet } from '../common/overlays/MenuSheet';
+import { AppText } from '../common/text/AppText';
+import { InlineError } from '../common/text/InlineError';
 
 interface AccountAccessProps {
   person: User;

@@ -2,9 +2,9 @@ import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { dateLabel } from '../../../core/time';
 import { layout, palette, radius } from '../../constants/theme';
-import { AppText } from '../common/AppText';
-import { DatePickerSheet } from '../common/DatePickerSheet';
-import { Tappable } from '../common/Tappable';
+import { Tappable } from '../common/buttons/Tappable';
+import { DatePickerSheet } from '../common/overlays/DatePickerSheet';
+import { AppText } from '../common/text/AppText';
 
 interface ClockButtonProps {
   label: string;

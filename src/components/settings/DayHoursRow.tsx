@@ -2,10 +2,10 @@ import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { DayHours } from '../../../core/hours';
 import { hoursStrings as strings } from '../../constants/strings/settings';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
-import { Chip } from '../common/Chip';
-import { InlineError } from '../common/InlineError';
+import { Chip } from '../common/buttons/Chip';
+import { Card } from '../common/layout/Card';
+import { AppText } from '../common/text/AppText';
+import { InlineError } from '../common/text/InlineError';
 import { ClockButton } from './ClockButton';
 
 interface DayHoursRowProps {

@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import type { User } from '../../../core/api/staff';
 import { roleStrings } from '../../constants/strings/settings';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
-import { Pill } from '../common/Pill';
+import { Card } from '../common/layout/Card';
+import { AppText } from '../common/text/AppText';
+import { Pill } from '../common/text/Pill';
 
 export function ProfileCard({ user }: { user: User }): ReactElement {
   return (

@@ -8,9 +8,9 @@ import {
   staffStrings as strings,
 } from '../../constants/strings/settings';
 import { useStaffForm } from '../../hooks/settings/useStaffForm';
-import { ChoiceField } from '../common/ChoiceField';
-import { FormScreen } from '../common/FormScreen';
-import { TextField } from '../common/TextField';
+import { ChoiceField } from '../common/forms/ChoiceField';
+import { FormScreen } from '../common/forms/FormScreen';
+import { TextField } from '../common/forms/TextField';
 
 const ROLE_CHOICES = ROLES.map(value => ({ value, ...roleStrings[value] }));
 

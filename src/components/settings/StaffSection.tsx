@@ -3,9 +3,9 @@ import type { ReactElement } from 'react';
 import type { User } from '../../../core/api/staff';
 import { roleStrings, staffStrings } from '../../constants/strings/settings';
 import { useSession } from '../../context/SessionContext';
-import { ListRow } from '../common/ListRow';
-import { Pill } from '../common/Pill';
-import { Section } from '../common/Section';
+import { Section } from '../common/layout/Section';
+import { ListRow } from '../common/lists/ListRow';
+import { Pill } from '../common/text/Pill';
 
 interface StaffSectionProps {
   title: string;

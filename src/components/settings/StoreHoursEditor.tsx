@@ -5,10 +5,10 @@ import { hoursProblems, WEEKDAYS } from '../../../core/hours';
 import { hoursStrings as strings } from '../../constants/strings/settings';
 import { useStoreHoursForm } from '../../hooks/settings/useStoreHours';
 import { timezoneLabel } from '../../utils/timezoneSearch';
-import { AppText } from '../common/AppText';
-import { FieldButton } from '../common/FieldButton';
-import { FormScreen } from '../common/FormScreen';
-import { Section } from '../common/Section';
+import { FieldButton } from '../common/forms/FieldButton';
+import { FormScreen } from '../common/forms/FormScreen';
+import { Section } from '../common/layout/Section';
+import { AppText } from '../common/text/AppText';
 import { DayHoursRow } from './DayHoursRow';
 import { TimezoneSheet } from './TimezoneSheet';
 

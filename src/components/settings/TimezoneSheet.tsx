@@ -2,10 +2,10 @@ import { useState, type ReactElement } from 'react';
 import { hoursStrings as strings } from '../../constants/strings/settings';
 import { useTimezones } from '../../hooks/settings/useStoreHours';
 import { searchTimezones, timezoneLabel } from '../../utils/timezoneSearch';
-import { AppText } from '../common/AppText';
-import { ChoiceSheet } from '../common/ChoiceSheet';
-import { QueryView } from '../common/QueryView';
-import { SearchField } from '../common/SearchField';
+import { SearchField } from '../common/forms/SearchField';
+import { QueryView } from '../common/layout/QueryView';
+import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
+import { AppText } from '../common/text/AppText';
 
 interface TimezoneSheetProps {
   value: string;

@@ -4,7 +4,7 @@ import Svg, { Path } from 'react-native-svg';
 import { MARK_ROWS, MARK_VIEW_BOX } from '../../constants/appMark';
 import { commonStrings } from '../../constants/strings/common';
 import { fieldBox, headerLine, palette } from '../../constants/theme';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 
 export function AppMark(): ReactElement {
   return (

@@ -3,8 +3,8 @@ import { StyleSheet, View, type TextInput } from 'react-native';
 import { CODE_LENGTH } from '../../../core/signIn';
 import { signInStrings } from '../../constants/strings/signIn';
 import { fieldBox, palette } from '../../constants/theme';
-import { AppText } from '../common/AppText';
-import { AppTextInput } from '../common/AppTextInput';
+import { AppTextInput } from '../common/forms/AppTextInput';
+import { AppText } from '../common/text/AppText';
 
 const PLACES = [...Array(CODE_LENGTH).keys()];
 

@@ -3,9 +3,9 @@ import { RESEND_WAIT_SECONDS } from '../../../core/signIn';
 import { SECOND } from '../../../core/time';
 import { signInStrings } from '../../constants/strings/signIn';
 import { useNow } from '../../hooks/useNow';
-import { useResendTimes } from '../../services/codeRequests';
-import { AppText } from '../common/AppText';
-import { Button } from '../common/Button';
+import { useResendTimes } from '../../services/session/codeRequests';
+import { Button } from '../common/buttons/Button';
+import { AppText } from '../common/text/AppText';
 
 interface ResendControlProps {
   email: string;

@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { signInStrings } from '../../constants/strings/signIn';
 import { useLargeText } from '../../hooks/useLargeText';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 
 interface SignInHeadingProps {
   title: string;

@@ -5,10 +5,10 @@ import { can } from '../../../core/permissions';
 import { snippetStrings } from '../../constants/strings/snippets';
 import { useSession } from '../../context/SessionContext';
 import { useSnippetForm } from '../../hooks/inbox/useSnippetForm';
-import { Button } from '../common/Button';
-import { ChoiceField } from '../common/ChoiceField';
-import { FormScreen } from '../common/FormScreen';
-import { TextField } from '../common/TextField';
+import { Button } from '../common/buttons/Button';
+import { ChoiceField } from '../common/forms/ChoiceField';
+import { FormScreen } from '../common/forms/FormScreen';
+import { TextField } from '../common/forms/TextField';
 
 const { fields, audiences } = snippetStrings;
 

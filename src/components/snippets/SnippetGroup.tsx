@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import type { Snippet } from '../../../core/api/snippets';
 import { can } from '../../../core/permissions';
 import { useSession } from '../../context/SessionContext';
-import { ListRow } from '../common/ListRow';
-import { Section } from '../common/Section';
+import { Section } from '../common/layout/Section';
+import { ListRow } from '../common/lists/ListRow';
 
 interface SnippetGroupProps {
   title: string;

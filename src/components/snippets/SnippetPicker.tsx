@@ -4,10 +4,10 @@ import Settings2 from 'lucide-react-native/icons/settings-2';
 import type { ReactElement } from 'react';
 import { fillPlaceholders } from '../../../core/placeholders';
 import { snippetStrings } from '../../constants/strings/snippets';
-import { snippetsQuery } from '../../services/snippets';
-import { AppText } from '../common/AppText';
-import { MenuSheet } from '../common/MenuSheet';
-import { QueryView } from '../common/QueryView';
+import { snippetsQuery } from '../../services/api/snippets';
+import { QueryView } from '../common/layout/QueryView';
+import { MenuSheet } from '../common/overlays/MenuSheet';
+import { AppText } from '../common/text/AppText';
 
 interface SnippetPickerProps {
   firstName: string;

@@ -5,8 +5,8 @@ import { dateLabel, type StoreDay } from '../../../core/time';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { useSession } from '../../context/SessionContext';
 import { dayName } from '../../utils/dayLabels';
-import { IconButton } from '../common/IconButton';
-import { PageHeader } from '../common/PageHeader';
+import { IconButton } from '../common/buttons/IconButton';
+import { PageHeader } from '../common/layout/PageHeader';
 import type { TodayMenu } from './TodayMenus';
 
 const { days, menus } = worklistStrings;

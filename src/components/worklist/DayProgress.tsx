@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import type { Progress } from '../../../core/worklist/counts';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { layout } from '../../constants/theme';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 import { Meter } from './Meter';
 
 const words = worklistStrings.progress;

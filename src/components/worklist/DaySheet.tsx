@@ -4,8 +4,8 @@ import { addDays } from '../../../core/time';
 import { worklistStrings } from '../../constants/strings/worklist';
 import type { Worklist } from '../../hooks/worklist/useWorklist';
 import { dayName } from '../../utils/dayLabels';
-import { Chip } from '../common/Chip';
-import { DatePickerSheet } from '../common/DatePickerSheet';
+import { Chip } from '../common/buttons/Chip';
+import { DatePickerSheet } from '../common/overlays/DatePickerSheet';
 
 const NEAR_DAYS = [-1, 0, 1, 2, 3, 4];
 

@@ -9,7 +9,7 @@ import {
 import { signedDollarsLabel } from '../../../core/money';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { EQUITY_TONES } from '../../constants/tones';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 
 interface EquityFigureProps {
   trade: Pick<RowTrade, 'valuation' | 'payoff'> | null;

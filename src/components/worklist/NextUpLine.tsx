@@ -6,7 +6,7 @@ import { MINUTE } from '../../../core/time';
 import type { NextUp } from '../../../core/worklist/nextUp';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { useLargeText } from '../../hooks/useLargeText';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 import { SlimLine } from './SlimLine';
 import { leadLabel } from './wording';
 

@@ -8,8 +8,8 @@ import { commonStrings } from '../../constants/strings/common';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { useOnline } from '../../hooks/useOnline';
 import type { Worklist } from '../../hooks/worklist/useWorklist';
-import { MessagePanel } from '../common/MessagePanel';
-import { QueryView } from '../common/QueryView';
+import { MessagePanel } from '../common/layout/MessagePanel';
+import { QueryView } from '../common/layout/QueryView';
 
 const { addLead, empty, neverLoaded, noMatch } = worklistStrings;
 

@@ -3,7 +3,7 @@ import { progressOf } from '../../../core/worklist/counts';
 import { NO_FILTER, passesFilter } from '../../../core/worklist/filters';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { useStaff } from '../../hooks/useStaff';
-import { ChoiceSheet } from '../common/ChoiceSheet';
+import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import type { TodaySheetProps } from './DaySheet';
 
 const { menus, progress, unassigned } = worklistStrings;

@@ -8,9 +8,9 @@ import { vehicleLabel } from '../../../core/names';
 import { clockLabel, type StoreDay } from '../../../core/time';
 import { leadAgeOf } from '../../../core/worklist/rank';
 import { worklistStrings } from '../../constants/strings/worklist';
-import { AppText } from '../common/AppText';
-import { OutlookLabel } from '../common/OutlookLabel';
-import { Pill } from '../common/Pill';
+import { AppText } from '../common/text/AppText';
+import { OutlookLabel } from '../common/text/OutlookLabel';
+import { Pill } from '../common/text/Pill';
 import { EquityFigure } from './EquityFigure';
 import { doneLabel, leadLabel } from './wording';
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { MAX_POINTS } from '../../../core/worklist/score';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 import { Meter } from './Meter';
 import type { ScorePart } from './scoreParts';
 

@@ -3,9 +3,9 @@ import { StyleSheet } from 'react-native';
 import type { WorklistRow } from '../../../core/api/worklist';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { layout, palette, tones } from '../../constants/theme';
-import { AppText } from '../common/AppText';
-import { Tappable } from '../common/Tappable';
-import { Wash } from '../common/Wash';
+import { Tappable } from '../common/buttons/Tappable';
+import { Wash } from '../common/layout/Wash';
+import { AppText } from '../common/text/AppText';
 
 const LOOKS = {
   first: { figure: 'onAccent', word: 'onAccent' },

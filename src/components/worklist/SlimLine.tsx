@@ -3,7 +3,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { layout, radius, tones, type Tone } from '../../constants/theme';
 import { useLargeText } from '../../hooks/useLargeText';
-import { Tappable } from '../common/Tappable';
+import { Tappable } from '../common/buttons/Tappable';
 
 interface SlimLineProps {
   icon: LucideIcon;

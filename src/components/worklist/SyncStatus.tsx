@@ -6,9 +6,12 @@ import { worklistStrings } from '../../constants/strings/worklist';
 import { layout } from '../../constants/theme';
 import { useOnline } from '../../hooks/useOnline';
 import type { RankedDay } from '../../hooks/worklist/useRankedDay';
-import { unsentChanges, useDoneQueue } from '../../services/worklistQueue';
-import { AppText } from '../common/AppText';
-import { OfflineBanner } from '../common/OfflineBanner';
+import {
+  unsentChanges,
+  useDoneQueue,
+} from '../../services/outbox/worklistQueue';
+import { OfflineBanner } from '../common/layout/OfflineBanner';
+import { AppText } from '../common/text/AppText';
 import { SlimLine } from './SlimLine';
 
 /** Says so whenever the list on screen may be behind the server's, or ahead of it. */

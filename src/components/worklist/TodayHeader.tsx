@@ -5,7 +5,7 @@ import { worklistStrings } from '../../constants/strings/worklist';
 import { useStaff } from '../../hooks/useStaff';
 import type { RowActions } from '../../hooks/worklist/useRowActions';
 import type { Worklist } from '../../hooks/worklist/useWorklist';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/text/AppText';
 import { DayHeadline } from './DayHeadline';
 import { DayProgress } from './DayProgress';
 import { HeldHeight } from './HeldHeight';

@@ -7,7 +7,7 @@ import Zap from 'lucide-react-native/icons/zap';
 import type { ReactElement } from 'react';
 import { worklistStrings } from '../../constants/strings/worklist';
 import type { Worklist } from '../../hooks/worklist/useWorklist';
-import { MenuSheet } from '../common/MenuSheet';
+import { MenuSheet } from '../common/overlays/MenuSheet';
 import { DaySheet } from './DaySheet';
 import { OwnerSheet } from './OwnerSheet';
 

@@ -4,8 +4,8 @@ import type { WorklistRow } from '../../../core/api/worklist';
 import { chipCount } from '../../../core/worklist/counts';
 import type { WorklistFilter } from '../../../core/worklist/filters';
 import type { Worklist } from '../../hooks/worklist/useWorklist';
-import { Chip } from '../common/Chip';
-import { ChipRow } from '../common/ChipRow';
+import { Chip } from '../common/buttons/Chip';
+import { ChipRow } from '../common/buttons/ChipRow';
 import {
   BAND_CHOICES,
   TIER_CHOICES,

@@ -5,7 +5,7 @@ import type { WorklistRow } from '../../../core/api/worklist';
 import { commonStrings } from '../../constants/strings/common';
 import { worklistStrings } from '../../constants/strings/worklist';
 import type { RowActions } from '../../hooks/worklist/useRowActions';
-import type { RowChoice } from '../common/SwipeButtons';
+import type { RowChoice } from '../common/lists/SwipeButtons';
 
 /** What a row offers, alike to a swipe, its sheet and a screen reader. */
 export function rowChoicesOf(

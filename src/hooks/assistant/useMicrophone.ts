@@ -1,6 +1,6 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useRef, useState } from 'react';
-import { startListening } from '../../services/speech';
+import { startListening } from '../../services/device/speech';
 import type { Listening, SpeechFailure } from '../../types/device';
 import { useLatest } from '../useLatest';
 

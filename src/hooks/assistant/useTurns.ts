@@ -1,8 +1,8 @@
 import { useRef, useState } from 'react';
 import type { TurnAnswer } from '../../../core/api/assistant';
-import { refreshAccount } from '../../services/account';
-import { describeError, hasStatus } from '../../services/apiError';
-import { askAssistant } from '../../services/assistant';
+import { describeError, hasStatus } from '../../services/api/apiError';
+import { askAssistant } from '../../services/api/assistant';
+import { refreshAccount } from '../../services/session/account';
 
 /** Older answers are out of date, and every one kept stays mounted. */
 const KEPT_TURNS = 10;

@@ -1,7 +1,7 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import type { CustomerDetail } from '../../../core/api/customerDetail';
-import { hasStatus } from '../../services/apiError';
-import { customerKey, fetchCustomer } from '../../services/customers';
+import { hasStatus } from '../../services/api/apiError';
+import { customerKey, fetchCustomer } from '../../services/api/customers';
 import { useSocketEvent, useSocketReconnect } from '../useSocketEvent';
 
 interface LiveCustomer {

@@ -4,9 +4,9 @@ import { useEffect, useEffectEvent } from 'react';
 import { useForm, useWatch, type Control } from 'react-hook-form';
 import type { CustomerRecord } from '../../../core/api/customerDetail';
 import { customerFormStrings } from '../../constants/strings/customers';
-import { askToConfirm } from '../../services/confirm';
-import { changeCustomer, showSaved } from '../../services/customers';
-import { showServerErrors } from '../../services/formErrors';
+import { changeCustomer, showSaved } from '../../services/api/customers';
+import { showServerErrors } from '../../services/api/formErrors';
+import { askToConfirm } from '../../services/prompts/confirm';
 import {
   changeOf,
   FIGURES,

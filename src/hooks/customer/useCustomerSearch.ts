@@ -7,7 +7,7 @@ import type { Page } from '../../../core/api/common';
 import type { Customer } from '../../../core/api/customers';
 import { can } from '../../../core/permissions';
 import { useSession } from '../../context/SessionContext';
-import { CUSTOMERS_KEY, findCustomers } from '../../services/customers';
+import { CUSTOMERS_KEY, findCustomers } from '../../services/api/customers';
 
 /** The first matches among the customers whom the user may add something to. */
 export function useCustomerSearch(

@@ -4,16 +4,16 @@ import { useState } from 'react';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { Contact } from '../../../core/api/customers';
 import { customerFormStrings } from '../../constants/strings/customers';
-import { askToConfirm } from '../../services/confirm';
 import {
   addEntry,
   changeEntry,
   deleteEntry,
   type Entry,
   type EntryKind,
-} from '../../services/customerEntries';
-import { showSaved } from '../../services/customers';
-import { showServerErrors } from '../../services/formErrors';
+} from '../../services/api/customerEntries';
+import { showSaved } from '../../services/api/customers';
+import { showServerErrors } from '../../services/api/formErrors';
+import { askToConfirm } from '../../services/prompts/confirm';
 import { changedFields } from '../../utils/changedFields';
 import { useLeaveGuard } from '../useLeaveGuard';
 import { useRecordId } from '../useRecordId';

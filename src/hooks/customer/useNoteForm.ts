@@ -1,9 +1,9 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useForm, type Control } from 'react-hook-form';
 import type { NewNote } from '../../../core/api/customers';
-import { hasStatus } from '../../services/apiError';
-import { addNote, showSaved } from '../../services/customers';
-import { showServerErrors } from '../../services/formErrors';
+import { hasStatus } from '../../services/api/apiError';
+import { addNote, showSaved } from '../../services/api/customers';
+import { showServerErrors } from '../../services/api/formErrors';
 import { useLeaveGuard } from '../useLeaveGuard';
 import { useRecordId } from '../useRecordId';
 

@@ -4,9 +4,9 @@ import {
   type UseMutationResult,
 } from '@tanstack/react-query';
 import type { CustomerRecord } from '../../../core/api/customerDetail';
-import { describeError } from '../../services/apiError';
-import { showSaved } from '../../services/customers';
-import { showToast } from '../../services/toast';
+import { describeError } from '../../services/api/apiError';
+import { showSaved } from '../../services/api/customers';
+import { raiseToast } from '../../services/prompts/toast';
 
 /** A one-tap change to a customer, whose failure shows as a toast. */
 export function useRecordAction<Input = void>(
@@ -16,6 +16,7 @@ export function useRecordAction<Input = void>(
   return useMutation({
     mutationFn: send,
     onSuccess: record => showSaved(client, record.id, () => record),
-    onError: error => showToast({ tone: 'red', message: describeError(error) }),
+    onError: error =>
+      raiseToast({ tone: 'red', message: describeError(error) }),
   });
 }

@@ -4,13 +4,13 @@ import { can } from '../../../core/permissions';
 import { commonStrings } from '../../constants/strings/common';
 import { threadStrings } from '../../constants/strings/inbox';
 import { useSession } from '../../context/SessionContext';
-import { describeError } from '../../services/apiError';
-import { askToConfirm } from '../../services/confirm';
-import { setDraft } from '../../services/drafts';
-import { applyMessage } from '../../services/inboxCache';
-import { cancelMessage, retryMessage } from '../../services/messages';
-import { dropText, requeueText } from '../../services/outbox';
-import { showToast } from '../../services/toast';
+import { describeError } from '../../services/api/apiError';
+import { cancelMessage, retryMessage } from '../../services/api/messages';
+import { applyMessage } from '../../services/cache/inboxCache';
+import { setDraft } from '../../services/outbox/drafts';
+import { dropText, requeueText } from '../../services/outbox/outbox';
+import { askToConfirm } from '../../services/prompts/confirm';
+import { raiseToast } from '../../services/prompts/toast';
 import type { Bubble, OutgoingText } from '../../types/inbox';
 import type { Thread } from './useThread';
 
@@ -26,7 +26,7 @@ function action(label: string, run: () => unknown): BubbleAction {
       try {
         await run();
       } catch (error) {
-        showToast({ message: describeError(error), tone: 'red' });
+        raiseToast({ message: describeError(error), tone: 'red' });
       }
     },
   };

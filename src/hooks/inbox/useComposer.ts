@@ -1,9 +1,13 @@
 import { useRef, useState } from 'react';
 import { composerStrings, threadStrings } from '../../constants/strings/inbox';
-import { readDraft, replaceDraft, useDraft } from '../../services/drafts';
-import { queueText } from '../../services/outbox';
-import { showToast } from '../../services/toast';
-import { announceTyping } from '../../services/typing';
+import { announceTyping } from '../../services/live/typing';
+import {
+  readDraft,
+  replaceDraft,
+  useDraft,
+} from '../../services/outbox/drafts';
+import { queueText } from '../../services/outbox/outbox';
+import { raiseToast } from '../../services/prompts/toast';
 import { prepareText, withWords, type Prepared } from '../../utils/composing';
 import type { Thread } from './useThread';
 import { useUnseenCheck } from './useUnseenCheck';
@@ -54,7 +58,7 @@ export function useComposer(thread: Thread, atEnd: boolean): Composing {
         await queueDraft();
       }
     } catch {
-      showToast({ message: composerStrings.notSaved, tone: 'red' });
+      raiseToast({ message: composerStrings.notSaved, tone: 'red' });
     }
     busy.current = false;
     setSending(false);

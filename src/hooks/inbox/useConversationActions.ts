@@ -2,16 +2,16 @@ import { useQueryClient } from '@tanstack/react-query';
 import type { Conversation } from '../../../core/api/inbox';
 import { commonStrings } from '../../constants/strings/common';
 import { inboxStrings, threadStrings } from '../../constants/strings/inbox';
-import { describeError } from '../../services/apiError';
-import { askToConfirm } from '../../services/confirm';
+import { describeError } from '../../services/api/apiError';
 import {
   changeConversation,
   dismissOptOut,
   optOut,
-} from '../../services/conversations';
-import { refetchAfresh } from '../../services/inboxCache';
-import { INBOX_KEY } from '../../services/inboxQueries';
-import { showToast } from '../../services/toast';
+} from '../../services/api/conversations';
+import { refetchAfresh } from '../../services/cache/inboxCache';
+import { INBOX_KEY } from '../../services/cache/inboxQueries';
+import { askToConfirm } from '../../services/prompts/confirm';
+import { raiseToast } from '../../services/prompts/toast';
 import { usePersonName } from '../usePersonName';
 
 interface ConversationActions {
@@ -31,7 +31,7 @@ export function useConversationActions(): ConversationActions {
       await request;
       return true;
     } catch (error) {
-      showToast({ message: describeError(error), tone: 'red' });
+      raiseToast({ message: describeError(error), tone: 'red' });
       return false;
     } finally {
       void refetchAfresh(client, INBOX_KEY);
@@ -44,7 +44,7 @@ export function useConversationActions(): ConversationActions {
         changeConversation(id, { active: false, lastMessageAt }),
       );
       if (closed) {
-        showToast({
+        raiseToast({
           message: inboxStrings.close.done(name),
           action: {
             label: commonStrings.undo,
@@ -57,7 +57,7 @@ export function useConversationActions(): ConversationActions {
     async reassign({ id, name }, assignedUserId) {
       if (await succeeds(changeConversation(id, { assignedUserId }))) {
         const { done, undone } = inboxStrings.reassign;
-        showToast({
+        raiseToast({
           message: assignedUserId
             ? done(name, personName(assignedUserId))
             : undone(name),

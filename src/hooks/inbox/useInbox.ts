@@ -6,7 +6,11 @@ import {
 import { useMemo, useState } from 'react';
 import type { Conversation, InboxCounts } from '../../../core/api/inbox';
 import { useSession } from '../../context/SessionContext';
-import { countsQuery, INBOX_KEY, listQuery } from '../../services/inboxQueries';
+import {
+  countsQuery,
+  INBOX_KEY,
+  listQuery,
+} from '../../services/cache/inboxQueries';
 import { isInView, itemsOf, type InboxView } from '../../utils/inboxPages';
 import { pagingOf, type Paging } from '../paging';
 

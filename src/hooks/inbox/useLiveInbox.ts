@@ -8,18 +8,18 @@ import {
   readyForOffline,
   refetchAfresh,
   savedThread,
-} from '../../services/inboxCache';
+} from '../../services/cache/inboxCache';
 import {
   countsQuery,
   INBOX_KEY,
   threadQuery,
   THREADS_KEY,
-} from '../../services/inboxQueries';
+} from '../../services/cache/inboxQueries';
 import {
   forgetAllTypists,
   forgetTypist,
   noteTypist,
-} from '../../services/typing';
+} from '../../services/live/typing';
 import { useSocketEvent, useSocketReconnect } from '../useSocketEvent';
 
 /** Opening time releases many texts at once, and one recount covers them. */

@@ -2,9 +2,9 @@ import { useNavigation } from '@react-navigation/native';
 import { useQueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { inboxStrings } from '../../constants/strings/inbox';
-import { applyMessage } from '../../services/inboxCache';
-import { keepSendingTexts } from '../../services/outboxSender';
-import { showToast } from '../../services/toast';
+import { applyMessage } from '../../services/cache/inboxCache';
+import { keepSendingTexts } from '../../services/outbox/outboxSender';
+import { raiseToast } from '../../services/prompts/toast';
 import { isBeingRead } from './useReading';
 
 /** Empties the outgoing queue, and says so when the server refuses a text. */
@@ -17,7 +17,7 @@ export function useOutboxSender(): void {
         onTaken: message => applyMessage(client, message),
         onRefused({ customerId, name }) {
           if (!isBeingRead(customerId)) {
-            showToast({
+            raiseToast({
               message: inboxStrings.notSentTo(name),
               tone: 'red',
               action: {

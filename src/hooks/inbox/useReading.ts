@@ -1,8 +1,8 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { AppState } from 'react-native';
-import { clearTextAlert } from '../../services/alerts';
-import { onForeground } from '../../services/foreground';
+import { clearTextAlert } from '../../services/device/alerts';
+import { onForeground } from '../../services/device/foreground';
 
 let openCustomerId: string | null = null;
 

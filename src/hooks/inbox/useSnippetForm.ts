@@ -3,14 +3,14 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { Snippet, SnippetInput } from '../../../core/api/snippets';
 import { snippetStrings } from '../../constants/strings/snippets';
-import { askToConfirm } from '../../services/confirm';
-import { showServerErrors } from '../../services/formErrors';
+import { showServerErrors } from '../../services/api/formErrors';
 import {
   addSnippet,
   changeSnippet,
   deleteSnippet,
   snippetsQuery,
-} from '../../services/snippets';
+} from '../../services/api/snippets';
+import { askToConfirm } from '../../services/prompts/confirm';
 import { useLeaveGuard } from '../useLeaveGuard';
 import { useRecordId } from '../useRecordId';
 

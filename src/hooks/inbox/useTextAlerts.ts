@@ -5,7 +5,7 @@ import {
   clearTextAlert,
   onAlertTap,
   showTextAlert,
-} from '../../services/alerts';
+} from '../../services/device/alerts';
 import { useSocketEvent } from '../useSocketEvent';
 import { isBeingRead } from './useReading';
 

@@ -6,10 +6,10 @@ import {
 import { useMemo, useState } from 'react';
 import type { Message, ThreadHead } from '../../../core/api/inbox';
 import { useSession } from '../../context/SessionContext';
-import { hasStatus } from '../../services/apiError';
-import { savedRow, type KnownCustomer } from '../../services/inboxCache';
-import { threadQuery } from '../../services/inboxQueries';
-import { useOutbox } from '../../services/outbox';
+import { hasStatus } from '../../services/api/apiError';
+import { savedRow, type KnownCustomer } from '../../services/cache/inboxCache';
+import { threadQuery } from '../../services/cache/inboxQueries';
+import { useOutbox } from '../../services/outbox/outbox';
 import type { Bubble } from '../../types/inbox';
 import { itemsOf } from '../../utils/inboxPages';
 import { bubblesOf } from '../../utils/thread';

@@ -5,7 +5,7 @@ import {
 } from '@tanstack/react-query';
 import { useState } from 'react';
 import type { InventoryQuery, Vehicle } from '../../../core/api/inventory';
-import { fetchVehicles, INVENTORY_KEY } from '../../services/inventory';
+import { fetchVehicles, INVENTORY_KEY } from '../../services/api/inventory';
 
 export interface Inventory {
   search: InventoryQuery;

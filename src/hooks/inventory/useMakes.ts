@@ -1,12 +1,12 @@
 import { useQuery } from '@tanstack/react-query';
 import type { StockedMake } from '../../../core/api/inventory';
-import { fetchMakes, INVENTORY_KEY } from '../../services/inventory';
+import { fetchStockedMakes, INVENTORY_KEY } from '../../services/api/inventory';
 
 /** Empty until loaded. */
 export function useMakes(): StockedMake[] {
   const { data } = useQuery({
     queryKey: [...INVENTORY_KEY, 'makes'],
-    queryFn: fetchMakes,
+    queryFn: fetchStockedMakes,
   });
   return data ?? [];
 }

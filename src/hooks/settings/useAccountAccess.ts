@@ -1,10 +1,10 @@
 import { useMutation, useQueryClient } from '@tanstack/react-query';
 import type { User, UserChange } from '../../../core/api/staff';
 import { staffStrings as strings } from '../../constants/strings/settings';
-import { describeError } from '../../services/apiError';
-import { askToConfirm } from '../../services/confirm';
-import { changeAccount, STAFF_KEY } from '../../services/staff';
-import { showToast } from '../../services/toast';
+import { describeError } from '../../services/api/apiError';
+import { changeAccount, STAFF_KEY } from '../../services/api/staff';
+import { askToConfirm } from '../../services/prompts/confirm';
+import { raiseToast } from '../../services/prompts/toast';
 
 interface AccountAccess {
   busy: boolean;
@@ -20,7 +20,7 @@ export function useAccountAccess(person: User): AccountAccess {
     mutationFn: (change: UserChange) => changeAccount(person.id, change),
     async onSuccess({ name, active }) {
       await queryClient.invalidateQueries({ queryKey: STAFF_KEY });
-      showToast({
+      raiseToast({
         message: active
           ? strings.wasReactivated(name)
           : strings.wasDeactivated(name),

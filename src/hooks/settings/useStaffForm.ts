@@ -3,9 +3,9 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { NewUser, User } from '../../../core/api/staff';
 import { staffStrings } from '../../constants/strings/settings';
-import { showServerErrors } from '../../services/formErrors';
-import { addAccount, changeAccount, STAFF_KEY } from '../../services/staff';
-import { showToast } from '../../services/toast';
+import { showServerErrors } from '../../services/api/formErrors';
+import { addAccount, changeAccount, STAFF_KEY } from '../../services/api/staff';
+import { raiseToast } from '../../services/prompts/toast';
 import { useLeaveGuard } from '../useLeaveGuard';
 import { useRecordId } from '../useRecordId';
 
@@ -37,7 +37,7 @@ export function useStaffForm(person?: User): StaffForm {
         ? changeAccount(person.id, Object.fromEntries(edited))
         : addAccount({ ...values, id }));
       void queryClient.invalidateQueries({ queryKey: STAFF_KEY });
-      showToast({ message: staffStrings.saved(saved.name) });
+      raiseToast({ message: staffStrings.saved(saved.name) });
       allowLeaving();
       navigation.goBack();
     } catch (error) {

@@ -4,14 +4,14 @@ import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { StoreHours } from '../../../core/api/store';
 import { hoursProblems } from '../../../core/hours';
 import { hoursStrings } from '../../constants/strings/settings';
-import { refreshAccount } from '../../services/account';
-import { showServerErrors } from '../../services/formErrors';
+import { showServerErrors } from '../../services/api/formErrors';
 import {
   fetchStoreHours,
   fetchTimezones,
   saveStoreHours,
-} from '../../services/storeHours';
-import { showToast } from '../../services/toast';
+} from '../../services/api/storeHours';
+import { raiseToast } from '../../services/prompts/toast';
+import { refreshAccount } from '../../services/session/account';
 import { useLeaveGuard } from '../useLeaveGuard';
 
 /** Never from the cache: the form saves the whole week over what is there. */
@@ -48,7 +48,7 @@ export function useStoreHoursForm(saved: StoreHours): {
     try {
       await saveStoreHours(values);
       await refreshAccount();
-      showToast({ message: hoursStrings.saved });
+      raiseToast({ message: hoursStrings.saved });
       allowLeaving();
       navigation.goBack();
     } catch (error) {

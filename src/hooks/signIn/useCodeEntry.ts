@@ -1,13 +1,13 @@
 import { useRef, useState } from 'react';
 import { CODE_LENGTH } from '../../../core/signIn';
 import { signInStrings } from '../../constants/strings/signIn';
-import { signInWith, verifyCode } from '../../services/account';
 import {
   describeError,
   hasStatus,
   isUnreachable,
-} from '../../services/apiError';
-import { forgetSentCode, sendCode } from '../../services/codeRequests';
+} from '../../services/api/apiError';
+import { signInWith, verifyCode } from '../../services/session/account';
+import { forgetSentCode, sendCode } from '../../services/session/codeRequests';
 import { codeDigits } from '../../utils/codeDigits';
 
 interface CodeEntry {

@@ -2,9 +2,9 @@ import { useNavigation } from '@react-navigation/native';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import { normaliseEmail } from '../../../core/signIn';
 import { signInStrings } from '../../constants/strings/signIn';
-import { isUnreachable } from '../../services/apiError';
-import { sendCode } from '../../services/codeRequests';
-import { showServerErrors } from '../../services/formErrors';
+import { isUnreachable } from '../../services/api/apiError';
+import { showServerErrors } from '../../services/api/formErrors';
+import { sendCode } from '../../services/session/codeRequests';
 
 interface EmailForm {
   form: UseFormReturn<{ email: string }>;

@@ -13,8 +13,15 @@ import {
   rankedAfterChanges,
 } from '../../../core/worklist/changes';
 import { rankWorklist } from '../../../core/worklist/rank';
-import { dayQuery, savedDay, type FetchedDay } from '../../services/worklist';
-import { useDoneQueue, type QueuedChange } from '../../services/worklistQueue';
+import {
+  dayQuery,
+  savedDay,
+  type FetchedDay,
+} from '../../services/api/worklist';
+import {
+  useDoneQueue,
+  type QueuedChange,
+} from '../../services/outbox/worklistQueue';
 import { useHeld } from './useHeld';
 
 export interface RankedDay {

@@ -8,9 +8,9 @@ import { newLeadIds } from '../../../core/worklist/done';
 import { commonStrings } from '../../constants/strings/common';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { useSession } from '../../context/SessionContext';
-import { serverNow } from '../../services/clock';
-import { hideToast, showToast } from '../../services/toast';
-import { queueChange } from '../../services/worklistQueue';
+import { queueChange } from '../../services/outbox/worklistQueue';
+import { hideToast, raiseToast } from '../../services/prompts/toast';
+import { serverNow } from '../../services/session/clock';
 
 export interface RowActions {
   open: (row: WorklistRow) => void;
@@ -41,14 +41,14 @@ export function useRowActions(
       const at = toIso(serverNow());
       queueChange({ kind, date, customerId, leadIds, by: name, at }).then(
         onSaved,
-        () => showToast({ tone: 'red', message: worklistStrings.notSaved }),
+        () => raiseToast({ tone: 'red', message: worklistStrings.notSaved }),
       );
     }
 
     function markDone(row: WorklistRow): void {
       const leadIds = newLeadIds(row);
       change('done', row, leadIds, () =>
-        showToast({
+        raiseToast({
           message: worklistStrings.markedDone(row.name),
           action: {
             label: commonStrings.undo,

@@ -11,9 +11,9 @@ import {
 import { nextUpOf, type NextUp } from '../../../core/worklist/nextUp';
 import { useSession } from '../../context/SessionContext';
 import { useNow } from '../useNow';
+import { useOpenSwipe } from '../useOpenSwipe';
 import { useFingerHold, type Finger } from './useFingerHold';
 import { useHeld } from './useHeld';
-import { useOpenSwipe } from '../useOpenSwipe';
 import { useRankedDay, type RankedDay } from './useRankedDay';
 
 const TICK = 15 * SECOND;

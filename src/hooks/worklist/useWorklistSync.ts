@@ -2,12 +2,12 @@ import { useQueryClient, type QueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { SECOND } from '../../../core/time';
 import { worklistStrings } from '../../constants/strings/worklist';
-import { serverNow } from '../../services/clock';
-import { onSocketEvent } from '../../services/socket';
-import { showToast } from '../../services/toast';
-import { savedDay, WORKLIST_KEY } from '../../services/worklist';
-import { useDoneQueue } from '../../services/worklistQueue';
-import { keepSendingChanges } from '../../services/worklistSender';
+import { savedDay, WORKLIST_KEY } from '../../services/api/worklist';
+import { onSocketEvent } from '../../services/live/socket';
+import { useDoneQueue } from '../../services/outbox/worklistQueue';
+import { keepSendingChanges } from '../../services/outbox/worklistSender';
+import { raiseToast } from '../../services/prompts/toast';
+import { serverNow } from '../../services/session/clock';
 
 const SOON = 200;
 /** A burst of events is over, and worth one request, after so long with none. */
@@ -74,7 +74,7 @@ function keepInStep(client: QueryClient): () => void {
         const name = savedDay(client, date)?.facts.find(
           facts => facts.customerId === customerId,
         )?.name;
-        showToast({
+        raiseToast({
           tone: 'red',
           message: worklistStrings.refused(name, refusal.message),
         });

@@ -6,7 +6,7 @@ import {
   within,
 } from '@testing-library/react-native';
 import * as rowChoices from '../../components/worklist/rowChoices';
-import { onSocketEvent } from '../../services/socket';
+import { onSocketEvent } from '../../services/live/socket';
 import { openApp } from '../../testing/app';
 import { newStore } from '../../testing/server';
 

@@ -1,9 +1,12 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { openMicrophoneSettings, startListening } from '../../services/speech';
+import {
+  openMicrophoneSettings,
+  startListening,
+} from '../../services/device/speech';
 import { openApp } from '../../testing/app';
 import { newStore } from '../../testing/server';
 
-jest.mock('../../services/speech', () => ({
+jest.mock('../../services/device/speech', () => ({
   startListening: jest.fn(),
   openMicrophoneSettings: jest.fn(),
 }));

@@ -1,9 +1,9 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { reportError } from '../../services/crashReports';
+import { reportError } from '../../services/device/crashReports';
 import { openApp, openLink } from '../../testing/app';
 import { newStore } from '../../testing/server';
 
-jest.mock('../../services/crashReports');
+jest.mock('../../services/device/crashReports');
 jest.mock('../SnippetsScreen', () => ({
   SnippetsScreen() {
     throw new RangeError('A broken screen');

@@ -1,7 +1,7 @@
 import notifee, { EventType } from '@notifee/react-native';
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
-import { signOut } from '../../services/account';
-import { onSocketEvent } from '../../services/socket';
+import { onSocketEvent } from '../../services/live/socket';
+import { signOut } from '../../services/session/account';
 import { openApp, reportNetwork } from '../../testing/app';
 import { newStore } from '../../testing/server';
 

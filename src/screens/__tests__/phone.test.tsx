@@ -1,7 +1,7 @@
 import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import { BackHandler, DeviceEventEmitter, Platform } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { showToast } from '../../services/toast';
+import { raiseToast } from '../../services/prompts/toast';
 import { openApp, openLink } from '../../testing/app';
 import { newStore } from '../../testing/server';
 
@@ -9,8 +9,8 @@ import { newStore } from '../../testing/server';
 jest.mock('react-native/Libraries/Utilities/BackHandler', () =>
   jest.requireActual('react-native/Libraries/Utilities/BackHandler.android'),
 );
-jest.mock('../../components/common/Overlay', () =>
-  jest.requireActual('../../components/common/Overlay.tsx'),
+jest.mock('../../components/common/overlays/Overlay', () =>
+  jest.requireActual('../../components/common/overlays/Overlay.tsx'),
 );
 
 const INSETS = { top: 47, bottom: 34, left: 0, right: 0 };
@@ -62,7 +62,7 @@ test('a composer that opens under the keyboard clears it, as does a toast', asyn
   const send = await screen.findByRole('button', { name: 'Send' });
   expect(total(send, 'paddingBottom')).toBe(336 + 12);
 
-  act(() => showToast({ message: 'Not saved' }));
+  act(() => raiseToast({ message: 'Not saved' }));
   expect(total(screen.getByText('Not saved'), 'top')).toBe(INSETS.top + 6);
 });
 
@@ -77,7 +77,7 @@ test('a sheet clears the keyboard, shows the toast and waits out a link', async 
   const behind = total(sheets()[0], 'paddingBottom');
   expect(total(save, 'paddingBottom') - behind).toBe(336 + 16);
 
-  act(() => showToast({ message: 'Not saved' }));
+  act(() => raiseToast({ message: 'Not saved' }));
   expect(screen.getAllByText('Not saved')).toHaveLength(1);
   within(sheets()[0]).getByText('Not saved');
 

@@ -1,5 +1,5 @@
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
-import { createUserStore } from '../../services/userStore';
+import { createUserStore } from '../../services/session/userStore';
 import { openApp } from '../../testing/app';
 import { newStore } from '../../testing/server';
 

@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
-import { readSecret } from '../../services/secrets';
+import { readSecret } from '../../services/device/secrets';
 import { openApp } from '../../testing/app';
 import { codeFor, newStore } from '../../testing/server';
 

@@ -5,11 +5,11 @@ import {
 } from '@tanstack/react-query';
 import { renderHook } from '@testing-library/react-native';
 import { MINUTE, SECOND } from '../../../../core/time';
-import { onSocketEvent } from '../../../services/socket';
-import { WORKLIST_KEY } from '../../../services/worklist';
+import { WORKLIST_KEY } from '../../../services/api/worklist';
+import { onSocketEvent } from '../../../services/live/socket';
 import { useWorklistSync } from '../useWorklistSync';
 
-jest.mock('../../../services/socket', () => ({
+jest.mock('../../../services/live/socket', () => ({
   onSocketEvent: jest.fn(() => () => {}),
 }));
 

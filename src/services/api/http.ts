@@ -1,0 +1,94 @@
+import axios, { type AxiosError, type AxiosResponse } from 'axios';
+import type { ErrorBody } from '../../../core/api/common';
+import { SECOND } from '../../../core/time';
+import { SERVER_URL } from '../../constants/server';
+import { commonStrings } from '../../constants/strings/common';
+import { useConnection } from '../live/connection';
+import { currentToken, endSession } from '../session/session';
+import { ApiError } from './apiError';
+
+declare module 'axios' {
+  interface AxiosRequestConfig {
+    /** The session that was open when the request was made. */
+    sessionToken?: string;
+  }
+}
+
+const { errors } = commonStrings;
+/** What a proxy answers when the server behind it does not. */
+const GATEWAY_STATUSES = [502, 503, 504];
+
+/**
+ * Every request goes through this, and fails with an `ApiError`. An answer
+ * that lands after its session has ended fails as unreachable.
+ */
+export const http = axios.create({
+  baseURL: SERVER_URL,
+  timeout: 15 * SECOND,
+  transitional: { clarifyTimeoutError: true },
+});
+
+/** Asks the server whether it is there, and records the answer. */
+export async function checkServer(): Promise<void> {
+  const serverAnswers = await axios
+    .get(`${SERVER_URL}/healthz`, { timeout: 5 * SECOND })
+    .then(
+      () => true,
+      () => false,
+    );
+  useConnection.setState({ serverAnswers });
+}
+
+function dropIfLate(sessionToken: string | undefined): void {
+  if (sessionToken !== currentToken()) {
+    throw new ApiError(0, 'dropped', errors.unexpected);
+  }
+}
+
+function accept(response: AxiosResponse): AxiosResponse {
+  dropIfLate(response.config.sessionToken);
+  useConnection.setState({ serverAnswers: true });
+  return response;
+}
+
+function refuse(failure: AxiosError<Partial<ErrorBody> | null>): never {
+  const { response, config, code } = failure;
+  if (code === 'ERR_CANCELED') {
+    throw new ApiError(0, 'cancelled', errors.unexpected);
+  }
+  dropIfLate(config?.sessionToken);
+  if (code === 'ETIMEDOUT') {
+    // One slow answer does not mean that the server is down.
+    void checkServer();
+    throw new ApiError(0, 'timeout', errors.timeout);
+  }
+  const error = response?.data?.error;
+  if (!response || (!error && GATEWAY_STATUSES.includes(response.status))) {
+    useConnection.setState({ serverAnswers: false });
+    throw new ApiError(0, 'unreachable', errors.unreachable);
+  }
+  useConnection.setState({ serverAnswers: true });
+  if (response.status === 401) {
+    void endSession(error?.code === 'session_ended' ? 'ended' : 'expired');
+  }
+  throw new ApiError(
+    response.status,
+    error?.code ?? 'unexpected',
+    error?.message ?? errors.unexpected,
+    error?.fields,
+  );
+}
+
+// Synchronous, so that a request never picks up the next user's token.
+http.interceptors.request.use(
+  config => {
+    config.sessionToken = currentToken();
+    if (config.sessionToken) {
+      config.headers.setAuthorization(`Bearer ${config.sessionToken}`);
+    }
+    return config;
+  },
+  null,
+  { synchronous: true },
+);
+http.interceptors.response.use(accept, refuse);

@@ -1,0 +1,27 @@
+import type { Page } from '../../../core/api/common';
+import type { Message, NewMessage } from '../../../core/api/inbox';
+import { http } from './http';
+
+export async function fetchMessages(
+  conversationId: string,
+  cursor: string | null,
+): Promise<Page<Message>> {
+  const path = `/conversations/${conversationId}/messages`;
+  return (await http.get(path, { params: { cursor } })).data;
+}
+
+export async function postMessage(message: NewMessage): Promise<Message> {
+  return (await http.post('/messages', message)).data;
+}
+
+export async function editMessage(id: string, body: string): Promise<Message> {
+  return (await http.patch(`/messages/${id}`, { body })).data;
+}
+
+export async function cancelMessage(id: string): Promise<Message> {
+  return (await http.delete(`/messages/${id}`)).data;
+}
+
+export async function retryMessage(id: string): Promise<Message> {
+  return (await http.post(`/messages/${id}/retry`)).data;
+}

@@ -1,0 +1,29 @@
+import type { Page } from '../../../core/api/common';
+import type {
+  Colleague,
+  NewUser,
+  User,
+  UserChange,
+} from '../../../core/api/staff';
+import { http } from './http';
+
+export const STAFF_KEY = ['staff'] as const;
+
+export async function fetchColleagues(): Promise<Colleague[]> {
+  return (await http.get<Page<Colleague>>('/colleagues')).data.items;
+}
+
+export async function fetchAccounts(): Promise<User[]> {
+  return (await http.get<Page<User>>('/staff')).data.items;
+}
+
+export async function addAccount(user: NewUser): Promise<User> {
+  return (await http.post<User>('/staff', user)).data;
+}
+
+export async function changeAccount(
+  userId: string,
+  change: UserChange,
+): Promise<User> {
+  return (await http.patch<User>(`/staff/${userId}`, change)).data;
+}

@@ -1,0 +1,49 @@
+import { create } from 'zustand';
+import { reportError } from '../device/crashReports';
+import { useSessionState } from '../session/session';
+import { createUserStore } from '../session/userStore';
+
+/** By customer id. */
+type Drafts = Record<string, string | undefined>;
+
+const useSaved = createUserStore<Drafts>({
+  name: 'drafts',
+  initial: {},
+  survivesExpiry: true,
+});
+
+/** A keystroke cannot wait for the disk, so it shows from here. */
+const useTyped = create<Drafts>(() => ({}));
+
+useSessionState.subscribe(({ session }, before) => {
+  if (session?.storage !== before.session?.storage) {
+    useTyped.setState({}, true);
+  }
+});
+
+export function useDraft(customerId: string): string {
+  const saved = useSaved(drafts => drafts[customerId]);
+  return useTyped(drafts => drafts[customerId]) ?? saved ?? '';
+}
+
+export function readDraft(customerId: string): string {
+  return (
+    useTyped.getState()[customerId] ?? useSaved.getState()[customerId] ?? ''
+  );
+}
+
+/** For the composer itself: takes the place of what was there. */
+export function replaceDraft(customerId: string, text: string): void {
+  useTyped.setState({ [customerId]: text });
+  useSaved
+    .save(drafts => ({ ...drafts, [customerId]: text || undefined }))
+    .catch(reportError);
+}
+
+/** Puts a text in a customer's composer, below anything already typed there. */
+export function setDraft(customerId: string, text: string): void {
+  const typed = readDraft(customerId).trim();
+  if (!typed.endsWith(text.trim())) {
+    replaceDraft(customerId, typed ? `${typed}\n\n${text}` : text);
+  }
+}

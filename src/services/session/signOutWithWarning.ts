@@ -1,0 +1,20 @@
+import { settingsStrings as strings } from '../../constants/strings/settings';
+import { askToConfirm } from '../prompts/confirm';
+import { signOut } from './account';
+import { countUnsentItems } from './userStore';
+
+/** Signs out, asking first if that would delete anything not yet sent. */
+export async function signOutWithWarning(): Promise<void> {
+  const unsent = countUnsentItems();
+  const confirmed =
+    unsent === 0 ||
+    (await askToConfirm({
+      ...strings.unsent(unsent),
+      confirmLabel: strings.signOutAnyway,
+      cancelLabel: strings.stay,
+      destructive: true,
+    }));
+  if (confirmed) {
+    await signOut();
+  }
+}
