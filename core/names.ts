@@ -6,12 +6,21 @@ export function phoneLabel(phone: string): string {
 export interface Named {
   firstName: string;
   lastName: string;
-  phone: string;
+  phone: string | null;
+  email?: string | null;
 }
 
-/** A customer with no name yet is shown by number. */
-export function customerName({ firstName, lastName, phone }: Named): string {
-  return `${firstName} ${lastName}`.trim() || phoneLabel(phone);
+/** A customer with no name yet is shown by number, or else by email. */
+export function customerName({
+  firstName,
+  lastName,
+  phone,
+  email,
+}: Named): string {
+  return (
+    `${firstName} ${lastName}`.trim() ||
+    (phone ? phoneLabel(phone) : email ?? '')
+  );
 }
 
 export interface VehicleIdentity {

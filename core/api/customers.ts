@@ -43,7 +43,7 @@ export const contact = z.object({
   name: z.string(),
   firstName: z.string(),
   lastName: z.string(),
-  phone: z.string(),
+  phone: z.string().nullable(),
   assignedUserId: id.nullable(),
 });
 export type Contact = z.infer<typeof contact>;

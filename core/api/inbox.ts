@@ -63,7 +63,7 @@ export const threadHead = optOutFlags.extend({
   customerId: id,
   name: z.string(),
   firstName: z.string(),
-  phone: z.string(),
+  phone: z.string().nullable(),
   assignedUserId: id.nullable(),
   /** Null until the first text either way. */
   conversation: conversation.nullable(),

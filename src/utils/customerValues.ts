@@ -16,8 +16,9 @@ type TradeValues = Record<(typeof TRADE_FIELDS)[number], string>;
 export interface CustomerValues
   extends Pick<
     CustomerRecord,
-    'firstName' | 'lastName' | 'phone' | 'creditTier' | 'approvalOutlook'
+    'firstName' | 'lastName' | 'creditTier' | 'approvalOutlook'
   > {
+  phone: string;
   email: string;
   trade: TradeValues;
 }
@@ -26,7 +27,7 @@ export function valuesOf(customer: CustomerRecord): CustomerValues {
   const { firstName, lastName, creditTier, approvalOutlook, trade } = customer;
   return {
     ...{ firstName, lastName, creditTier, approvalOutlook },
-    phone: phoneLabel(customer.phone),
+    phone: phoneLabel(customer.phone ?? ''),
     email: customer.email ?? '',
     trade: Object.fromEntries(
       TRADE_FIELDS.map(name => [name, String(trade?.[name] ?? '')]),

@@ -7,7 +7,7 @@ import {
 } from '../../platform/context';
 import { customers } from '../../platform/db/tables/customers';
 import { announce } from '../../platform/realtime/notices';
-import { found, notFound } from '../../platform/refusal';
+import { found, invalid, notFound } from '../../platform/refusal';
 
 export type CustomerRow = typeof customers.$inferSelect;
 
@@ -41,6 +41,17 @@ export async function editableCustomer(
   }
   demand(context.user, 'editCustomer', customer.assignedUserId);
   return customer;
+}
+
+/** The number to text. A customer known by email alone is refused. */
+export function numberOf({ phone }: Pick<CustomerRow, 'phone'>): string {
+  if (!phone) {
+    throw invalid(
+      { customerId: 'This customer has no mobile number.' },
+      'no_number',
+    );
+  }
+  return phone;
 }
 
 /** Tells those who may see the customer that their record or row changed. */

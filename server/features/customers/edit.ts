@@ -27,15 +27,15 @@ export async function editCustomer(
   const phone = change.phone ? checkedPhone(change.phone) : before.phone;
   const isNewNumber = phone !== before.phone;
 
-  if (isNewNumber) {
+  if (phone && isNewNumber) {
     const holder = await holderOf(context, phone);
     if (holder) {
       throw numberTaken(context, holder);
     }
     await context.hooks.beforeNewNumber(context, customerId, phone);
-    const [from, to] = [before.phone, phone].map(phoneLabel);
+    const from = before.phone ? `from ${phoneLabel(before.phone)} ` : '';
     await addNote(context, customerId, {
-      body: `Number changed from ${from} to ${to}.`,
+      body: `Number changed ${from}to ${phoneLabel(phone)}.`,
     });
   }
   if (trade !== undefined) {

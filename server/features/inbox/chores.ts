@@ -1,7 +1,8 @@
 import { and, eq, lte, min, sql } from 'drizzle-orm';
 import { toIso } from '../../../core/time';
 import type { Services } from '../../platform/context';
-import { inboundParts, messages } from '../../platform/db/tables/inbox';
+import { inboundParts } from '../../platform/db/tables/carrier';
+import { messages } from '../../platform/db/tables/inbox';
 import { failOrphans, type Claim } from './claims';
 import { withCustomer } from './customerWork';
 import { recordInbound } from './inbound';

@@ -9,10 +9,11 @@ import { and, eq, inArray, isNotNull, sql } from 'drizzle-orm';
 import { toIso } from '../../../core/time';
 import type { Services, StoreContext } from '../../platform/context';
 import type { Statement } from '../../platform/db/engine';
-import { awaitedSegments, messages } from '../../platform/db/tables/inbox';
+import { awaitedSegments } from '../../platform/db/tables/carrier';
+import { messages } from '../../platform/db/tables/inbox';
 import { users } from '../../platform/db/tables/staff';
 import type { OutgoingText, SendOutcome } from '../../platform/sms/carrier';
-import { storeCustomer } from '../customers/access';
+import { numberOf, storeCustomer } from '../customers/access';
 import { changeOwner } from '../customers/owner';
 import { withStore } from '../stores/stores';
 import { storeContext, withCustomer, type Whose } from './customerWork';
@@ -75,7 +76,7 @@ export function claimNext({
       attemptId,
       text: {
         from: context.store.smsNumber,
-        to: customer.phone,
+        to: numberOf(customer),
         body: message.body,
       },
     };

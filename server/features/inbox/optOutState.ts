@@ -5,12 +5,14 @@ import { optOuts } from '../../platform/db/tables/inbox';
 
 export async function optOutState(
   { db, store }: StoreContext,
-  phone: string,
+  phone: string | null,
 ): Promise<Pick<ThreadHead, 'optedOut' | 'optOutPending'>> {
   const [row] = await db
     .select({ pending: optOuts.pending })
     .from(optOuts)
-    .where(and(eq(optOuts.dealershipId, store.id), eq(optOuts.phone, phone)));
+    .where(
+      and(eq(optOuts.dealershipId, store.id), eq(optOuts.phone, phone ?? '')),
+    );
   return {
     optedOut: row?.pending === false,
     optOutPending: row?.pending === true,

@@ -5,7 +5,11 @@ import type { StoreContext, UserContext } from '../../platform/context';
 import { customers, notes } from '../../platform/db/tables/customers';
 import { optOuts } from '../../platform/db/tables/inbox';
 import { conflict } from '../../platform/refusal';
-import { announceCustomer, type CustomerRow } from '../customers/access';
+import {
+  announceCustomer,
+  numberOf,
+  type CustomerRow,
+} from '../customers/access';
 import { announceConversationOf } from '../customers/conversationOf';
 import { reachableCustomer } from './access';
 import { optOutState } from './optOutState';
@@ -47,7 +51,7 @@ export async function obeyCustomer(
   meaning: Exclude<OptOutMeaning, 'none'>,
 ): Promise<void> {
   const { db, store, now } = context;
-  const { phone } = customer;
+  const phone = numberOf(customer);
   if (meaning === 'stop') {
     await optOutNumbers(context, [phone]);
   } else if (meaning === 'start') {
@@ -89,7 +93,7 @@ export async function optOutByHand(
 ): Promise<void> {
   const customer = await reachableCustomer(context, customerId, 'lock');
   if (!(await optOutState(context, customer.phone)).optedOut) {
-    await optOutNumbers(context, [customer.phone]);
+    await optOutNumbers(context, [numberOf(customer)]);
     await noteDecision(context, customer, 'Opted out of texts.');
   }
 }
@@ -110,7 +114,7 @@ export async function dismissOptOut(
     );
   }
   if (optOutPending) {
-    await allowTexts(context, customer.phone);
+    await allowTexts(context, numberOf(customer));
     await noteDecision(context, customer, 'Dismissed a possible opt-out.');
   }
 }

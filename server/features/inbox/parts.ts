@@ -2,7 +2,7 @@ import { and, eq, lte, type SQL } from 'drizzle-orm';
 import { MINUTE, toIso } from '../../../core/time';
 import type { StoreContext } from '../../platform/context';
 import type { Db } from '../../platform/db/engine';
-import { inboundParts } from '../../platform/db/tables/inbox';
+import { inboundParts } from '../../platform/db/tables/carrier';
 import type { PartPosition } from '../../platform/sms/carrier';
 
 /** How long a text waits for a missing part before it is shown without it. */

@@ -2,7 +2,7 @@ import { eq, lte } from 'drizzle-orm';
 import { DAY, HOUR, toIso } from '../../../core/time';
 import type { Services } from '../../platform/context';
 import type { Db, Statement } from '../../platform/db/engine';
-import { awaitedSegments, receipts } from '../../platform/db/tables/inbox';
+import { awaitedSegments, receipts } from '../../platform/db/tables/carrier';
 import type { DeliveryReceipt } from '../../platform/sms/carrier';
 import { storeCustomer } from '../customers/access';
 import { storeContext, type Whose } from './customerWork';

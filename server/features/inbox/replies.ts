@@ -10,7 +10,7 @@ import {
 import { messages } from '../../platform/db/tables/inbox';
 import { users } from '../../platform/db/tables/staff';
 import { conflict, found, invalid } from '../../platform/refusal';
-import { storeCustomer, type CustomerRow } from '../customers/access';
+import { numberOf, storeCustomer, type CustomerRow } from '../customers/access';
 import { reachableCustomer } from './access';
 import { setClosed } from './changeConversation';
 import {
@@ -40,9 +40,12 @@ function sendable(body: string): string {
 
 async function demandConsent(
   context: StoreContext,
-  { phone }: CustomerRow,
+  customer: CustomerRow,
 ): Promise<void> {
-  const { optedOut, optOutPending } = await optOutState(context, phone);
+  const { optedOut, optOutPending } = await optOutState(
+    context,
+    numberOf(customer),
+  );
   if (optedOut) {
     throw invalid({ customerId: OPTED_OUT }, 'opted_out');
   }

@@ -29,8 +29,8 @@ export function ThreadHeader({ head }: { head: ThreadHead }): ReactElement {
   const keyboardOpen = useKeyboardOpen();
   const [menuOpen, setMenuOpen] = useState(false);
 
-  const phone = phoneLabel(head.phone);
-  const subtitle = phone === name ? owner : `${phone} · ${owner}`;
+  const phone = head.phone && phoneLabel(head.phone);
+  const subtitle = !phone || phone === name ? owner : `${phone} · ${owner}`;
   const strip = figures && <ThreadFigures figures={figures} />;
   const items: MenuItem[] = [];
   if (figures) {

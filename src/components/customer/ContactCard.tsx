@@ -21,19 +21,21 @@ export function ContactCard({
 }: {
   customer: CustomerDetail;
 }): ReactElement {
-  const phone = phoneLabel(customer.phone);
+  const phone = customer.phone && phoneLabel(customer.phone);
   const email = customer.limited ? null : customer.email;
   return (
     <Card style={styles.card}>
-      <ContactLine
-        icon={Phone}
-        text={phone}
-        variant="figure"
-        action={{
-          word: call,
-          onPress: () => handOff(`tel:${customer.phone}`),
-        }}
-      />
+      {phone ? (
+        <ContactLine
+          icon={Phone}
+          text={phone}
+          variant="figure"
+          action={{
+            word: call,
+            onPress: () => handOff(`tel:${customer.phone}`),
+          }}
+        />
+      ) : null}
       {email ? (
         <ContactLine
           icon={Mail}

@@ -26,7 +26,7 @@ interface KnownNumberProps {
 function KnownNumber({ phone, onChoose }: KnownNumberProps) {
   const { data, isPlaceholderData } = useCustomerSearch(phone);
   const known = data?.items.find(customer =>
-    customer.phone.endsWith(phone.replace(/\D/g, '').slice(-WHOLE_NUMBER)),
+    customer.phone?.endsWith(phone.replace(/\D/g, '').slice(-WHOLE_NUMBER)),
   );
   return known && !isPlaceholderData ? (
     <ListRow

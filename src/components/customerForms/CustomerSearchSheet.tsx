@@ -52,7 +52,11 @@ export function CustomerSearchSheet({
               <ListRow
                 key={customer.id}
                 title={customer.name}
-                subtitle={phoneLabel(customer.phone)}
+                subtitle={
+                  customer.phone
+                    ? phoneLabel(customer.phone)
+                    : customer.email ?? undefined
+                }
                 onPress={() => onChoose(customer)}
               />
             ))}

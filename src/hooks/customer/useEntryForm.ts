@@ -29,7 +29,7 @@ export interface EntryValues extends EntryStart {
   vehicleOfInterest: string;
   notes: string;
   chosen: Contact | null;
-  customer: Pick<Contact, 'firstName' | 'lastName' | 'phone'>;
+  customer: Record<'firstName' | 'lastName' | 'phone', string>;
 }
 
 export interface EntrySubject {

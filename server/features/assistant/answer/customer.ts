@@ -106,7 +106,9 @@ export async function answerCustomer(
     appointment: at
       ? `Next appointment ${momentWords(context, at)}.`
       : noAppointment(context, when),
-    phone: `${phoneLabel(record.phone)}.`,
+    phone: record.phone
+      ? `${phoneLabel(record.phone)}.`
+      : 'No number is recorded.',
     email: record.email ?? 'No email is recorded.',
     visit: lastVisitWords(context, record, when),
     trade: tradeWords(record),

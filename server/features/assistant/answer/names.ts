@@ -17,7 +17,7 @@ export interface Match {
 }
 
 export function cardOf({ id, name, phone }: Contact): CustomerCard {
-  return { type: 'customer', id, name, phone };
+  return { type: 'customer', id, name, phone: phone ?? undefined };
 }
 
 /** A whole name, so that "Dan" is never taken for Dana. */
@@ -30,7 +30,7 @@ function isCalled(
     [firstName, lastName, firstName + lastName, lastName + firstName].some(
       name => matchKey(name) === key,
     ) ||
-    (/^\d{10,}$/.test(key) && phone.endsWith(key))
+    (/^\d{10,}$/.test(key) && !!phone?.endsWith(key))
   );
 }
 

@@ -32,6 +32,7 @@ function newCustomer({ store, now }: BatchContext, phone: string): Records {
       ...BLANK,
       ...nameColumns('', ''),
       phoneChangedAt: null,
+      outlookFromTier: false,
       createdAt: toIso(now),
     },
     appointments: [],
@@ -89,7 +90,9 @@ function newOptOuts(
   lines: CustomerLine[],
 ): string[] {
   if (lines.some(line => line.doNotText)) {
-    const numbers = [...new Set([lines[0].phone, customer.phone])];
+    const numbers = [
+      ...new Set([lines[0].phone, customer.phone ?? lines[0].phone]),
+    ];
     const added = numbers.filter(phone => !memory.optedOut.includes(phone));
     memory.optedOut.push(...added);
     return added;

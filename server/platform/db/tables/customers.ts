@@ -1,5 +1,6 @@
 import { sql } from 'drizzle-orm';
 import {
+  boolean,
   index,
   integer,
   pgTable,
@@ -26,11 +27,14 @@ export const customerFields = {
   /** Written with the names, by `nameColumns`. */
   firstLastKey: sortKey().notNull(),
   lastFirstKey: sortKey().notNull(),
-  phone: sortKey().notNull(),
+  /** Null for a customer who is known by email alone. */
+  phone: sortKey(),
   phoneChangedAt: instant(),
-  email: text(),
+  email: sortKey(),
   creditTier: text({ enum: CREDIT_TIERS }).notNull().default('Unknown'),
   approvalOutlook: text({ enum: OUTLOOKS }).notNull().default('unknown'),
+  /** Nobody recorded an outlook, so an import took it from the credit tier. */
+  outlookFromTier: boolean().notNull().default(false),
   createdAt: instant().notNull(),
 };
 
@@ -42,12 +46,11 @@ export const customers = pgTable(
     initialLastKey: sortKey()
       .notNull()
       .generatedAlwaysAs(sql`left(first_last_key, 1) || last_first_key`),
-    reversedPhone: sortKey()
-      .notNull()
-      .generatedAlwaysAs(sql`reverse(phone)`),
+    reversedPhone: sortKey().generatedAlwaysAs(sql`reverse(phone)`),
   },
   table => [
     uniqueIndex('customers_by_phone').on(table.dealershipId, table.phone),
+    index('customers_by_email').on(table.dealershipId, table.email, table.id),
     // Search reads a stretch of one of these, for the store or for one rep.
     index('customers_by_first').on(
       table.dealershipId,
