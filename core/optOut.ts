@@ -1,8 +1,14 @@
 /**
  * `stop` and `start` are the carriers' keywords and apply at once. `request`
- * may be a wish to hear no more, so a person has to look at it.
+ * may be a wish to hear no more, so a person has to look at it. `wrongNumber`
+ * is such a request from someone who says that they are not the customer.
  */
-export type OptOutMeaning = 'stop' | 'start' | 'request' | 'none';
+export type OptOutMeaning =
+  | 'stop'
+  | 'start'
+  | 'request'
+  | 'wrongNumber'
+  | 'none';
 
 const STOP_KEYWORD =
   /^(stop|stop ?all|quit|end|cancel|unsubscribe|revoke|remove|opt ?out)$/;
@@ -71,6 +77,9 @@ export function readOptOut(body: string): OptOutMeaning {
   }
   if (START_KEYWORD.test(words)) {
     return 'start';
+  }
+  if (/\bwrong (number|person)\b/.test(words)) {
+    return 'wrongNumber';
   }
   const isRequest = body
     .split(CLAUSE_BREAK)

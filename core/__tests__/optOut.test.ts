@@ -52,7 +52,6 @@ const REQUESTS = [
   'I withdraw my consent',
   'put me on your do not call list',
   'Leave me alone',
-  'You have the wrong number',
   'Dejen de escribirme',
   'No más mensajes',
 ];
@@ -111,6 +110,7 @@ describe('readOptOut', () => {
     ['stop', STOP_KEYWORDS],
     ['start', ['START', 'UNSTOP']],
     ['request', REQUESTS],
+    ['wrongNumber', ['You have the wrong number']],
     ['none', ORDINARY],
   ])('reads %s in any letter case and punctuation', (meaning, words) => {
     fc.assert(
