@@ -4,6 +4,7 @@ import type { PgColumn } from 'drizzle-orm/pg-core';
 import { z } from 'zod';
 import { id, instant, type Page } from '../../../core/api/common';
 import { MAX_COUNTED, type SearchQuery } from '../../../core/api/customers';
+import { toIso } from '../../../core/time';
 import type { StoreContext, UserContext } from '../../platform/context';
 import { appointments } from '../../platform/db/tables/appointments';
 import { customers } from '../../platform/db/tables/customers';
@@ -108,7 +109,11 @@ export async function changeEntry<Table extends EntryTable>(
   const customer = await editableOwnerOf(context, table, entryId);
   const where = oneEntry(context, table, entryId);
   if (Object.keys(change).length > 0) {
-    await context.db.update<EntryTable>(table).set(change).where(where);
+    const bookedAt = 'startsAt' in change ? toIso(context.now) : undefined;
+    await context.db
+      .update<EntryTable>(table)
+      .set({ ...change, bookedAt })
+      .where(where);
     await announceCustomer(context, customer);
   }
   return found(shown<Table>(await latestFirst(context, table, where))[0]);

@@ -1,3 +1,4 @@
+import { omit } from 'es-toolkit';
 import type {
   Contact,
   Customer,
@@ -20,17 +21,25 @@ export function toCustomer(row: CustomerRow): Customer {
   };
 }
 
-export type Entry<Row> = Omit<Row, 'assignedUserId'> &
+type Unshown = 'origin' | 'addedAt' | 'addedByUserId' | 'bookedAt';
+
+export type Entry<Row> = Omit<Row, 'assignedUserId' | Unshown> &
   Pick<CustomerEntry, 'userId' | 'customerName'>;
 
 /** An appointment or a lead as the API shows it. */
 export function toEntry<Row extends { assignedUserId: string | null }>(
-  { assignedUserId, ...row }: Row,
+  row: Row & Partial<Record<Unshown, unknown>>,
   customer: CustomerRow,
 ): Entry<Row> {
   return {
-    ...row,
-    userId: assignedUserId,
+    ...omit(row, [
+      'assignedUserId',
+      'origin',
+      'addedAt',
+      'addedByUserId',
+      'bookedAt',
+    ]),
+    userId: row.assignedUserId,
     customerName: customerName(customer),
   };
 }

@@ -2,6 +2,7 @@ import type {
   Appointment,
   NewAppointment,
 } from '../../../../core/api/appointments';
+import { toIso } from '../../../../core/time';
 import type { UserContext } from '../../../platform/context';
 import { appointments } from '../../../platform/db/tables/appointments';
 import { announceCustomer } from '../access';
@@ -17,6 +18,7 @@ export async function createAppointment(
     .insert(appointments)
     .values({
       ...fields,
+      bookedAt: toIso(context.now),
       dealershipId: context.store.id,
       customerId: customer.id,
     })

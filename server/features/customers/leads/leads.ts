@@ -20,6 +20,9 @@ export async function createLead(
     .values({
       ...fields,
       receivedAt: fields.receivedAt ?? toIso(context.now),
+      origin: 'staff',
+      addedAt: toIso(context.now),
+      addedByUserId: context.user.id,
       dealershipId: context.store.id,
       customerId: customer.id,
     })

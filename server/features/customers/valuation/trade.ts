@@ -16,7 +16,7 @@ import {
   type CustomerRow,
 } from '../access';
 import { refuseFuture } from '../checks';
-import { askBook } from './book';
+import { askBook, fillValuesFromBook } from './book';
 
 function ofCustomer({ store }: StoreContext, id: string): SQL | undefined {
   return and(
@@ -66,7 +66,7 @@ async function refreshed(
   context: StoreContext,
   trade: RowTrade | null,
 ): Promise<RowTrade | null> {
-  const quote = trade && (await askBook(context, trade));
+  const quote = trade && (await askBook(context, [trade]))[0];
   return quote && refreshes(trade, quote, context.now)
     ? { ...trade, ...quote }
     : null;
@@ -99,7 +99,7 @@ export async function tradeDetail(
   if (!trade) {
     return null;
   }
-  const quote = await askBook(context, trade);
+  const [quote] = await askBook(context, [trade]);
   const isTaken =
     trade.valuationSource === quote?.valuationSource &&
     trade.valuation === quote.valuation;
@@ -126,12 +126,8 @@ export async function changeTrade(
   refuseFuture(context, 'trade.valuationAt', valuationAt);
   const before = await readTrade(context, customerId);
   const trade = editedTrade(before, edit, valuationAt ?? toIso(context.now));
-  // A value that came from the book follows a change of mileage at once.
-  const followed =
-    before?.valuationSource === 'book' && trade.valuation === null
-      ? await refreshed(context, trade)
-      : null;
-  await writeTrade(context, customerId, followed ?? trade);
+  await writeTrade(context, customerId, trade);
+  await fillValuesFromBook(context, [customerId]);
 }
 
 /** Replaces the trade's value, even an appraisal, with the book's. */
@@ -141,7 +137,7 @@ export async function takeBookValue(
 ): Promise<CustomerRow> {
   const customer = await editableCustomer(context, customerId);
   const trade = await readTrade(context, customerId);
-  const quote = trade && (await askBook(context, trade));
+  const quote = trade && (await askBook(context, [trade]))[0];
   if (!quote) {
     throw conflict('no_book_value', 'The book has no value for this trade.');
   }

@@ -13,6 +13,8 @@ export const appointments = pgTable(
     status: text({ enum: APPOINTMENT_STATUSES }).notNull().default('scheduled'),
     vehicleOfInterest: text().notNull().default(''),
     notes: text().notNull().default(''),
+    /** When it was entered or last moved. Null if release 0.1.0 saved it. */
+    bookedAt: instant(),
   },
   table => [
     index('appointments_by_time').on(table.dealershipId, table.startsAt),

@@ -1,8 +1,9 @@
 import { sql } from 'drizzle-orm';
-import { index, pgTable, text } from 'drizzle-orm/pg-core';
+import { index, pgTable, text, uuid } from 'drizzle-orm/pg-core';
 import { LEAD_STATUSES } from '../../../../core/terms';
 import { instant, ownStoreOnly, recordId } from '../columns';
 import { ofCustomer, ownerCopy } from './customers';
+import { users } from './staff';
 
 export const leads = pgTable(
   'leads',
@@ -15,6 +16,10 @@ export const leads = pgTable(
     status: text({ enum: LEAD_STATUSES }).notNull().default('new'),
     vehicleOfInterest: text().notNull().default(''),
     notes: text().notNull().default(''),
+    // How and when the lead got here. Leads saved by release 0.1.0 have none.
+    origin: text({ enum: ['staff', 'import', 'mail'] }),
+    addedAt: instant(),
+    addedByUserId: uuid().references(() => users.id),
   },
   table => [
     index('leads_by_time').on(table.dealershipId, table.receivedAt),

@@ -2,6 +2,7 @@ import { expect, test, vi } from 'vitest';
 import { DAY, HOUR, toIso } from '../../../../../core/time';
 import { bookValues } from '../../../../platform/db/tables/valueBook';
 import { sharedWorld } from '../../../../testing/sharedWorld';
+import { fillValuesFromBook } from '../book';
 
 const world = await sharedWorld();
 const ago = age => toIso(world.clock.now() - age);
@@ -69,6 +70,32 @@ test('a missing value is filled, unless the book cannot say', async () => {
       equity: null,
     });
   }
+});
+
+test('a trade saved with no value is ranked by the book at once', async () => {
+  const { store } = await customerWith({});
+  const trade = { year: 2020, make: 'Toyota', model: 'RAV4', mileage: 48_200 };
+  const { body } = await store.rep.post('/customers', {
+    ...{ firstName: 'Ines', phone: '312 555 0190' },
+    trade,
+  });
+  expect(body.trade).toMatchObject(fromBook());
+});
+
+test('the book fills only missing values, for some customers or the store', async () => {
+  const { store } = await customerWith({ model: 'Camry' });
+  const add = trade => store.addCustomer({ trade, leads: [{}] });
+  const first = await add({ mileage: 40_000 });
+  await add({ mileage: 50_000 });
+  await add({ valuation: 7 });
+  const fill = ids => store.run(context => fillValuesFromBook(context, ids));
+  expect(await fill([])).toBe(0);
+  expect(await fill([first.id])).toBe(1);
+  expect(await fill(undefined)).toBe(1);
+  const { items } = (await store.rep.get('/worklist')).body;
+  expect(new Set(items.map(row => row.trade.valuation))).toEqual(
+    new Set([null, 7, 19_000, 20_000]),
+  );
 });
 
 test("another store's book is never used", async () => {
