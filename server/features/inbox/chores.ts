@@ -3,11 +3,11 @@ import { toIso } from '../../../core/time';
 import type { Services } from '../../platform/context';
 import { inboundParts } from '../../platform/db/tables/carrier';
 import { messages } from '../../platform/db/tables/inbox';
-import { failOrphans, type Claim } from './claims';
 import { withCustomer } from './customerWork';
 import { recordInbound } from './inbound';
 import { forgetShownParts, PART_WAIT, takeParts } from './parts';
 import { applyReceipts, forgetUnmatched } from './receipts';
+import { failInterrupted, type SendAttempt } from './sendAttempts';
 import { reviewUnsent } from './unsent';
 
 async function releaseHeldTexts(services: Services): Promise<void> {
@@ -51,12 +51,12 @@ async function showIncompleteTexts(services: Services): Promise<void> {
 /** All that falls due with time alone. Any number of processes may do it. */
 export async function doChores(
   services: Services,
-  ownClaims: () => Claim[],
+  ownAttempts: () => SendAttempt[],
 ): Promise<void> {
   // First, since one may ask to stop the texts that are about to be released.
   await showIncompleteTexts(services);
   await releaseHeldTexts(services);
-  await failOrphans(services, ownClaims());
+  await failInterrupted(services, ownAttempts());
   await applyReceipts(services, null);
   await services.database.acrossStores(async db => {
     await forgetShownParts(db, services.clock());

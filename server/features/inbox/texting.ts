@@ -5,9 +5,14 @@ import type { Services } from '../../platform/context';
 import type { Notice } from '../../platform/realtime/notices';
 import type { Carrier, SendOutcome } from '../../platform/sms/carrier';
 import { doChores } from './chores';
-import { claimNext, recordOutcome, renewClaims, type Claim } from './claims';
 import { receiveText } from './inbound';
 import { applyReceipts, receiveReceipt } from './receipts';
+import {
+  beginNextSend,
+  recordOutcome,
+  extendDeadlines,
+  type SendAttempt,
+} from './sendAttempts';
 
 /** Also the most texts that a crash can leave in doubt. */
 const SENDS_AT_ONCE = 4;
@@ -41,9 +46,9 @@ export function startTexting(
   carrier: Carrier | null,
 ): Texting {
   const { database, log } = services;
-  const sending = new Map<Claim, Promise<void>>();
-  const ownClaims = (): Claim[] => [...sending.keys()];
-  let claimsMade = 0;
+  const sending = new Map<SendAttempt, Promise<void>>();
+  const ownAttempts = (): SendAttempt[] => [...sending.keys()];
+  let attemptsMade = 0;
   let stopping = false;
 
   const report = (err: unknown): void => log.error({ err }, 'Texting failed');
@@ -52,13 +57,13 @@ export function startTexting(
     throw err;
   };
 
-  async function send(claim: Claim): Promise<void> {
-    const outcome = carrier ? await carrier.send(claim.text) : NOT_SET_UP;
+  async function send(attempt: SendAttempt): Promise<void> {
+    const outcome = carrier ? await carrier.send(attempt.text) : NOT_SET_UP;
     // Only this process knows the outcome, so it waits out a database outage.
     for (;;) {
       try {
-        await recordOutcome(services, claim, outcome);
-        return await applyReceipts(services, claim.message.id);
+        await recordOutcome(services, attempt, outcome);
+        return await applyReceipts(services, attempt.message.id);
       } catch (err) {
         if (stopping) {
           throw err;
@@ -75,28 +80,28 @@ export function startTexting(
       sending.size < SENDS_AT_ONCE &&
       (carrier?.isReady() ?? true)
     ) {
-      const claim = await claimNext(services);
-      if (claim === 'none') {
+      const attempt = await beginNextSend(services);
+      if (attempt === 'none') {
         return;
-      } else if (claim === 'busy') {
+      } else if (attempt === 'busy') {
         await sleep(BUSY_WAIT_MS);
-      } else if (claim !== 'again') {
-        const sent = send(claim)
+      } else if (attempt !== 'again') {
+        const sent = send(attempt)
           .catch(report)
           .finally(() => {
-            sending.delete(claim);
+            sending.delete(attempt);
             wake();
           });
-        sending.set(claim, sent);
-        claimsMade++;
+        sending.set(attempt, sent);
+        attemptsMade++;
       }
     }
   });
   const chores = coalesced(async () =>
-    stopping ? undefined : doChores(services, ownClaims),
+    stopping ? undefined : doChores(services, ownAttempts),
   );
-  const renew = coalesced(async () =>
-    sending.size > 0 ? renewClaims(services, ownClaims()) : undefined,
+  const extend = coalesced(async () =>
+    sending.size > 0 ? extendDeadlines(services, ownAttempts()) : undefined,
   );
 
   function wake(): void {
@@ -113,16 +118,16 @@ export function startTexting(
     await chores();
     let madeBefore: number;
     do {
-      madeBefore = claimsMade;
+      madeBefore = attemptsMade;
       await Promise.all(sending.values());
       await sendQueued();
-    } while (claimsMade > madeBefore);
+    } while (attemptsMade > madeBefore);
   }
 
   const ticker = setInterval(() => {
     wake();
     chores().catch(report);
-    renew().catch(report);
+    extend().catch(report);
   }, TICK);
   database.notices.on('notice', onNotice);
   carrier?.start({
@@ -140,7 +145,7 @@ export function startTexting(
       await Promise.allSettled([chores(), sendQueued()]);
       await Promise.all(sending.values());
       clearInterval(ticker);
-      await renew();
+      await extend();
       await carrier?.stop();
     },
   };

@@ -1,7 +1,7 @@
 import type { Logger } from 'pino';
 import smpp, { type Pdu } from 'smpp';
 import type { Carrier, CarrierHandlers } from './carrier';
-import { createLanes } from './lanes';
+import { createDeliveryQueue } from './deliveryQueue';
 import { openSmppLink, type SmppLink } from './smppLink';
 import { isAboutOurText, toReceipt } from './smppReceipts';
 import { createSmppSender, THROTTLE_PAUSE_MS } from './smppSender';
@@ -18,10 +18,10 @@ const TEXTS_AT_ONCE = 3;
 /** A carrier reached over SMPP 3.4. Throws if the URL cannot be used. */
 export function createSmppCarrier(url: string, log: Logger): Carrier {
   const settings = readSmppUrl(url);
-  // A lane for each sender, so that a STOP and the START after it keep their order.
-  const texts = createLanes(TEXTS_AT_ONCE);
+  // By sender, so that a STOP and the START after it keep their order.
+  const texts = createDeliveryQueue(TEXTS_AT_ONCE);
   // Apart, so that a burst of them never delays a customer's text.
-  const receipts = createLanes(1);
+  const receipts = createDeliveryQueue(1);
   let handlers: CarrierHandlers | undefined;
   let link: SmppLink | undefined;
   let isBound = false;
@@ -84,11 +84,11 @@ export function createSmppCarrier(url: string, log: Logger): Carrier {
   async function handOver(pdu: Pdu, receiver: CarrierHandlers): Promise<void> {
     if (!isAboutOurText(pdu)) {
       const text = toIncomingText(pdu);
-      return texts.run(text.from, () => receiver.onText(text));
+      return texts.add(text.from, () => receiver.onText(text));
     }
     const receipt = toReceipt(pdu);
     return receipt
-      ? receipts.run(receipt.carrierId, () => receiver.onReceipt(receipt))
+      ? receipts.add(receipt.carrierId, () => receiver.onReceipt(receipt))
       : log.warn('Ignored a receipt that names no message');
   }
 

@@ -5,11 +5,11 @@ import type { SmppSettings } from './smppSettings';
 const SMPP_3_4 = 0x34;
 const UNBIND_WAIT_MS = 2000;
 
-/** `unsent`: nothing was written. `lost`: it was, and no answer came. */
-export type Answer = Pdu | 'unsent' | 'lost';
+/** `unsent`: nothing was written. `lost`: it was, and no response came. */
+export type SmppResponse = Pdu | 'unsent' | 'lost';
 
 export interface SmppLink {
-  request(command: string, fields?: PduFields): Promise<Answer>;
+  request(command: string, fields?: PduFields): Promise<SmppResponse>;
   close(reason: string): void;
   unbind(): Promise<void>;
 }
@@ -33,7 +33,7 @@ export function openSmppLink(
   events: LinkEvents,
 ): SmppLink {
   const { host, port, tls, ca, timeoutMs } = settings;
-  const awaited = new Set<(answer: Answer) => void>();
+  const awaited = new Set<(response: SmppResponse) => void>();
   let isClosed = false;
   let keepAlive: NodeJS.Timeout | undefined;
 
@@ -45,7 +45,7 @@ export function openSmppLink(
   );
   session.on('error', (error: Error) => close(error.message));
   session.on('close', () => close('the carrier hung up'));
-  session.on('pdu', answer);
+  session.on('pdu', respond);
 
   async function bind(): Promise<void> {
     clearTimeout(connecting);
@@ -65,7 +65,7 @@ export function openSmppLink(
     }
   }
 
-  async function answer(pdu: Pdu): Promise<void> {
+  async function respond(pdu: Pdu): Promise<void> {
     switch (pdu.command) {
       case 'deliver_sm':
       case 'data_sm':
@@ -84,10 +84,10 @@ export function openSmppLink(
     }
   }
 
-  function request(command: string, fields?: PduFields): Promise<Answer> {
+  function request(command: string, fields?: PduFields): Promise<SmppResponse> {
     return new Promise(resolve => {
       const timer = setTimeout(close, timeoutMs, `${command} timed out`);
-      const settle = (result: Answer): void => {
+      const settle = (result: SmppResponse): void => {
         clearTimeout(timer);
         awaited.delete(settle);
         resolve(result);

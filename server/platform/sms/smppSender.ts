@@ -3,7 +3,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { Semaphore } from 'async-mutex';
 import smpp, { type PduFields } from 'smpp';
 import type { OutgoingText, SendOutcome } from './carrier';
-import { type Answer, type SmppLink, statusName } from './smppLink';
+import { type SmppResponse, type SmppLink, statusName } from './smppLink';
 import { tidyCarrierId } from './smppReceipts';
 import type { SmppSettings } from './smppSettings';
 import { toSubmissions } from './smppText';
@@ -29,7 +29,7 @@ export function createSmppSender(
   let reference = randomInt(256);
   let nextTurn = 0;
 
-  function submit(link: SmppLink, fields: PduFields): Promise<Answer> {
+  function submit(link: SmppLink, fields: PduFields): Promise<SmppResponse> {
     return window.runExclusive(async () => {
       const now = performance.now();
       const turn = Math.max(now, nextTurn);
@@ -37,15 +37,15 @@ export function createSmppSender(
       if (turn > now) {
         await sleep(turn - now);
       }
-      const answer = await link.request('submit_sm', fields);
-      if (hasStatus(answer, ESME_RTHROTTLED)) {
+      const response = await link.request('submit_sm', fields);
+      if (hasStatus(response, ESME_RTHROTTLED)) {
         nextTurn = Math.max(nextTurn, performance.now() + THROTTLE_PAUSE_MS);
         onThrottled();
-      } else if (hasStatus(answer, ESME_RINVBNDSTS)) {
+      } else if (hasStatus(response, ESME_RINVBNDSTS)) {
         link.close('the carrier forgot the bind');
         return 'unsent';
       }
-      return answer;
+      return response;
     });
   }
 
@@ -53,14 +53,14 @@ export function createSmppSender(
   async function submitLaterPart(
     link: SmppLink,
     fields: PduFields,
-  ): Promise<Answer> {
+  ): Promise<SmppResponse> {
     for (let tries = 1; ; tries++) {
-      const answer = await submit(link, fields);
+      const response = await submit(link, fields);
       if (
-        !hasStatus(answer, ESME_RTHROTTLED) ||
+        !hasStatus(response, ESME_RTHROTTLED) ||
         tries === MOST_TRIES_OF_A_LATER_PART
       ) {
-        return answer;
+        return response;
       }
     }
   }
@@ -70,27 +70,27 @@ export function createSmppSender(
     const carrierIds: string[] = [];
     for (const fields of toSubmissions(text, reference)) {
       const isFirst = carrierIds.length === 0;
-      const answer = await (isFirst ? submit : submitLaterPart)(link, fields);
+      const response = await (isFirst ? submit : submitLaterPart)(link, fields);
       if (
         isFirst &&
-        (answer === 'unsent' || hasStatus(answer, ESME_RTHROTTLED))
+        (response === 'unsent' || hasStatus(response, ESME_RTHROTTLED))
       ) {
         return { result: 'unavailable' };
       }
-      if (typeof answer === 'string') {
+      if (typeof response === 'string') {
         return { result: 'unknown' };
       }
-      if (answer.command_status) {
-        return refusal(answer.command_status, isFirst);
+      if (response.command_status) {
+        return refusal(response.command_status, isFirst);
       }
-      carrierIds.push(tidyCarrierId(answer.message_id ?? ''));
+      carrierIds.push(tidyCarrierId(response.message_id ?? ''));
     }
     return { result: 'accepted', carrierIds };
   };
 }
 
-function hasStatus(answer: Answer, status: number): boolean {
-  return typeof answer !== 'string' && answer.command_status === status;
+function hasStatus(response: SmppResponse, status: number): boolean {
+  return typeof response !== 'string' && response.command_status === status;
 }
 
 function refusal(status: number, isFirstPart: boolean): SendOutcome {

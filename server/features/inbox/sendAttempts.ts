@@ -1,8 +1,8 @@
 /**
- * A text is claimed, and the claim committed, before the carrier hears of it.
- * Its process renews the claim while it lives, so one that runs out marks a
- * send that was cut short. Claims measure whether a process is alive, so they
- * alone run on the database's real clock, which all processes share.
+ * An attempt to send a text is committed before the carrier hears of it, with a
+ * deadline (`claimedUntil`) that its process keeps extending. A deadline that
+ * passes means that the process died mid-send. Deadlines use the database's
+ * real clock, which all processes share.
  */
 import { randomUUID } from 'node:crypto';
 import { and, eq, inArray, isNotNull, sql } from 'drizzle-orm';
@@ -25,9 +25,9 @@ import {
 } from './messages';
 import { MAY_NOT_HAVE_ARRIVED, reviewUnsent } from './unsent';
 
-const CLAIM_END = sql`clock_timestamp() + interval '15 seconds'`;
+const DEADLINE = sql`clock_timestamp() + interval '15 seconds'`;
 
-export interface Claim {
+export interface SendAttempt {
   message: MessageRow;
   attemptId: string;
   text: OutgoingText;
@@ -48,13 +48,13 @@ const LOCK_SENDABLE: Statement = {
 };
 
 /**
- * Claims the next text of the customer who has waited longest. "busy": there is
- * one, but others hold its customer. "again": it proved not to be sendable.
+ * Takes the next text of the customer who has waited longest. "busy": other work
+ * has every such customer locked. "again": the text may not be sent after all.
  */
-export function claimNext({
+export function beginNextSend({
   database,
   clock,
-}: Services): Promise<Claim | 'none' | 'busy' | 'again'> {
+}: Services): Promise<SendAttempt | 'none' | 'busy' | 'again'> {
   return database.acrossStores(async db => {
     const [whose] = await db.rows<Whose>(LOCK_SENDABLE);
     if (!whose) {
@@ -69,7 +69,7 @@ export function claimNext({
     const attemptId = randomUUID();
     await db
       .update(messages)
-      .set({ attemptId, claimedUntil: CLAIM_END })
+      .set({ attemptId, claimedUntil: DEADLINE })
       .where(eq(messages.id, message.id));
     return {
       message,
@@ -83,15 +83,15 @@ export function claimNext({
   });
 }
 
-export async function renewClaims(
+export async function extendDeadlines(
   { database }: Services,
-  claims: Claim[],
+  attempts: SendAttempt[],
 ): Promise<void> {
-  const attemptIds = claims.map(claim => claim.attemptId);
+  const attemptIds = attempts.map(attempt => attempt.attemptId);
   await database.acrossStores(db =>
     db
       .update(messages)
-      .set({ claimedUntil: CLAIM_END })
+      .set({ claimedUntil: DEADLINE })
       .where(
         and(
           isNotNull(messages.claimedUntil),
@@ -101,25 +101,25 @@ export async function renewClaims(
   );
 }
 
-/** Fails the texts of processes that died. `own` are this process's claims. */
-export async function failOrphans(
+/** Fails the texts of processes that died. `own` are this process's attempts. */
+export async function failInterrupted(
   services: Services,
-  own: Claim[],
+  own: SendAttempt[],
 ): Promise<void> {
-  const hasRunOut = sql`${messages.claimedUntil} < clock_timestamp()`;
-  const orphans = await services.database.acrossStores(db =>
-    db.select().from(messages).where(hasRunOut),
+  const isOverdue = sql`${messages.claimedUntil} < clock_timestamp()`;
+  const overdue = await services.database.acrossStores(db =>
+    db.select().from(messages).where(isOverdue),
   );
-  for (const orphan of orphans) {
-    if (!own.some(claim => claim.attemptId === orphan.attemptId)) {
-      await withCustomer(services, orphan, async context => {
+  for (const message of overdue) {
+    if (!own.some(attempt => attempt.attemptId === message.attemptId)) {
+      await withCustomer(services, message, async context => {
         if (
           await context.db.$count(
             messages,
-            and(eq(messages.id, orphan.id), hasRunOut),
+            and(eq(messages.id, message.id), isOverdue),
           )
         ) {
-          await failMessage(context, orphan, MAY_NOT_HAVE_ARRIVED);
+          await failMessage(context, message, MAY_NOT_HAVE_ARRIVED);
         }
       });
     }
@@ -128,7 +128,7 @@ export async function failOrphans(
 
 async function markSent(
   context: StoreContext,
-  { message, text }: Claim,
+  { message, text }: SendAttempt,
   carrierIds: string[],
 ): Promise<void> {
   const { dealershipId, customerId, id: messageId } = message;
@@ -147,15 +147,15 @@ async function markSent(
 }
 
 /**
- * Safe to repeat. It also corrects a text that was failed as an orphan while
+ * Safe to repeat. It also corrects a text that was failed as interrupted while
  * this process was cut off from the database, unless it was retried meanwhile.
  */
 export function recordOutcome(
   services: Services,
-  claim: Claim,
+  attempt: SendAttempt,
   outcome: SendOutcome,
 ): Promise<void> {
-  const { dealershipId, customerId, authorUserId, id } = claim.message;
+  const { dealershipId, customerId, authorUserId, id } = attempt.message;
   return withStore(services, dealershipId, async context => {
     const { db } = context;
     // The author is locked before the customer, as deactivation does it.
@@ -166,7 +166,7 @@ export function recordOutcome(
       .for('share');
     const customer = await storeCustomer(context, customerId, 'lock');
     const message = await messageRow(context, id);
-    if (message.attemptId !== claim.attemptId) {
+    if (message.attemptId !== attempt.attemptId) {
       return;
     }
     await db
@@ -175,7 +175,7 @@ export function recordOutcome(
       .where(eq(messages.id, id));
 
     if (outcome.result === 'accepted') {
-      await markSent(context, claim, outcome.carrierIds);
+      await markSent(context, attempt, outcome.carrierIds);
       const isRepsReply =
         author.active && author.role === 'rep' && message.answersUpTo > 0;
       if (isRepsReply && !customer.assignedUserId) {
