@@ -147,3 +147,25 @@ export type Note = z.infer<typeof note>;
 /** `POST /customers/:id/notes` */
 export const newNote = note.pick({ body: true }).extend({ id: ownId });
 export type NewNote = z.infer<typeof newNote>;
+
+const MAX_IDS = 2000;
+
+export const customerIds = z
+  .array(id, 'List the ids of the customers.')
+  .max(MAX_IDS, `List at most ${MAX_IDS} customers.`);
+
+/** `POST /customers/reassign`. A null user stands for unassigned. */
+export const reassignment = z
+  .object({
+    customerIds: customerIds.optional(),
+    fromUserId: id.nullable().optional(),
+    assignedUserId: id.nullable(),
+  })
+  .refine(body => !body.customerIds !== (body.fromUserId === undefined), {
+    path: ['customerIds'],
+    error: 'Give either customerIds or fromUserId.',
+  });
+export type Reassignment = z.infer<typeof reassignment>;
+
+/** Customers who already had that owner are not counted. */
+export const reassigned = z.object({ moved: z.int() });

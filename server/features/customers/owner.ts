@@ -1,10 +1,11 @@
-import { and, eq, sql } from 'drizzle-orm';
+import { and, eq, inArray, isNull, sql, type SQL } from 'drizzle-orm';
+import type { Reassignment } from '../../../core/api/customers';
 import { toIso } from '../../../core/time';
-import type { StoreContext } from '../../platform/context';
-import { customers, notes } from '../../platform/db/tables/customers';
+import type { StoreContext, UserContext } from '../../platform/context';
+import { customers } from '../../platform/db/tables/customers';
 import { users } from '../../platform/db/tables/staff';
 import { announce } from '../../platform/realtime/notices';
-import { found, invalid } from '../../platform/refusal';
+import { found, invalid, notFound } from '../../platform/refusal';
 import type { CustomerRow } from './access';
 import { announceConversationOf } from './conversationOf';
 
@@ -13,24 +14,27 @@ interface Owner {
   name: string;
 }
 
-/**
- * The colleague that a request names as an owner, or null for nobody. The lock
- * keeps them from being deactivated meanwhile.
- */
-export async function chosenOwner(
+/** The lock keeps them from being deactivated meanwhile. */
+async function colleague(
   { db, store }: StoreContext,
-  userId: string | null,
-  field = 'assignedUserId',
-): Promise<Owner | null> {
-  if (userId === null) {
-    return null;
-  }
+  userId: string,
+): Promise<Owner & { active: boolean }> {
   const [user] = await db
     .select()
     .from(users)
     .where(and(eq(users.dealershipId, store.id), eq(users.id, userId)))
     .for('share');
-  if (!found(user).active) {
+  return found(user);
+}
+
+/** The active colleague that a request names as an owner, or null for nobody. */
+export async function chosenOwner(
+  context: StoreContext,
+  userId: string | null,
+  field = 'assignedUserId',
+): Promise<Owner | null> {
+  const user = userId === null ? null : await colleague(context, userId);
+  if (user && !user.active) {
     throw invalid({ [field]: `${user.name} is deactivated.` });
   }
   return user;
@@ -40,56 +44,100 @@ export function ownerNote(owner: Owner | null): string {
   return owner ? `Assigned to ${owner.name}.` : 'Unassigned.';
 }
 
-/** Moves a locked customer, and with them their conversation, leaving a note. */
+/** Gives customers an owner, each with a note. Returns how many moved. */
+async function moveCustomers(
+  { db, store, now }: StoreContext,
+  which: SQL,
+  owner: Owner | null,
+  byUserId: string | null,
+): Promise<number> {
+  const ownerId = owner?.id ?? null;
+  // Locking in order of id keeps two managers' moves from deadlocking.
+  const leaving = db
+    .select({ id: customers.id })
+    .from(customers)
+    .where(
+      and(
+        eq(customers.dealershipId, store.id),
+        which,
+        sql`${customers.assignedUserId} is distinct from ${ownerId}`,
+      ),
+    )
+    .orderBy(customers.id)
+    .for('no key update');
+  const moved = await db
+    .update(customers)
+    .set({ assignedUserId: ownerId })
+    .where(inArray(customers.id, leaving))
+    .returning({ id: customers.id });
+  await db.rows(
+    `insert into notes (dealership_id, customer_id, author_user_id, body, created_at)
+     select $1, unnest($2::uuid[]), $3, $4, $5`,
+    [
+      store.id,
+      moved.map(({ id }) => id),
+      byUserId,
+      ownerNote(owner),
+      toIso(now),
+    ],
+  );
+  return moved.length;
+}
+
+/** Moves a locked customer, and with them their conversation. */
 export async function changeOwner(
   context: StoreContext,
-  customer: CustomerRow,
+  { id, assignedUserId }: CustomerRow,
   owner: Owner | null,
   byUserId: string | null,
 ): Promise<void> {
-  const { db, store, now } = context;
-  const assignedUserId = owner?.id ?? null;
-  if (assignedUserId === customer.assignedUserId) {
-    return;
+  if (await moveCustomers(context, eq(customers.id, id), owner, byUserId)) {
+    await announce(context, {
+      kind: 'customer',
+      customerId: id,
+      ownerIds: [assignedUserId, owner?.id ?? null],
+    });
+    await announceConversationOf(context, id);
   }
-  await db
-    .update(customers)
-    .set({ assignedUserId })
-    .where(
-      and(eq(customers.dealershipId, store.id), eq(customers.id, customer.id)),
-    );
-  await db.insert(notes).values({
-    dealershipId: store.id,
-    customerId: customer.id,
-    authorUserId: byUserId,
-    body: ownerNote(owner),
-    createdAt: toIso(now),
-  });
-  await announce(context, {
-    kind: 'customer',
-    customerId: customer.id,
-    ownerIds: [customer.assignedUserId, assignedUserId],
-  });
-  await announceConversationOf(context, customer.id);
 }
 
-/** Moves all of one user's customers in one statement, each with a note. */
-export async function handOverCustomers(
-  context: StoreContext,
-  fromUserId: string,
-  owner: Owner | null,
-  byUserId: string,
-): Promise<void> {
-  const { db, store, now } = context;
-  await db.execute(sql`
-    with moved as (
-      update customers set assigned_user_id = ${owner?.id ?? null}
-      where dealership_id = ${store.id} and assigned_user_id = ${fromUserId}
-      returning dealership_id, id
-    )
-    insert into notes (dealership_id, customer_id, author_user_id, body, created_at)
-    select dealership_id, id, ${byUserId}, ${ownerNote(owner)}, ${toIso(now)}
-    from moved`);
+async function announceMany(context: StoreContext): Promise<void> {
   await announce(context, { kind: 'customers' });
   await announce(context, { kind: 'conversations' });
+}
+
+/** Moves all of one user's customers or, given null, all that are unassigned. */
+export async function handOverCustomers(
+  context: StoreContext,
+  fromUserId: string | null,
+  owner: Owner | null,
+  byUserId: string,
+): Promise<number> {
+  const theirs = fromUserId
+    ? eq(customers.assignedUserId, fromUserId)
+    : isNull(customers.assignedUserId);
+  await announceMany(context);
+  return moveCustomers(context, theirs, owner, byUserId);
+}
+
+/** All or none: one id that is not the store's makes it "Not found". */
+export async function reassignCustomers(
+  context: UserContext,
+  { customerIds, fromUserId = null, assignedUserId }: Reassignment,
+): Promise<number> {
+  const { db, store, user } = context;
+  const owner = await chosenOwner(context, assignedUserId);
+  if (!customerIds) {
+    if (fromUserId) {
+      await colleague(context, fromUserId);
+    }
+    return handOverCustomers(context, fromUserId, owner, user.id);
+  }
+  const chosen = inArray(customers.id, customerIds);
+  const ours = and(eq(customers.dealershipId, store.id), chosen);
+  if ((await db.$count(customers, ours)) < new Set(customerIds).size) {
+    throw notFound();
+  }
+  await announceMany(context);
+  return moveCustomers(context, chosen, owner, user.id);
 }

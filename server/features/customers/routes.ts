@@ -10,6 +10,8 @@ import {
   newCustomer,
   newNote,
   note,
+  reassigned,
+  reassignment,
   searchQuery,
 } from '../../../core/api/customers';
 import { customers, notes } from '../../platform/db/tables/customers';
@@ -19,6 +21,7 @@ import { createCustomer } from './create';
 import { openCustomer, recordOf } from './detail';
 import { editCustomer } from './edit';
 import { addNote, repeatedNote } from './notes';
+import { reassignCustomers } from './owner';
 import { searchCustomers } from './search';
 import { takeBookValue } from './valuation/trade';
 
@@ -50,6 +53,19 @@ export const customerRoutes: Route[] = [
         amend: async id =>
           recordOf(context, await editCustomer(context, id, body)),
       }),
+  ),
+  userRoute(
+    {
+      method: 'post',
+      path: '/customers/reassign',
+      summary: "Reassign some customers, or all of one user's: all or none",
+      action: 'reassign',
+      body: reassignment,
+      response: reassigned,
+    },
+    async (context, { body }) => ({
+      moved: await reassignCustomers(context, body),
+    }),
   ),
   userRoute(
     {
