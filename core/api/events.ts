@@ -20,11 +20,12 @@ export type ServerEvent =
   | { type: 'worklist.updated'; customerId: string | null }
   /** The user, their colleagues or the store's settings changed. */
   | { type: 'account.updated' }
-  | { type: 'session.ended' };
+  /** Vehicles came, went or changed. */
+  | { type: 'inventory.updated' }
+  | { type: 'session.ended' }
+  /** The response to a ping, by which the app knows that the socket is alive. */
+  | { type: 'pong' };
 
 /** What the app sends on the socket. */
-export const clientFrame = z.object({
-  type: z.literal('typing'),
-  customerId: id,
-});
+export const clientFrame = z.discriminatedUnion('type', [z.object({ type: z.literal('typing'), customerId: id }), z.object({ type: z.literal('ping') })]);
 export type ClientFrame = z.infer<typeof clientFrame>;

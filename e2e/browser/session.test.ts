@@ -82,6 +82,26 @@ test('the socket comes back by itself after a server restart', async () => {
   await phone.text('Tom Kowalski').waitFor();
 });
 
+test('a socket that dies silently is noticed and replaced', async () => {
+  const store = await world.newStore();
+  const phone = await browser.open(store.rep, 'inbox');
+  let opened = 0;
+  // The first socket opens and then carries nothing, as behind a dead router.
+  await phone.page.routeWebSocket(/\/ws/, route => {
+    if (++opened > 1) {
+      route.connectToServer();
+    }
+  });
+  await phone.page.reload();
+  await expect.poll(() => opened).toBe(1);
+  await expect
+    .poll(async () => {
+      await browser.passTime(15_000);
+      return opened;
+    }, { interval: 500 })
+    .toBeGreaterThan(1);
+});
+
 test('sign-out ends the session and wipes the phone, but for its device key', async () => {
   const { rep } = await storeWith('Dana Whitfield');
   const phone = await browser.open(null);

@@ -19,6 +19,8 @@ export type StackRoutes = {
     | undefined;
   LeadForm: { customerId?: string; leadId?: string } | undefined;
   Conversation: { customerId: string };
+  Search: undefined;
+  Import: undefined;
   Snippets: undefined;
   SnippetForm: { snippetId?: string } | undefined;
   Inventory: undefined;

@@ -1,7 +1,8 @@
 import type { Message } from '../../core/api/inbox';
 import { addDays, clockLabel, dateLabel, storeDate } from '../../core/time';
 import { threadStrings } from '../constants/strings/inbox';
-import type { Bubble, OutgoingText } from '../types/inbox';
+import type { Bubble } from '../types/inbox';
+import type { OutgoingText } from '../types/outbox';
 
 /** The server's messages under the device's unsent ones, newest first. */
 export function bubblesOf(

@@ -80,6 +80,8 @@ export function startHub({ database, clock, log, hooks }: Services): Hub {
         return tell(members, { type: 'worklist.updated', customerId: null });
       case 'conversations':
         return resync(members);
+      case 'inventory':
+        return tell(members, { type: 'inventory.updated' });
       case 'account':
         await refreshRoles(storeId, members);
         return tell(members, { type: 'account.updated' });

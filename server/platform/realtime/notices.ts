@@ -16,6 +16,7 @@ export type Change =
   | { kind: 'customers' }
   /** Many conversations changed at once: sockets reconnect and refetch. */
   | { kind: 'conversations' }
+  | { kind: 'inventory' }
   | { kind: 'account' }
   | { kind: 'session.ended'; sessionId: string };
 

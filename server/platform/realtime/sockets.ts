@@ -71,6 +71,8 @@ export function serveSockets(server: Server, services: Services): Sockets {
       const frame = !isBinary && readFrame(data);
       if (!frame) {
         socket.close(INVALID_FRAME, 'Unknown frame');
+      } else if (frame.type === 'ping') {
+        socket.send(JSON.stringify({ type: 'pong' }));
       } else if (performance.now() - lastTyping >= TYPING_GAP) {
         lastTyping = performance.now();
         announceTyping(session, frame.customerId).catch((err: unknown) =>

@@ -4,14 +4,14 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { layout, palette, tones } from '../../constants/theme';
-import { useOutbox } from '../../services/outbox/outbox';
+import { useOutgoingTexts } from '../../services/outbox/texts';
 import { Card } from '../common/layout/Card';
 import { AppText } from '../common/text/AppText';
 
 /** A refused text may have no conversation, and so no row to lead to it. */
 export function RefusedTexts(): ReactElement {
   const navigation = useNavigation();
-  const refused = useOutbox(({ texts }) => texts).filter(text => text.error);
+  const refused = useOutgoingTexts().filter(text => text.error);
   const names = new Map(refused.map(text => [text.customerId, text.name]));
   return (
     <>

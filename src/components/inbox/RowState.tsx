@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import type { Conversation } from '../../../core/api/inbox';
 import { STATUS_LOOKS } from '../../constants/statusLooks';
 import { inboxStrings } from '../../constants/strings/inbox';
-import { useOutbox } from '../../services/outbox/outbox';
+import { useOutgoingTexts } from '../../services/outbox/texts';
 import { Pill } from '../common/text/Pill';
 
 /** An opt-out, or a reply that has not left. Most rows have neither. */
@@ -14,9 +14,7 @@ export function RowState({
   conversation: Conversation;
 }): ReactElement | null {
   const { customerId, optedOut, optOutPending, replyStatus } = conversation;
-  const unsent = useOutbox(({ texts }) =>
-    texts.find(text => text.customerId === customerId),
-  );
+  const unsent = useOutgoingTexts().find(text => text.customerId === customerId);
   if (optedOut) {
     return <Pill label={inboxStrings.optedOut} icon={Ban} tone="red" />;
   }

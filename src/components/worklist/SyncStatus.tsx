@@ -6,22 +6,17 @@ import { worklistStrings } from '../../constants/strings/worklist';
 import { layout } from '../../constants/theme';
 import { useOnline } from '../../hooks/useOnline';
 import type { RankedDay } from '../../hooks/worklist/useRankedDay';
-import {
-  unsentChanges,
-  useDoneQueue,
-} from '../../services/outbox/worklistQueue';
 import { OfflineBanner } from '../common/layout/OfflineBanner';
 import { AppText } from '../common/text/AppText';
 import { SlimLine } from './SlimLine';
+import { useMarks } from '../../services/outbox/marks';
 
 /** Says so whenever the list on screen may be behind the server's, or ahead of it. */
 export function SyncStatus({
   query,
 }: Pick<RankedDay, 'query'>): ReactElement | null {
   const online = useOnline();
-  const unsent = useDoneQueue(queue =>
-    online ? 0 : unsentChanges(queue).length,
-  );
+  const unsent = useMarks().filter(({ status }) => status === 'queued').length;
   if (!online) {
     return (
       <>

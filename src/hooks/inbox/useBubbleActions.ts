@@ -8,10 +8,12 @@ import { describeError } from '../../services/api/apiError';
 import { cancelMessage, retryMessage } from '../../services/api/messages';
 import { applyMessage } from '../../services/cache/inboxCache';
 import { setDraft } from '../../services/outbox/drafts';
-import { dropText, requeueText } from '../../services/outbox/outbox';
+import { dropItem } from '../../services/outbox/outbox';
+import { requeueText } from '../../services/outbox/texts';
 import { askToConfirm } from '../../services/prompts/confirm';
 import { raiseToast } from '../../services/prompts/toast';
-import type { Bubble, OutgoingText } from '../../types/inbox';
+import type { Bubble } from '../../types/inbox';
+import type { OutgoingText } from '../../types/outbox';
 import type { Thread } from './useThread';
 
 export interface BubbleAction {
@@ -42,7 +44,7 @@ function afterAsking(
 }
 
 function refusedActions(text: OutgoingText, mayText: boolean): BubbleAction[] {
-  const drop = () => dropText(text.id);
+  const drop = () => dropItem(text.id);
   const remove = action(
     threadStrings.delete,
     afterAsking(threadStrings.deleteQuestion, text.body, drop),

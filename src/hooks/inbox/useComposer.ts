@@ -6,7 +6,7 @@ import {
   replaceDraft,
   useDraft,
 } from '../../services/outbox/drafts';
-import { queueText } from '../../services/outbox/outbox';
+import { queueText } from '../../services/outbox/texts';
 import { raiseToast } from '../../services/prompts/toast';
 import { prepareText, withWords, type Prepared } from '../../utils/composing';
 import type { Thread } from './useThread';

@@ -3,7 +3,7 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { applyMessage } from '../../services/cache/inboxCache';
-import { keepSendingTexts } from '../../services/outbox/outboxSender';
+import { keepSendingTexts } from '../../services/outbox/texts';
 import { raiseToast } from '../../services/prompts/toast';
 import { isBeingRead } from './useReading';
 

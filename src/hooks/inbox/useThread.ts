@@ -9,7 +9,7 @@ import { useSession } from '../../context/SessionContext';
 import { hasStatus } from '../../services/api/apiError';
 import { savedRow, type KnownCustomer } from '../../services/cache/inboxCache';
 import { threadQuery } from '../../services/cache/inboxQueries';
-import { useOutbox } from '../../services/outbox/outbox';
+import { useOutgoingTexts } from '../../services/outbox/texts';
 import type { Bubble } from '../../types/inbox';
 import { itemsOf } from '../../utils/inboxPages';
 import { bubblesOf } from '../../utils/thread';
@@ -33,7 +33,7 @@ export function useThread(customerId: string): Thread {
   const client = useQueryClient();
   const { user } = useSession();
   const query = useInfiniteQuery(threadQuery(customerId));
-  const outgoing = useOutbox(({ texts }) => texts);
+  const outgoing = useOutgoingTexts();
 
   // A refetch clears the error, which must not bring the composer back.
   const [wasNotFound, setWasNotFound] = useState(false);

@@ -18,11 +18,10 @@ import {
   savedDay,
   type FetchedDay,
 } from '../../services/api/worklist';
-import {
-  useDoneQueue,
-  type QueuedChange,
-} from '../../services/outbox/worklistQueue';
 import { useHeld } from './useHeld';
+import { useMarks } from '../../services/outbox/marks';
+import { itemsOfType } from '../../services/outbox/outbox';
+import type { QueuedMark } from '../../types/outbox';
 
 export interface RankedDay {
   query: UseQueryResult<FetchedDay>;
@@ -33,8 +32,8 @@ export interface RankedDay {
 
 function missingFrom(
   fetched: FetchedDay,
-  changes: QueuedChange[],
-): QueuedChange[] {
+  changes: QueuedMark[],
+): QueuedMark[] {
   const included = new Set(fetched.changeIds);
   return changes.filter(({ id }) => !included.has(id));
 }
@@ -47,7 +46,7 @@ function withCarriedLeads(
   if (!earlier) {
     return facts;
   }
-  const changes = missingFrom(earlier, useDoneQueue.getState().changes);
+  const changes = missingFrom(earlier, itemsOfType('mark'));
   return carryOver(
     earlier.facts.map(each => afterChanges(each, askedOn, changes)),
     facts,
@@ -62,10 +61,10 @@ export function useRankedDay(
   holding: boolean,
 ): RankedDay {
   const client = useQueryClient();
-  const query = useQuery(dayQuery(day.date, today, day.timezone));
+  const query = useQuery(dayQuery(day.date, day.timezone));
   // Tomorrow stays saved, so that midnight needs no connection.
   useQuery({
-    ...dayQuery(addDays(today, 1), today, day.timezone),
+    ...dayQuery(addDays(today, 1), day.timezone),
     notifyOnChangeProps: [],
   });
 
@@ -89,7 +88,7 @@ export function useRankedDay(
       ),
     [client, fetched, fetchedAhead, day, now],
   );
-  const changes = useDoneQueue(queue => queue.changes);
+  const changes = useMarks();
   const rows = useMemo(
     () =>
       fetched &&

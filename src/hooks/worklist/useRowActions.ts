@@ -8,7 +8,7 @@ import { newLeadIds } from '../../../core/worklist/done';
 import { commonStrings } from '../../constants/strings/common';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { useSession } from '../../context/SessionContext';
-import { queueChange } from '../../services/outbox/worklistQueue';
+import { queueChange } from '../../services/outbox/marks';
 import { hideToast, raiseToast } from '../../services/prompts/toast';
 import { serverNow } from '../../services/session/clock';
 

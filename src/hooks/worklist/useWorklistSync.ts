@@ -4,8 +4,9 @@ import { SECOND } from '../../../core/time';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { savedDay, WORKLIST_KEY } from '../../services/api/worklist';
 import { onSocketEvent } from '../../services/live/socket';
-import { useDoneQueue } from '../../services/outbox/worklistQueue';
-import { keepSendingChanges } from '../../services/outbox/worklistSender';
+import { keepSendingMarks } from '../../services/outbox/marks';
+import { itemsOfType } from '../../services/outbox/outbox';
+import { debounce } from 'es-toolkit/compat';
 import { raiseToast } from '../../services/prompts/toast';
 import { serverNow } from '../../services/session/clock';
 
@@ -16,9 +17,7 @@ const LULL = SECOND;
 const AT_LEISURE = 5 * SECOND;
 
 function isOwnEcho(customerId: string | null): boolean {
-  return useDoneQueue
-    .getState()
-    .changes.some(
+  return itemsOfType('mark').some(
       change =>
         change.customerId === customerId &&
         serverNow() - Date.parse(change.at) < AT_LEISURE,
@@ -27,31 +26,18 @@ function isOwnEcho(customerId: string | null): boolean {
 
 function keepInStep(client: QueryClient): () => void {
   const days = { queryKey: WORKLIST_KEY };
-  const timers = new Map<number, ReturnType<typeof setTimeout>>();
-
-  function cancelRefetch(): void {
-    timers.forEach(timer => clearTimeout(timer));
-    timers.clear();
-  }
-
-  function refetchIn(wait: number): void {
-    if (!timers.has(wait)) {
-      timers.set(wait, setTimeout(refetch, wait));
-    }
-  }
-
-  function refetchAfterLull(): void {
-    clearTimeout(timers.get(LULL));
-    timers.delete(LULL);
-    refetchIn(LULL);
-  }
+  const refetchSoon = debounce(refetch, SOON);
+  const refetchAfterLull = debounce(refetch, LULL);
+  const refetchAtLeisure = debounce(refetch, AT_LEISURE, { maxWait: AT_LEISURE });
+  const cancelRefetch = () =>
+    [refetchSoon, refetchAfterLull, refetchAtLeisure].forEach(each => each.cancel());
 
   function refetch(): void {
     cancelRefetch();
     // An answer on its way may predate the change, and cancelling it would
     // starve a slow phone in a busy store.
     if (client.isFetching(days)) {
-      refetchIn(SOON);
+      refetchSoon();
     } else {
       void client.invalidateQueries(days);
     }
@@ -60,17 +46,18 @@ function keepInStep(client: QueryClient): () => void {
   const stops = [
     onSocketEvent(event => {
       if (event.type === 'connected') {
-        refetchIn(SOON);
+        refetchSoon();
       } else if (event.type === 'worklist.updated') {
-        refetchIn(AT_LEISURE);
+        refetchAtLeisure();
         if (!isOwnEcho(event.customerId)) {
           refetchAfterLull();
         }
       }
     }),
-    keepSendingChanges(({ date, customerId }, refusal) => {
-      refetchIn(refusal ? SOON : AT_LEISURE);
+    keepSendingMarks(({ date, customerId }, refusal) => {
+      refetchAtLeisure();
       if (refusal) {
+refetchSoon();
         const name = savedDay(client, date)?.facts.find(
           facts => facts.customerId === customerId,
         )?.name;

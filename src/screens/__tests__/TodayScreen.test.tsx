@@ -102,7 +102,7 @@ test('a Done that the phone cannot store says so, and the row stays open', async
   const setItem = jest.mocked(AsyncStorage.setItem);
   const store = setItem.getMockImplementation();
   setItem.mockImplementation((key, value) =>
-    key.endsWith('done-queue')
+    key.includes('/outbox/')
       ? Promise.reject(new Error('Disk full'))
       : store(key, value),
   );

@@ -1,13 +1,7 @@
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
-import { createUserStore } from '../../services/session/userStore';
+import { atTheBack, saveItem, useOutbox } from '../../services/outbox/outbox';
 import { openApp } from '../../testing/app';
 import { newStore } from '../../testing/server';
-
-const queue = createUserStore({
-  name: 'queue',
-  initial: { count: 0 },
-  countUnsent: ({ count }) => count,
-});
 
 async function press(name) {
   fireEvent.press(await screen.findByRole('button', { name }));
@@ -16,12 +10,14 @@ async function press(name) {
 test('sign-out warns first when something is unsent', async () => {
   const { rep } = await newStore();
   await openApp(rep, 'settings');
-  await queue.save(() => ({ count: 2 }));
+  for (const id of ['a', 'b']) {
+    await saveItem({ ...atTheBack(), id, type: 'text', status: 'refused' });
+  }
 
   await press('Sign out');
   await screen.findByText('2 items have not been sent');
   await press('Stay signed in');
-  expect(queue.getState().count).toBe(2);
+  expect(useOutbox.getState()).toHaveLength(2);
 
   await press('Sign out');
   await press('Sign out anyway');

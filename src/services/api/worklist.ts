@@ -2,7 +2,7 @@ import type { QueryClient, UseQueryOptions } from '@tanstack/react-query';
 import type { Page } from '../../../core/api/common';
 import type { WorklistFacts, WorklistRow } from '../../../core/api/worklist';
 import { storeDate } from '../../../core/time';
-import { useDoneQueue } from '../outbox/worklistQueue';
+import { sentMarks } from '../outbox/marks';
 import { serverNow } from '../session/clock';
 import { http } from './http';
 
@@ -17,37 +17,20 @@ export interface FetchedDay {
   changeIds: string[];
 }
 
-/** The app ranks rows itself as time passes, so it saves only their facts. */
-function factsOf(row: WorklistRow): WorklistFacts {
-  return {
-    customerId: row.customerId,
-    name: row.name,
-    assignedUserId: row.assignedUserId,
-    creditTier: row.creditTier,
-    approvalOutlook: row.approvalOutlook,
-    trade: row.trade,
-    appointments: row.appointments,
-    leads: row.leads,
-    mark: row.mark,
-  };
-}
-
 export function dayQuery(
   date: string,
-  today: string,
   timezone: string,
 ): UseQueryOptions<FetchedDay> {
   return {
     queryKey: [...WORKLIST_KEY, date],
-    // A look at a long day in the past must not take today's room.
-    meta: { persist: date < today ? true : 'today' },
+    meta: { persist: true },
     async queryFn() {
       const askedOn = storeDate(serverNow(), timezone);
-      const changeIds = useDoneQueue.getState().sentIds;
+      const changeIds = sentMarks().map(({ id }) => id);
       const { data } = await http.get<Page<WorklistRow>>('/worklist', {
         params: { date },
       });
-      return { facts: data.items.map(factsOf), askedOn, changeIds };
+      return { facts: data.items, askedOn, changeIds };
     },
   };
 }

@@ -1,16 +1,19 @@
 import type { SocketToken } from '../../../core/api/auth';
 import type { ClientFrame, ServerEvent } from '../../../core/api/events';
 import { SERVER_URL } from '../../constants/server';
-import { backoffDelay } from '../../utils/backoff';
 import { http } from '../api/http';
 import { onForeground } from '../device/foreground';
 import { onOnlineChange } from './connection';
+import ReconnectingWebSocket from 'reconnecting-websocket';
+import { SECOND } from '../../../core/time';
 
 /** The server's events, and `connected` for each time that the socket opens. */
 export type SocketEvent = ServerEvent | { type: 'connected' };
 
+const HEARTBEAT = 15 * SECOND;
+
 const listeners = new Set<(event: SocketEvent) => void>();
-let live: WebSocket | null = null;
+let socket: ReconnectingWebSocket | undefined;
 
 export function onSocketEvent(
   listener: (event: SocketEvent) => void,
@@ -27,64 +30,55 @@ function emit(event: SocketEvent): void {
 
 /** Sends a frame if the socket is open, and drops it otherwise. */
 export function sendFrame(frame: ClientFrame): void {
-  if (live?.readyState === WebSocket.OPEN) {
-    live.send(JSON.stringify(frame));
-  }
+  socket?.send(JSON.stringify(frame));
+}
+
+/** With no token the server refuses the socket, which then tries again. */
+async function socketAddress(): Promise<string> {
+  const token = await http.post<SocketToken>('/auth/socket-token').then(
+    ({ data }) => data.token,
+    () => '',
+  );
+  return `${SERVER_URL.replace(/^http/, 'ws')}/ws?token=${token}`;
 }
 
 /** Keeps the session's one socket open until the returned function is called. */
 export function keepSocketOpen(): () => void {
-  let failures = 0;
-  let attempt = 0;
-  let timer: ReturnType<typeof setTimeout> | undefined;
+  let awaitingPong = false;
 
-  function drop(): void {
-    attempt += 1;
-    clearTimeout(timer);
-    if (live) {
-      live.onopen = live.onmessage = live.onclose = null;
-      live.close();
-      live = null;
-    }
-  }
-
-  function retryLater(): void {
-    drop();
-    timer = setTimeout(connect, backoffDelay(failures++));
-  }
-
-  async function connect(): Promise<void> {
-    drop();
-    const thisAttempt = attempt;
-    const answer = await http
-      .post<SocketToken>('/auth/socket-token')
-      .catch(() => null);
-    if (thisAttempt !== attempt) {
-      return;
-    }
-    if (!answer) {
-      return retryLater();
-    }
-    const token = encodeURIComponent(answer.data.token);
-    live = new WebSocket(
-      `${SERVER_URL.replace(/^http/, 'ws')}/ws?token=${token}`,
-    );
-    live.onopen = () => {
-      failures = 0;
+  // A new one, since `reconnect` would sit out the wait that is under way.
+  function connect(): void {
+    socket?.close();
+    socket = new ReconnectingWebSocket(socketAddress, [], {
+      minReconnectionDelay: SECOND,
+      maxReconnectionDelay: 30 * SECOND,
+      reconnectionDelayGrowFactor: 2,
+      connectionTimeout: 15 * SECOND,
+      maxEnqueuedMessages: 0,
+    });
+    socket.onopen = () => {
+      awaitingPong = false;
       emit({ type: 'connected' });
     };
-    live.onmessage = ({ data }) => emit(JSON.parse(data));
-    live.onclose = retryLater;
+    socket.onmessage = ({ data }) => {
+      awaitingPong = false;
+      emit(JSON.parse(data));
+    };
   }
 
   // A socket that slept or changed network can look open and be dead.
-  const stops = [
-    onForeground(connect),
-    onOnlineChange(online => (online ? connect() : retryLater())),
-  ];
-  void connect();
+  const heartbeat = setInterval(() => {
+    if (awaitingPong && socket?.readyState === WebSocket.OPEN) {
+      connect();
+    }
+    awaitingPong = true;
+    sendFrame({ type: 'ping' });
+  }, HEARTBEAT);
+  const stops = [onForeground(connect), onOnlineChange(online => online && connect())];
+  connect();
   return () => {
     stops.forEach(stop => stop());
-    drop();
+    clearInterval(heartbeat);
+    socket?.close();
   };
 }

@@ -1,16 +1,13 @@
 import { create } from 'zustand';
 import { reportError } from '../device/crashReports';
 import { useSessionState } from '../session/session';
-import { createUserStore } from '../session/userStore';
+import { keep, keptStore } from '../session/keptStore';
+import { pickBy } from 'es-toolkit';
 
 /** By customer id. */
 type Drafts = Record<string, string | undefined>;
 
-const useSaved = createUserStore<Drafts>({
-  name: 'drafts',
-  initial: {},
-  survivesExpiry: true,
-});
+const useSaved = keptStore<Drafts>('drafts', ([saved = '{}']) => JSON.parse(saved));
 
 /** A keystroke cannot wait for the disk, so it shows from here. */
 const useTyped = create<Drafts>(() => ({}));
@@ -35,9 +32,8 @@ export function readDraft(customerId: string): string {
 /** For the composer itself: takes the place of what was there. */
 export function replaceDraft(customerId: string, text: string): void {
   useTyped.setState({ [customerId]: text });
-  useSaved
-    .save(drafts => ({ ...drafts, [customerId]: text || undefined }))
-    .catch(reportError);
+  const drafts = { ...useSaved.getState(), ...useTyped.getState() };
+  keep('drafts', pickBy(drafts, Boolean)).catch(reportError);
 }
 
 /** Puts a text in a customer's composer, below anything already typed there. */

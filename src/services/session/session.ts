@@ -18,6 +18,7 @@ import {
   wipeLeftovers,
   type UserStorage,
 } from './userStorage';
+import { upgradeQueues } from '../outbox/upgrade';
 
 /** What `/me` last said, and how far the server's clock was ahead of ours. */
 export type Account = Omit<Me, 'serverTime'> & { clockOffset: number };
@@ -68,6 +69,7 @@ export async function beginSession(
   const userId = account.user.id;
   await wipeLeftovers();
   const storage = await openUserStorage(userId);
+  await upgradeQueues(storage);
   await saveAccount(storage, account);
   await inTurn(() => saveSecret(SECRET, JSON.stringify({ token, userId })));
   show({ token, account, storage, cache: await openQueryCache(storage) });
@@ -79,8 +81,9 @@ async function findSession(): Promise<OpenSession | null> {
     const { token, userId } = JSON.parse(secret);
     const storage = await openUserStorage(userId);
     // iOS keeps the keychain when an app is deleted, but not the account.
-    const account = storage.read('session', 'account');
+    const [account] = storage.read('session', 'account');
     if (account) {
+      await upgradeQueues(storage);
       return {
         token,
         storage,

@@ -1,100 +1,102 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
+import { Mutex } from 'async-mutex';
 import { onOtherTabWrite } from '../device/otherTabs';
 
-/**
- * `session` records go when the session does; `kept` ones outlive its expiry.
- * `cache` ones go with the session too, or sooner if another needs their room.
- */
-type Shelf = 'session' | 'kept' | 'cache';
+/** `session` records go when the session does; `kept` ones outlive its expiry. */
+type Shelf = 'session' | 'kept';
 
-/** One user's records on this device, for the length of one session. */
+/** One user's records on this device. Writes do nothing once it is closed. */
 export interface UserStorage {
-  /** What was stored when the session opened, or has been written since. */
-  read: (shelf: Shelf, name: string) => string | null;
-  /** Does nothing once the session is over. */
-  write: (shelf: Shelf, name: string, value: string) => Promise<void>;
+  /** The records whose names start so. */
+  read: (shelf: Shelf, prefix: string) => string[];
+  /** Null removes the record. Rejects, changing nothing, on a full device. */
+  write: (shelf: Shelf, name: string, value: string | null) => Promise<void>;
+  /** Hears of each change to a record, another browser tab's too. */
+  watch: (listener: () => void) => void;
+  /** For the query persister. It gives its room to any record that needs it. */
+  cache: Pick<typeof AsyncStorage, 'getItem' | 'setItem' | 'removeItem'>;
   close: (alsoKept: boolean) => Promise<void>;
 }
 
-const changeListeners = new Set<(name: string) => void>();
-
-/** Hears of each of the user's records that another browser tab changes. */
-export function onChangeElsewhere(listener: (name: string) => void): void {
-  changeListeners.add(listener);
-}
-
-let lastTurn: Promise<unknown> = Promise.resolve();
+const turns = new Mutex();
 
 /** Runs storage steps one at a time, so that no write can overtake a wipe. */
 export function inTurn<Result>(step: () => Promise<Result>): Promise<Result> {
-  const turn = lastTurn.then(step);
-  lastTurn = turn.catch(() => {});
-  return turn;
+  return turns.runExclusive(step);
 }
 
-async function keysUnder(prefixes: string[]): Promise<string[]> {
+async function keysUnder(folders: string[]): Promise<string[]> {
   const keys = await AsyncStorage.getAllKeys();
-  return keys.filter(key => prefixes.some(prefix => key.startsWith(prefix)));
+  return keys.filter(key => folders.some(folder => key.startsWith(folder)));
 }
 
-function wipe(prefixes: string[]): Promise<void> {
-  return inTurn(async () =>
-    AsyncStorage.multiRemove(await keysUnder(prefixes)),
-  );
+async function removeUnder(folders: string[]): Promise<void> {
+  await AsyncStorage.multiRemove(await keysUnder(folders));
 }
 
 /** Finishes a wipe that was cut short by the app being killed. */
 export function wipeLeftovers(): Promise<void> {
-  return wipe(['session/']);
+  return inTurn(() => removeUnder(['session/', 'cache/']));
+}
+
+function store(key: string, value: string | null): Promise<void> {
+  return value === null
+    ? AsyncStorage.removeItem(key)
+    : AsyncStorage.setItem(key, value);
 }
 
 export async function openUserStorage(userId: string): Promise<UserStorage> {
-  const folder = (shelf: Shelf) =>
-    shelf === 'cache' ? `session/${userId}/cache/` : `${shelf}/${userId}/`;
-  const folders = [folder('session'), folder('kept')];
-  const values = new Map(
-    await inTurn(async () => AsyncStorage.multiGet(await keysUnder(folders))),
+  const [session, kept, cache] = ['session', 'kept', 'cache'].map(
+    shelf => `${shelf}/${userId}/`,
   );
+  const folders = { session, kept };
+  const records = new Map(
+    await inTurn(async () =>
+      AsyncStorage.multiGet(await keysUnder([session, kept])),
+    ),
+  );
+  const listeners = new Set<() => void>();
   let open = true;
-  const stopWatching = onOtherTabWrite((key, value) => {
-    const theirs = folders.find(prefix => key.startsWith(prefix));
-    if (theirs) {
-      values.set(key, value);
-      changeListeners.forEach(listener => listener(key.slice(theirs.length)));
-    }
-  });
 
-  async function store(
-    shelf: Shelf,
-    key: string,
-    value: string,
-  ): Promise<void> {
-    try {
-      await AsyncStorage.setItem(key, value);
-    } catch (error) {
-      const spare = shelf === 'cache' ? [] : await keysUnder([folder('cache')]);
-      if (spare.length === 0) {
-        throw error;
-      }
-      await AsyncStorage.multiRemove(spare);
-      await AsyncStorage.setItem(key, value);
+  function remember(key: string, value: string | null): void {
+    if (open && (key.startsWith(session) || key.startsWith(kept))) {
+      records.set(key, value);
+      listeners.forEach(listener => listener());
     }
   }
+  const whileOpen = (step: () => Promise<void>) =>
+    inTurn(async () => (open ? step() : undefined));
+  const stopWatchingTabs = onOtherTabWrite(remember);
 
   return {
-    read: (shelf, name) => values.get(folder(shelf) + name) ?? null,
-    async write(shelf, name, value) {
-      if (open) {
-        const key = folder(shelf) + name;
-        await inTurn(() => store(shelf, key, value));
-        values.set(key, value);
-      }
+    read: (shelf, prefix) =>
+      [...records].flatMap(([key, value]) =>
+        value !== null && key.startsWith(folders[shelf] + prefix) ? value : [],
+      ),
+    write: (shelf, name, value) =>
+      whileOpen(async () => {
+        const key = folders[shelf] + name;
+        await store(key, value).catch(async error => {
+          if ((await keysUnder([cache])).length === 0) {
+            throw error;
+          }
+          await removeUnder([cache]);
+          await store(key, value);
+        });
+        remember(key, value);
+      }),
+    watch: listener => listeners.add(listener),
+    cache: {
+      getItem: name => AsyncStorage.getItem(cache + name),
+      setItem: (name, value) => whileOpen(() => store(cache + name, value)),
+      removeItem: name => whileOpen(() => store(cache + name, null)),
     },
     close(alsoKept) {
       open = false;
-      stopWatching();
-      values.clear();
-      return wipe(alsoKept ? folders : [folder('session')]);
+      stopWatchingTabs();
+      records.clear();
+      const wiped = alsoKept ? [session, cache, kept] : [session, cache];
+      return inTurn(() => removeUnder(wiped));
     },
   };
 }

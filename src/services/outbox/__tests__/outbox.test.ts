@@ -7,8 +7,8 @@ import { onOtherTabWrite } from '../../device/otherTabs';
 import { useConnection } from '../../live/connection';
 import { beginSession, endSession } from '../../session/session';
 import { readDraft, replaceDraft, setDraft } from '../drafts';
-import { queueText, requeueText, useOutbox } from '../outbox';
-import { keepSendingTexts } from '../outboxSender';
+import { itemsOfType } from '../outbox';
+import { keepSendingTexts, queueText, requeueText } from '../texts';
 
 jest.mock('../../api/messages');
 jest.mock('../../device/otherTabs', () => ({
@@ -24,7 +24,7 @@ const signIn = id =>
     clockOffset: 0,
   });
 const write = body => queueText({ customerId: 'dana', name: 'Dana', body });
-const queued = () => useOutbox.getState().texts;
+const queued = () => itemsOfType('text');
 const startSender = () => keepSendingTexts({ onTaken() {}, onRefused() {} });
 const setNetwork = hasNetwork => useConnection.setState({ hasNetwork });
 
@@ -184,15 +184,44 @@ test("another tab's save cannot lose a text, and its sign-out wipes them", async
   const [hearOtherTab] = jest.mocked(onOtherTabWrite).mock.lastCall;
   await write('Ours');
   const theirs = { ...queued()[0], id: 'z', body: 'Theirs' };
-  const key = 'kept/sam/outbox';
-  hearOtherTab(key, JSON.stringify({ texts: [theirs], gone: [] }));
-  await jest.advanceTimersByTimeAsync(0);
-  const { texts } = JSON.parse(await AsyncStorage.getItem(key));
-  expect(texts.map(({ body }) => body)).toEqual(['Ours', 'Theirs']);
+  hearOtherTab('kept/sam/outbox/z', JSON.stringify(theirs));
+  expect(queued().map(({ body }) => body)).toEqual(['Ours', 'Theirs']);
 
-  hearOtherTab(key, null);
-  await jest.advanceTimersByTimeAsync(0);
+  queued().forEach(({ id }) => hearOtherTab(`kept/sam/outbox/${id}`, null));
   expect(queued()).toEqual([]);
+});
+
+test('texts, Done marks and drafts that 0.1.0 saved open whole', async () => {
+  const at = '2027-01-06T16:00:00.000Z';
+  const text = { customerId: 'dana', name: 'Dana', writtenAt: at };
+  const texts = [
+    { ...text, id: 'b', body: 'First', place: 1, error: 'Opted out' },
+    { ...text, id: 'a', body: 'Second', place: 2, error: null },
+  ];
+  const mark = { date: '2027-01-06', customerId: 'dana', by: 'Sam', at };
+  const changes = ['done', 'undo', 'done'].map((kind, n) => ({
+    ...{ ...mark, kind, leadIds: ['lead'], id: `${at}/${n}` },
+  }));
+  await endSession('expired');
+  await AsyncStorage.multiSet(
+    Object.entries({
+      'kept/sam/outbox': { texts, gone: ['c'] },
+      'kept/sam/done-queue': { changes, sentIds: [`${at}/0`] },
+      'kept/sam/drafts': { dana: 'Half a thought' },
+    }).map(([key, value]) => [key, JSON.stringify(value)]),
+  );
+
+  for (let start = 1; start <= 2; start++) {
+    await endSession('expired');
+    await signIn('sam');
+    expect(queued()).toMatchObject([
+      { ...texts[0], status: 'refused' },
+      { ...texts[1], status: 'queued' },
+    ]);
+    expect(itemsOfType('mark')).toMatchObject(changes.slice(1));
+    expect(readDraft('dana')).toBe('Half a thought');
+  }
+  expect(await AsyncStorage.getAllKeys()).not.toContain('kept/sam/outbox');
 });
 
 test('a suggested draft goes below a typed one, once', () => {
