@@ -18,3 +18,9 @@ export const MAX_IMPORT_LINES = 2_000_000;
 export const MAX_IMPORT_COLUMNS = 1000;
 export const MAX_DOLLARS = 9_999_999;
 export const MAX_MILEAGE = 2_000_000;
+
+export const MAX_CLOSED_DATES = 366;
+export const MAX_MAIL_BYTES = 10_000_000;
+export const MAX_ADF_BYTES = 1_000_000;
+export const MAX_ADF_PROSPECTS = 100;
+export const MAX_ADF_DEPTH = 100;

@@ -16,6 +16,8 @@ const GRANTS = {
   reassign: { rep: 'none', manager: 'store', admin: 'none' },
   importFiles: { rep: 'none', manager: 'store', admin: 'none' },
   dismissOptOut: { rep: 'none', manager: 'store', admin: 'none' },
+  /** Whether new leads pass a person by. */
+  setAway: { rep: 'own', manager: 'store', admin: 'store' },
   manageStaff: { rep: 'none', manager: 'none', admin: 'store' },
   editStoreHours: { rep: 'none', manager: 'none', admin: 'store' },
 } as const satisfies Record<string, Record<Role, Reach>>;

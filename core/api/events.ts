@@ -20,6 +20,8 @@ export type ServerEvent =
   | { type: 'worklist.updated'; customerId: string | null }
   /** The user, their colleagues or the store's settings changed. */
   | { type: 'account.updated' }
+  /** To the lead's owner or, if it has none, to those who see every customer. */
+  | { type: 'lead.new'; leadId: string; customerId: string }
   /** Vehicles came, went or changed. */
   | { type: 'inventory.updated' }
   | { type: 'session.ended' }
@@ -27,5 +29,8 @@ export type ServerEvent =
   | { type: 'pong' };
 
 /** What the app sends on the socket. */
-export const clientFrame = z.discriminatedUnion('type', [z.object({ type: z.literal('typing'), customerId: id }), z.object({ type: z.literal('ping') })]);
+export const clientFrame = z.discriminatedUnion('type', [
+  z.object({ type: z.literal('typing'), customerId: id }),
+  z.object({ type: z.literal('ping') }),
+]);
 export type ClientFrame = z.infer<typeof clientFrame>;

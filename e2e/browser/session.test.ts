@@ -95,10 +95,13 @@ test('a socket that dies silently is noticed and replaced', async () => {
   await phone.page.reload();
   await expect.poll(() => opened).toBe(1);
   await expect
-    .poll(async () => {
-      await browser.passTime(15_000);
-      return opened;
-    }, { interval: 500 })
+    .poll(
+      async () => {
+        await browser.passTime(15_000);
+        return opened;
+      },
+      { interval: 500 },
+    )
     .toBeGreaterThan(1);
 });
 

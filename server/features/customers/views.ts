@@ -21,7 +21,12 @@ export function toCustomer(row: CustomerRow): Customer {
   };
 }
 
-type Unshown = 'origin' | 'addedAt' | 'addedByUserId' | 'bookedAt';
+type Unshown =
+  | 'origin'
+  | 'addedAt'
+  | 'addedByUserId'
+  | 'bookedAt'
+  | 'followedUp';
 
 export type Entry<Row> = Omit<Row, 'assignedUserId' | Unshown> &
   Pick<CustomerEntry, 'userId' | 'customerName'>;
@@ -38,6 +43,7 @@ export function toEntry<Row extends { assignedUserId: string | null }>(
       'addedAt',
       'addedByUserId',
       'bookedAt',
+      'followedUp',
     ]),
     userId: row.assignedUserId,
     customerName: customerName(customer),

@@ -80,6 +80,15 @@ export function startHub({ database, clock, log, hooks }: Services): Hub {
         return tell(members, { type: 'worklist.updated', customerId: null });
       case 'conversations':
         return resync(members);
+      case 'lead.new': {
+        const { leadId, customerId, ownerId } = notice;
+        return tell(
+          members.filter(({ user }) =>
+            ownerId ? user.id === ownerId : can(user, 'viewCustomer'),
+          ),
+          { type: 'lead.new', leadId, customerId },
+        );
+      }
       case 'inventory':
         return tell(members, { type: 'inventory.updated' });
       case 'account':

@@ -16,6 +16,12 @@ export type Change =
   | { kind: 'customers' }
   /** Many conversations changed at once: sockets reconnect and refetch. */
   | { kind: 'conversations' }
+  | {
+      kind: 'lead.new';
+      leadId: string;
+      customerId: string;
+      ownerId: string | null;
+    }
   | { kind: 'inventory' }
   | { kind: 'account' }
   | { kind: 'session.ended'; sessionId: string };

@@ -14,7 +14,9 @@ export function RowState({
   conversation: Conversation;
 }): ReactElement | null {
   const { customerId, optedOut, optOutPending, replyStatus } = conversation;
-  const unsent = useOutgoingTexts().find(text => text.customerId === customerId);
+  const unsent = useOutgoingTexts().find(
+    text => text.customerId === customerId,
+  );
   if (optedOut) {
     return <Pill label={inboxStrings.optedOut} icon={Ban} tone="red" />;
   }

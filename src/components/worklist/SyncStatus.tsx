@@ -6,10 +6,10 @@ import { worklistStrings } from '../../constants/strings/worklist';
 import { layout } from '../../constants/theme';
 import { useOnline } from '../../hooks/useOnline';
 import type { RankedDay } from '../../hooks/worklist/useRankedDay';
+import { useMarks } from '../../services/outbox/marks';
 import { OfflineBanner } from '../common/layout/OfflineBanner';
 import { AppText } from '../common/text/AppText';
 import { SlimLine } from './SlimLine';
-import { useMarks } from '../../services/outbox/marks';
 
 /** Says so whenever the list on screen may be behind the server's, or ahead of it. */
 export function SyncStatus({

@@ -18,10 +18,10 @@ import {
   savedDay,
   type FetchedDay,
 } from '../../services/api/worklist';
-import { useHeld } from './useHeld';
 import { useMarks } from '../../services/outbox/marks';
 import { itemsOfType } from '../../services/outbox/outbox';
 import type { QueuedMark } from '../../types/outbox';
+import { useHeld } from './useHeld';
 
 export interface RankedDay {
   query: UseQueryResult<FetchedDay>;
@@ -30,10 +30,7 @@ export interface RankedDay {
   rows: WorklistRow[] | undefined;
 }
 
-function missingFrom(
-  fetched: FetchedDay,
-  changes: QueuedMark[],
-): QueuedMark[] {
+function missingFrom(fetched: FetchedDay, changes: QueuedMark[]): QueuedMark[] {
   const included = new Set(fetched.changeIds);
   return changes.filter(({ id }) => !included.has(id));
 }

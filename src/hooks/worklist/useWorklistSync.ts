@@ -1,4 +1,5 @@
 import { useQueryClient, type QueryClient } from '@tanstack/react-query';
+import { debounce } from 'es-toolkit/compat';
 import { useEffect } from 'react';
 import { SECOND } from '../../../core/time';
 import { worklistStrings } from '../../constants/strings/worklist';
@@ -6,7 +7,6 @@ import { savedDay, WORKLIST_KEY } from '../../services/api/worklist';
 import { onSocketEvent } from '../../services/live/socket';
 import { keepSendingMarks } from '../../services/outbox/marks';
 import { itemsOfType } from '../../services/outbox/outbox';
-import { debounce } from 'es-toolkit/compat';
 import { raiseToast } from '../../services/prompts/toast';
 import { serverNow } from '../../services/session/clock';
 
@@ -18,19 +18,23 @@ const AT_LEISURE = 5 * SECOND;
 
 function isOwnEcho(customerId: string | null): boolean {
   return itemsOfType('mark').some(
-      change =>
-        change.customerId === customerId &&
-        serverNow() - Date.parse(change.at) < AT_LEISURE,
-    );
+    change =>
+      change.customerId === customerId &&
+      serverNow() - Date.parse(change.at) < AT_LEISURE,
+  );
 }
 
 function keepInStep(client: QueryClient): () => void {
   const days = { queryKey: WORKLIST_KEY };
   const refetchSoon = debounce(refetch, SOON);
   const refetchAfterLull = debounce(refetch, LULL);
-  const refetchAtLeisure = debounce(refetch, AT_LEISURE, { maxWait: AT_LEISURE });
+  const refetchAtLeisure = debounce(refetch, AT_LEISURE, {
+    maxWait: AT_LEISURE,
+  });
   const cancelRefetch = () =>
-    [refetchSoon, refetchAfterLull, refetchAtLeisure].forEach(each => each.cancel());
+    [refetchSoon, refetchAfterLull, refetchAtLeisure].forEach(each =>
+      each.cancel(),
+    );
 
   function refetch(): void {
     cancelRefetch();
@@ -57,7 +61,7 @@ function keepInStep(client: QueryClient): () => void {
     keepSendingMarks(({ date, customerId }, refusal) => {
       refetchAtLeisure();
       if (refusal) {
-refetchSoon();
+        refetchSoon();
         const name = savedDay(client, date)?.facts.find(
           facts => facts.customerId === customerId,
         )?.name;

@@ -1,13 +1,18 @@
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
 import { QueryClient, type Query } from '@tanstack/react-query';
-import { persistQueryClientRestore, persistQueryClientSubscribe, removeOldestQuery, type PersistedClient } from '@tanstack/react-query-persist-client';
+import {
+  persistQueryClientRestore,
+  persistQueryClientSubscribe,
+  removeOldestQuery,
+  type PersistedClient,
+} from '@tanstack/react-query-persist-client';
+import { Platform } from 'react-native';
 import { HOUR, MINUTE } from '../../../core/time';
 import { version } from '../../../package.json';
 import { hasStatus } from '../api/apiError';
 import { reportError } from '../device/crashReports';
 import { onForeground } from '../device/foreground';
 import type { UserStorage } from '../session/userStorage';
-import { Platform } from 'react-native';
 
 const MAX_AGE = 72 * HOUR;
 const UNUSED_AGE = 5 * MINUTE;
@@ -34,7 +39,9 @@ function dropOldQueries(client: QueryClient): void {
 
 /** Saved data outlives a failed refresh, but not the loss of the right to see it. */
 function shouldDehydrateQuery({ meta, state }: Query): boolean {
-  return !!meta?.persist && state.data !== undefined && !hasStatus(state.error, 404);
+  return (
+    !!meta?.persist && state.data !== undefined && !hasStatus(state.error, 404)
+  );
 }
 
 /** Android stores a value of over 2 MB, but cannot read it back. */
@@ -50,7 +57,9 @@ function serialize(client: PersistedClient): string {
  * A session's own query client. Queries marked with `meta.persist` are
  * saved on the device, and are back in it when this resolves.
  */
-export async function openQueryCache(storage: UserStorage): Promise<QueryCache> {
+export async function openQueryCache(
+  storage: UserStorage,
+): Promise<QueryCache> {
   const client = new QueryClient({
     defaultOptions: {
       // Offline, a request fails and says so, instead of waiting unseen.
@@ -65,7 +74,11 @@ export async function openQueryCache(storage: UserStorage): Promise<QueryCache> 
   });
   const saving = {
     queryClient: client,
-    persister: createAsyncStoragePersister({ storage: storage.cache, serialize, retry: removeOldestQuery }),
+    persister: createAsyncStoragePersister({
+      storage: storage.cache,
+      serialize,
+      retry: removeOldestQuery,
+    }),
     maxAge: MAX_AGE,
     buster: version,
     dehydrateOptions: { shouldDehydrateQuery },

@@ -1,11 +1,11 @@
+import ReconnectingWebSocket from 'reconnecting-websocket';
 import type { SocketToken } from '../../../core/api/auth';
 import type { ClientFrame, ServerEvent } from '../../../core/api/events';
+import { SECOND } from '../../../core/time';
 import { SERVER_URL } from '../../constants/server';
 import { http } from '../api/http';
 import { onForeground } from '../device/foreground';
 import { onOnlineChange } from './connection';
-import ReconnectingWebSocket from 'reconnecting-websocket';
-import { SECOND } from '../../../core/time';
 
 /** The server's events, and `connected` for each time that the socket opens. */
 export type SocketEvent = ServerEvent | { type: 'connected' };
@@ -74,7 +74,10 @@ export function keepSocketOpen(): () => void {
     awaitingPong = true;
     sendFrame({ type: 'ping' });
   }, HEARTBEAT);
-  const stops = [onForeground(connect), onOnlineChange(online => online && connect())];
+  const stops = [
+    onForeground(connect),
+    onOnlineChange(online => online && connect()),
+  ];
   connect();
   return () => {
     stops.forEach(stop => stop());

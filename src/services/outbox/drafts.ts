@@ -1,13 +1,15 @@
+import { pickBy } from 'es-toolkit';
 import { create } from 'zustand';
 import { reportError } from '../device/crashReports';
-import { useSessionState } from '../session/session';
 import { keep, keptStore } from '../session/keptStore';
-import { pickBy } from 'es-toolkit';
+import { useSessionState } from '../session/session';
 
 /** By customer id. */
 type Drafts = Record<string, string | undefined>;
 
-const useSaved = keptStore<Drafts>('drafts', ([saved = '{}']) => JSON.parse(saved));
+const useSaved = keptStore<Drafts>('drafts', ([saved = '{}']) =>
+  JSON.parse(saved),
+);
 
 /** A keystroke cannot wait for the disk, so it shows from here. */
 const useTyped = create<Drafts>(() => ({}));

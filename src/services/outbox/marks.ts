@@ -6,7 +6,14 @@ import type { DoneChange } from '../../../core/worklist/changes';
 import type { QueuedMark } from '../../types/outbox';
 import type { ApiError } from '../api/apiError';
 import { http } from '../api/http';
-import { atTheBack, dropItem, itemsOfType, keepSending, saveItem, useOutbox } from './outbox';
+import {
+  atTheBack,
+  dropItem,
+  itemsOfType,
+  keepSending,
+  saveItem,
+  useOutbox,
+} from './outbox';
 
 export function useMarks(): QueuedMark[] {
   return useOutbox(useShallow(items => itemsOfType('mark', items)));

@@ -5,7 +5,14 @@ import { toIso } from '../../../core/time';
 import type { OutgoingText } from '../../types/outbox';
 import { postMessage } from '../api/messages';
 import { serverNow } from '../session/clock';
-import { atTheBack, dropItem, itemsOfType, keepSending, saveItem, useOutbox } from './outbox';
+import {
+  atTheBack,
+  dropItem,
+  itemsOfType,
+  keepSending,
+  saveItem,
+  useOutbox,
+} from './outbox';
 
 export function useOutgoingTexts(): OutgoingText[] {
   return useOutbox(useShallow(items => itemsOfType('text', items)));

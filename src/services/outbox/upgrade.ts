@@ -11,7 +11,10 @@ interface OldText {
  */
 export async function upgradeQueues(storage: UserStorage): Promise<void> {
   const oldRecord = (name: string, list: string) =>
-    storage.read('kept', name).map(json => JSON.parse(json)).find(record => list in record);
+    storage
+      .read('kept', name)
+      .map(json => JSON.parse(json))
+      .find(record => list in record);
   const outbox = oldRecord('outbox', 'texts');
   const doneQueue = oldRecord('done-queue', 'changes');
   const texts = (outbox?.texts ?? []).map((text: OldText) => ({
@@ -21,7 +24,12 @@ export async function upgradeQueues(storage: UserStorage): Promise<void> {
   }));
   const marks = (doneQueue?.changes ?? [])
     .filter(({ id }: { id: string }) => !doneQueue.sentIds.includes(id))
-    .map((mark: object, place: number) => ({ ...mark, type: 'mark', status: 'queued', place }));
+    .map((mark: object, place: number) => ({
+      ...mark,
+      type: 'mark',
+      status: 'queued',
+      place,
+    }));
 
   if (storage.read('session', 'cache/').length > 0) {
     await storage.write('session', 'cache/answers', null);

@@ -10,6 +10,7 @@ import {
 } from '../device/crashReports';
 import { forgetLink } from '../device/links';
 import { forgetSecret, readSecret, saveSecret } from '../device/secrets';
+import { upgradeQueues } from '../outbox/upgrade';
 import { answerQuestion } from '../prompts/confirm';
 import { hideToast } from '../prompts/toast';
 import {
@@ -18,7 +19,6 @@ import {
   wipeLeftovers,
   type UserStorage,
 } from './userStorage';
-import { upgradeQueues } from '../outbox/upgrade';
 
 /** What `/me` last said, and how far the server's clock was ahead of ours. */
 export type Account = Omit<Me, 'serverTime'> & { clockOffset: number };

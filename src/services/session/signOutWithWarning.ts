@@ -1,11 +1,13 @@
 import { settingsStrings as strings } from '../../constants/strings/settings';
+import { useOutbox } from '../outbox/outbox';
 import { askToConfirm } from '../prompts/confirm';
 import { signOut } from './account';
-import { useOutbox } from '../outbox/outbox';
 
 /** Signs out, asking first if that would delete anything not yet sent. */
 export async function signOutWithWarning(): Promise<void> {
-  const unsent = useOutbox.getState().filter(({ status }) => status !== 'sent').length;
+  const unsent = useOutbox
+    .getState()
+    .filter(({ status }) => status !== 'sent').length;
   const confirmed =
     unsent === 0 ||
     (await askToConfirm({

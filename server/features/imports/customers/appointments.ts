@@ -62,6 +62,8 @@ export function mergeAppointments(
       ...ownedBy(dossier),
       startsAt,
       status: 'scheduled',
+      bookedAt: null,
+      followedUp: false,
       assignedUserId: dossier.customer.assignedUserId,
       vehicleOfInterest: '',
       notes: '',

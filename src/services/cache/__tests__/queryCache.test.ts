@@ -68,7 +68,8 @@ async function answer(options, data) {
   await cache.client.fetchQuery({ ...options, queryFn: () => data });
   await jest.advanceTimersByTimeAsync(MINUTE);
 }
-const answerDay = (date, day) => answer({ queryKey: [date], meta: { persist: true } }, day);
+const answerDay = (date, day) =>
+  answer({ queryKey: [date], meta: { persist: true } }, day);
 const answerThread = (name, text) =>
   answer({ queryKey: [name], meta: { persist: true } }, text);
 

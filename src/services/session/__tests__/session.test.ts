@@ -3,6 +3,8 @@ import { waitFor } from '@testing-library/react-native';
 import { HOUR } from '../../../../core/time';
 import { newStore } from '../../../testing/server';
 import { http } from '../../api/http';
+import { itemsOfType } from '../../outbox/outbox';
+import { queueText } from '../../outbox/texts';
 import { signInWith, signOut } from '../account';
 import { serverNow } from '../clock';
 import {
@@ -11,8 +13,6 @@ import {
   restoreSession,
   useSessionState,
 } from '../session';
-import { itemsOfType } from '../../outbox/outbox';
-import { queueText } from '../../outbox/texts';
 
 const write = body => queueText({ customerId: 'dana', name: 'Dana', body });
 const queued = () => itemsOfType('text').map(({ body }) => body);
@@ -115,7 +115,10 @@ describe('saved queries', () => {
     await restart();
     expect(queries().getQueryData(['old'])).toBeUndefined();
     expect(queries().getQueryData(['recent'])).toBe('recent rows');
-    await waitFor(async () => expect(await stored()).not.toContain('old rows'), PATIENT);
+    await waitFor(
+      async () => expect(await stored()).not.toContain('old rows'),
+      PATIENT,
+    );
   });
 });
 
