@@ -1,7 +1,9 @@
 import { randomBytes } from 'node:crypto';
+import fs from 'node:fs';
 import { PGlite } from '@electric-sql/pglite';
 import pg from 'pg';
 import { embeddedEngine } from '../platform/db/embedded';
+import { emptyDatabaseArchive } from '../platform/db/emptyDatabase';
 import { openPostgres } from '../platform/db/postgres';
 import type { Logger } from '../platform/log';
 
@@ -23,9 +25,15 @@ export async function newPostgresDatabase(
   return url.href;
 }
 
+export async function newEmbeddedEngine() {
+  const archive = fs.readFileSync(await emptyDatabaseArchive());
+  const loadDataDir = new Blob([archive], { type: 'application/gzip' });
+  return embeddedEngine(await PGlite.create({ loadDataDir }));
+}
+
 /** An empty database on the engine that this test run is for. */
 export async function newEngine(log: Logger) {
   return onPostgres
     ? openPostgres(await newPostgresDatabase(), log)
-    : embeddedEngine(await PGlite.create());
+    : newEmbeddedEngine();
 }

@@ -3,13 +3,11 @@ import os from 'node:os';
 import path from 'node:path';
 import { fileURLToPath } from 'node:url';
 import { gunzipSync, gzipSync } from 'node:zlib';
-import { PGlite } from '@electric-sql/pglite';
 import { afterAll, expect, onTestFinished, test } from 'vitest';
 import { dependencies } from '../../../../package.json';
 import { openDatabase } from '../../../platform/db/database';
-import { embeddedEngine } from '../../../platform/db/embedded';
 import { createLogger } from '../../../platform/log';
-import { newEngine } from '../../../testing/databases';
+import { newEmbeddedEngine, newEngine } from '../../../testing/databases';
 import { START } from '../../../testing/world';
 import { writeBackup } from '../backup';
 import { BATCH_LENGTH, readBackup } from '../format';
@@ -46,11 +44,7 @@ function rowsIn(file) {
 }
 
 test('a released backup goes from engine to engine with every row equal', async () => {
-  const engines = [
-    async () => embeddedEngine(await PGlite.create()),
-    () => newEngine(log),
-    async () => embeddedEngine(await PGlite.create()),
-  ];
+  const engines = [newEmbeddedEngine, () => newEngine(log), newEmbeddedEngine];
   let file = FIXTURE;
   for (const [step, engine] of engines.entries()) {
     const database = await open(engine());
