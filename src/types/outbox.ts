@@ -21,8 +21,6 @@ export interface OutgoingText extends Queued {
 }
 
 /** A Done or an Undo. A sent one stays, to lie over rows fetched before it. */
-export interface QueuedMark extends Queued, DoneChange {
-  type: 'mark';
-}
+export type QueuedMark = Queued & DoneChange & { type: 'mark' };
 
 export type OutboxItem = OutgoingText | QueuedMark;
