@@ -1,15 +1,20 @@
+import { difference, isEqual, union } from 'es-toolkit';
 import {
   addDays,
   clockLabel,
   dateLabel,
   DAY,
   storeDate,
+  storeDay,
   storeInstant,
   weekdayOf,
 } from './time';
 
 export const WEEKDAYS = ['0', '1', '2', '3', '4', '5', '6'] as const;
 export type Weekday = (typeof WEEKDAYS)[number];
+
+/** A closing time: the end of the day. */
+export const MIDNIGHT = '24:00';
 
 export interface DayHours {
   open: string;
@@ -22,6 +27,8 @@ export type WeekHours = Record<Weekday, DayHours | null>;
 export interface Schedule {
   timezone: string;
   hours: WeekHours;
+  /** Holidays. An account that release 0.1.0 saved on a device has none. */
+  closedDates?: string[];
 }
 
 export function everyDay(hours: DayHours): WeekHours {
@@ -42,30 +49,47 @@ export function hoursProblems(hours: WeekHours): Record<string, string> {
   );
 }
 
+/** A date's opening hours, or null if the store is closed all day. */
+export function hoursOn(
+  { hours, closedDates }: Schedule,
+  date: string,
+): DayHours | null {
+  return closedDates?.includes(date) ? null : hours[WEEKDAYS[weekdayOf(date)]];
+}
+
+/** The first store date, on or after `date`, on which the store opens. */
+export function firstOpenDate(schedule: Schedule, date: string): string {
+  const weeks = 1 + (schedule.closedDates?.length ?? 0);
+  for (let ahead = 0; ahead < 7 * weeks; ahead++) {
+    if (hoursOn(schedule, addDays(date, ahead))) {
+      return addDays(date, ahead);
+    }
+  }
+  throw new Error('The store never opens');
+}
+
 export interface OpenSpell {
   opensAt: number;
   closesAt: number;
 }
 
 /** The opening hours that `at` falls in, or else the next ones. */
-export function openSpell(
-  { timezone, hours }: Schedule,
-  at: number,
-): OpenSpell {
-  const today = storeDate(at, timezone);
-  // Two weeks, since a clock change can swallow the week's only open hour.
-  for (let ahead = 0; ahead <= 14; ahead++) {
-    const date = addDays(today, ahead);
-    const times = hours[WEEKDAYS[weekdayOf(date)]];
-    if (times) {
-      const opensAt = storeInstant(date, times.open, timezone);
-      const closesAt = storeInstant(date, times.close, timezone);
-      if (at < closesAt && opensAt < closesAt) {
-        return { opensAt, closesAt };
-      }
+export function openSpell(schedule: Schedule, at: number): OpenSpell {
+  const { timezone } = schedule;
+  let date = firstOpenDate(schedule, storeDate(at, timezone));
+  for (;;) {
+    const { open, close } = hoursOn(schedule, date)!;
+    const opensAt = storeInstant(date, open, timezone);
+    const closesAt =
+      close === MIDNIGHT
+        ? storeDay(date, timezone).end
+        : storeInstant(date, close, timezone);
+    // When the clocks go forward, a day's only open hour may not exist.
+    if (at < closesAt && opensAt < closesAt) {
+      return { opensAt, closesAt };
     }
+    date = firstOpenDate(schedule, addDays(date, 1));
   }
-  throw new Error('The store never opens');
 }
 
 /** When a text written at `at` may leave, or null if the store is open. */
@@ -74,14 +98,42 @@ export function holdUntil(schedule: Schedule, at: number): number | null {
   return opensAt > at ? opensAt : null;
 }
 
-/** "9:00 AM", or "Mon 9:00 AM" when that is more than a day away. */
+/** "9:00 AM" within a day, "Mon 9:00 AM" within the week, then "Jan 4, 9:00 AM". */
 export function releaseLabel(
   releaseAt: number,
   now: number,
   timezone: string,
 ): string {
   const clock = clockLabel(releaseAt, timezone, 'full');
-  return releaseAt - now > DAY
-    ? `${dateLabel(storeDate(releaseAt, timezone), 'ddd')} ${clock}`
-    : clock;
+  const wait = releaseAt - now;
+  if (wait <= DAY) {
+    return clock;
+  }
+  const pattern = wait < 7 * DAY ? 'ddd' : 'MMM D,';
+  return `${dateLabel(storeDate(releaseAt, timezone), pattern)} ${clock}`;
+}
+
+/**
+ * Applies to `current` only what an editor changed between `before` and
+ * `after`, so that a colleague's save in the meantime is kept.
+ */
+export function mergeSchedule(
+  current: Required<Schedule>,
+  before: Required<Schedule>,
+  after: Required<Schedule>,
+): Required<Schedule> {
+  const dayOf = (day: Weekday): DayHours | null =>
+    isEqual(before.hours[day], after.hours[day])
+      ? current.hours[day]
+      : after.hours[day];
+  const added = difference(after.closedDates, before.closedDates);
+  const removed = difference(before.closedDates, after.closedDates);
+  return {
+    timezone:
+      before.timezone === after.timezone ? current.timezone : after.timezone,
+    hours: Object.fromEntries(
+      WEEKDAYS.map(day => [day, dayOf(day)]),
+    ) as WeekHours,
+    closedDates: union(difference(current.closedDates, removed), added).sort(),
+  };
 }

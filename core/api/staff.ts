@@ -13,12 +13,21 @@ export const user = z.object({
   name: requiredText(MAX_LENGTH.name),
   role,
   active: z.boolean(),
+  /** New leads pass this person by. */
+  away: z.boolean(),
+  /** This person gets no mail about waiting leads and texts. */
+  nudgesOff: z.boolean(),
   createdAt: instant,
 });
 export type User = z.infer<typeof user>;
 
 /** `GET /colleagues` lists these, for everyone: owners' and authors' names. */
-export const colleague = user.pick({ id: true, name: true, active: true });
+export const colleague = user
+  .pick({ id: true, name: true, role: true, active: true, away: true })
+  .extend({
+    /** Given only to tell apart two active people with one name. */
+    email: email.optional(),
+  });
 export type Colleague = z.infer<typeof colleague>;
 
 const account = user.pick({ email: true, name: true, role: true });

@@ -2,11 +2,34 @@ import { z } from 'zod';
 import { idParams, pageOf, text } from '../../../core/api/common';
 import { colleague, newUser, user, userChange } from '../../../core/api/staff';
 import { MAX_LENGTH } from '../../../core/limits';
+import { demand } from '../../platform/context';
 import { users } from '../../platform/db/tables/staff';
 import { wholePage } from '../../platform/http/paging';
 import { postedOnce } from '../../platform/http/repeats';
 import { userRoute, type Route } from '../../platform/http/route';
-import { addUser, changeUser, listStaff } from './staff';
+import {
+  addUser,
+  changeUser,
+  listColleagues,
+  listStaff,
+  setSwitch,
+} from './staff';
+
+function awayRoute(method: 'put' | 'delete', summary: string): Route {
+  return userRoute(
+    { method, path: '/staff/:id/away', summary, params: idParams },
+    async (context, { params }) => {
+      demand(context.user, 'setAway', params.id);
+      await setSwitch(context, params.id, { away: method === 'put' });
+    },
+  );
+}
+
+function nudgesRoute(method: 'put' | 'delete', summary: string): Route {
+  return userRoute({ method, path: '/me/nudges', summary }, context =>
+    setSwitch(context, context.user.id, { nudgesOff: method === 'delete' }),
+  );
+}
 
 export const staffRoutes: Route[] = [
   userRoute(
@@ -16,12 +39,7 @@ export const staffRoutes: Route[] = [
       summary: "The names of the store's staff",
       response: pageOf(colleague),
     },
-    async context => {
-      const staff = await listStaff(context);
-      return wholePage(
-        staff.map(({ id, name, active }) => ({ id, name, active })),
-      );
-    },
+    async context => wholePage(await listColleagues(context)),
   ),
   userRoute(
     {
@@ -64,4 +82,8 @@ export const staffRoutes: Route[] = [
     },
     (context, { params, body }) => changeUser(context, params.id, body),
   ),
+  awayRoute('put', 'Mark a person Away, so that new leads pass them by'),
+  awayRoute('delete', 'Mark a person back'),
+  nudgesRoute('put', 'Get mail about waiting leads and texts'),
+  nudgesRoute('delete', 'Stop mail about waiting leads and texts'),
 ];

@@ -1,5 +1,11 @@
 import { and, eq } from 'drizzle-orm';
-import type { NewUser, User, UserChange } from '../../../core/api/staff';
+import { countBy, pick } from 'es-toolkit';
+import type {
+  Colleague,
+  NewUser,
+  User,
+  UserChange,
+} from '../../../core/api/staff';
 import { matchKey } from '../../../core/names';
 import { toIso } from '../../../core/time';
 import type { StoreContext, UserContext } from '../../platform/context';
@@ -30,6 +36,34 @@ export async function listStaff(
   return staff.filter(({ name, email }) =>
     matchKey(name + email).includes(key),
   );
+}
+
+export async function listColleagues(
+  context: StoreContext,
+): Promise<Colleague[]> {
+  const staff = await listStaff(context);
+  const withName = countBy(
+    staff.filter(({ active }) => active),
+    ({ name }) => matchKey(name),
+  );
+  return staff.map(user => ({
+    ...pick(user, ['id', 'name', 'role', 'active', 'away']),
+    email: withName[matchKey(user.name)] > 1 ? user.email : undefined,
+  }));
+}
+
+export async function setSwitch(
+  context: StoreContext,
+  userId: string,
+  change: Pick<User, 'away'> | Pick<User, 'nudgesOff'>,
+): Promise<void> {
+  const [changed] = await context.db
+    .update(users)
+    .set(change)
+    .where(and(eq(users.dealershipId, context.store.id), eq(users.id, userId)))
+    .returning({ id: users.id });
+  found(changed);
+  await announce(context, { kind: 'account' });
 }
 
 export async function addUser(

@@ -1,9 +1,10 @@
+import { pick } from 'es-toolkit';
 import { z } from 'zod';
 import { pageOf } from '../../../core/api/common';
-import { storeHours } from '../../../core/api/store';
+import { storeHours, storeHoursChange } from '../../../core/api/store';
 import { wholePage } from '../../platform/http/paging';
 import { userRoute, type Route } from '../../platform/http/route';
-import { setStoreHours } from './stores';
+import { setStoreHours } from './hours';
 import { timezoneNames } from './timezones';
 
 export const storeRoutes: Route[] = [
@@ -11,10 +12,10 @@ export const storeRoutes: Route[] = [
     {
       method: 'get',
       path: '/store-hours',
-      summary: "The store's timezone and opening hours",
+      summary: "The store's timezone, opening hours and closed dates",
       response: storeHours,
     },
-    async ({ store }) => ({ timezone: store.timezone, hours: store.hours }),
+    async ({ store }) => pick(store, ['timezone', 'hours', 'closedDates']),
   ),
   userRoute(
     {
@@ -22,7 +23,7 @@ export const storeRoutes: Route[] = [
       path: '/store-hours',
       summary: 'Set the timezone and hours, moving held texts',
       action: 'editStoreHours',
-      body: storeHours,
+      body: storeHoursChange,
       response: storeHours,
     },
     (context, { body }) => setStoreHours(context, body),

@@ -1,17 +1,11 @@
 import { eq } from 'drizzle-orm';
 import { id } from '../../../core/api/common';
-import type { Dealership, StoreHours } from '../../../core/api/store';
-import { hoursProblems } from '../../../core/hours';
-import type {
-  Services,
-  StoreContext,
-  UserContext,
-} from '../../platform/context';
+import type { Dealership } from '../../../core/api/store';
+import type { Services, StoreContext } from '../../platform/context';
 import type { Db } from '../../platform/db/engine';
 import { dealerships } from '../../platform/db/tables/stores';
 import { announce } from '../../platform/realtime/notices';
-import { invalid, Refusal } from '../../platform/refusal';
-import { knownTimezone } from './timezones';
+import { Refusal } from '../../platform/refusal';
 
 /** Needs a connection that sees every store. */
 export function listStores(db: Db): Promise<Dealership[]> {
@@ -41,7 +35,7 @@ export async function withStore<Result>(
   });
 }
 
-async function changeStore(
+export async function changeStore(
   context: StoreContext,
   change: Partial<Dealership>,
 ): Promise<Dealership> {
@@ -59,18 +53,4 @@ export async function switchAssistant(
   assistantEnabled: boolean,
 ): Promise<void> {
   await changeStore(context, { assistantEnabled });
-}
-
-export async function setStoreHours(
-  context: UserContext,
-  { timezone, hours }: StoreHours,
-): Promise<StoreHours> {
-  const problems = hoursProblems(hours);
-  if (Object.keys(problems).length > 0) {
-    throw invalid(problems);
-  }
-  const change = { timezone: knownTimezone(timezone), hours };
-  const store = await changeStore(context, change);
-  await context.hooks.afterNewHours({ ...context, store });
-  return change;
 }

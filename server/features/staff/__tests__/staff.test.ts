@@ -24,8 +24,36 @@ test('a new account is tidied, listed and found by search', async () => {
   expect((await rep.get('/colleagues')).body.items).toContainEqual({
     id: body.id,
     name: 'Priya Nair',
+    role: 'rep',
     active: true,
+    away: false,
   });
+});
+
+test('colleagues who share a name are told apart by email', async () => {
+  const { admin, manager, rep } = await world.newStore();
+  const email = `second.${rep.email}`;
+  await admin.post('/staff', { email, name: 'sam carter', role: 'rep' });
+  const { items } = (await manager.get('/colleagues')).body;
+  expect(items.flatMap(person => person.email ?? []).sort()).toEqual([
+    rep.email,
+    email,
+  ]);
+});
+
+test("Away and nudges are each one person's switch", async () => {
+  const { manager, rep, otherRep } = await world.newStore();
+  const switches = async person => {
+    const { away, nudgesOff } = (await person.get('/me')).body.user;
+    return { away, nudgesOff };
+  };
+  await manager.put(`/staff/${rep.id}/away`);
+  await rep.delete('/me/nudges');
+  expect(await switches(rep)).toEqual({ away: true, nudgesOff: true });
+  expect(await switches(otherRep)).toEqual({ away: false, nudgesOff: false });
+  await rep.delete(`/staff/${rep.id}/away`);
+  await rep.put('/me/nudges');
+  expect(await switches(rep)).toEqual({ away: false, nudgesOff: false });
 });
 
 test('an email has one account across all stores', async () => {

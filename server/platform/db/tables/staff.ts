@@ -12,6 +12,8 @@ export const users = pgTable(
     name: text().notNull(),
     role: text({ enum: ROLES }).notNull(),
     active: boolean().notNull().default(true),
+    away: boolean().notNull().default(false),
+    nudgesOff: boolean().notNull().default(false),
     createdAt: instant().notNull(),
   },
   table => [index('users_by_store').on(table.dealershipId), ownStoreOnly()],

@@ -9,6 +9,7 @@ export const dealerships = pgTable(
     name: text().notNull(),
     timezone: text().notNull(),
     hours: jsonb().$type<WeekHours>().notNull(),
+    closedDates: jsonb().$type<string[]>().notNull().default([]),
     assistantEnabled: boolean().notNull().default(false),
     smsNumber: text().notNull().unique('dealerships_sms_number_unique'),
   },
