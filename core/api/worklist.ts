@@ -46,34 +46,37 @@ const doneMark = z.object({
 });
 export type DoneMark = z.infer<typeof doneMark>;
 
-/** What is recorded about one customer on one store day. */
-const worklistFacts = z.object({
+/** `GET /worklist` lists all of the day's rows, ranked. */
+export const worklistRow = z.object({
   customerId: id,
   name: z.string(),
   assignedUserId: id.nullable(),
-  creditTier: z.enum(CREDIT_TIERS),
-  approvalOutlook: z.enum(OUTLOOKS),
-  trade: rowTrade.nullable(),
-  /** That day's, not cancelled, earliest first. */
-  appointments: z.array(rowAppointment),
-  /** Those that belong on that day's row, newest first. */
-  leads: z.array(rowLead),
-  /** The day's latest Done, even if a later lead has opened the row again. */
-  mark: doneMark.nullable(),
-});
-export type WorklistFacts = z.infer<typeof worklistFacts>;
-
-/** `GET /worklist` lists all of the day's rows, ranked. */
-export const worklistRow = worklistFacts.extend({
   score: z.number(),
   reason: z.string(),
   equity: z.number().nullable(),
   equityBand: z.enum(EQUITY_BANDS).nullable(),
+  creditTier: z.enum(CREDIT_TIERS),
+  approvalOutlook: z.enum(OUTLOOKS),
+  trade: rowTrade.nullable(),
+  /** The day's next, or its last once all have passed. */
   appointment: rowAppointment.nullable(),
+  /** The day's others that are not cancelled, earliest first. */
+  appointments: z.array(rowAppointment),
+  /** The newest that belongs on the day's row. */
   lead: rowLead.nullable(),
+  /** The others, newest first. */
+  leads: z.array(rowLead),
   done: doneMark.pick({ by: true, at: true }).nullable(),
+  /** The day's latest Done, even if the row has opened again since. */
+  mark: doneMark.nullable(),
 });
 export type WorklistRow = z.infer<typeof worklistRow>;
+
+/** A row before ranking, which may hold all its appointments and leads in the lists. */
+export type WorklistFacts = Omit<
+  WorklistRow,
+  'score' | 'reason' | 'equity' | 'equityBand' | 'done'
+>;
 
 export const worklistQuery = z.object({ date: calendarDate.optional() });
 

@@ -1,4 +1,5 @@
 import type { WorklistFacts } from '../api/worklist';
+import { leadsOf } from './row';
 
 /**
  * A day fetched before it began lacks the leads that are still new when it
@@ -11,14 +12,21 @@ export function carryOver(
 ): WorklistFacts[] {
   const byCustomer = new Map(fetchedAhead.map(row => [row.customerId, row]));
   for (const row of earlier) {
-    const leads = row.leads.filter(lead => lead.status === 'new');
+    const leads = leadsOf(row).filter(lead => lead.status === 'new');
     if (leads.length > 0) {
       const own = byCustomer.get(row.customerId);
       byCustomer.set(
         row.customerId,
         own
           ? { ...own, leads: [...own.leads, ...leads] }
-          : { ...row, appointments: [], leads, mark: null },
+          : {
+              ...row,
+              appointment: null,
+              appointments: [],
+              lead: null,
+              leads,
+              mark: null,
+            },
       );
     }
   }

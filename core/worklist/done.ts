@@ -1,27 +1,39 @@
-import type { DoneMark, WorklistFacts, WorklistRow } from '../api/worklist';
+import type {
+  DoneMark,
+  RowLead,
+  WorklistFacts,
+  WorklistRow,
+} from '../api/worklist';
 import type { LeadStatus } from '../terms';
+import { leadsOf } from './row';
 
-export type DoneFacts = Pick<WorklistFacts, 'mark' | 'leads'>;
+export type DoneFacts = Pick<WorklistFacts, 'mark' | 'lead' | 'leads'>;
 
 /** Done turns the leads that the user saw, so any still new opens the row. */
-export function doneOf({ mark, leads }: DoneFacts): WorklistRow['done'] {
-  return mark && !leads.some(lead => lead.status === 'new')
+export function doneOf(facts: DoneFacts): WorklistRow['done'] {
+  const { mark } = facts;
+  return mark && newLeadIds(facts).length === 0
     ? { by: mark.by, at: mark.at }
     : null;
 }
 
-export function newLeadIds({ leads }: DoneFacts): string[] {
-  return leads.filter(lead => lead.status === 'new').map(lead => lead.id);
+export function newLeadIds(facts: DoneFacts): string[] {
+  return leadsOf(facts)
+    .filter(lead => lead.status === 'new')
+    .map(lead => lead.id);
 }
 
 function withLeadStatus(
   facts: DoneFacts,
   ids: string[],
   status: LeadStatus,
-): WorklistFacts['leads'] {
-  return facts.leads.map(lead =>
-    ids.includes(lead.id) ? { ...lead, status } : lead,
-  );
+): Pick<DoneFacts, 'lead' | 'leads'> {
+  const moved = (lead: RowLead) =>
+    ids.includes(lead.id) ? { ...lead, status } : lead;
+  return {
+    lead: facts.lead && moved(facts.lead),
+    leads: facts.leads.map(moved),
+  };
 }
 
 /**
@@ -38,7 +50,7 @@ export function markDone<Facts extends DoneFacts>(
     : {
         ...facts,
         mark: { ...seen, leadIds },
-        leads: withLeadStatus(facts, leadIds, 'worked'),
+        ...withLeadStatus(facts, leadIds, 'worked'),
       };
 }
 
@@ -57,7 +69,7 @@ export function undoDone<Facts extends DoneFacts>(
     ? {
         ...facts,
         mark: null,
-        leads: withLeadStatus(facts, mark.leadIds, 'new'),
+        ...withLeadStatus(facts, mark.leadIds, 'new'),
       }
     : facts;
 }

@@ -1,5 +1,6 @@
 import type { WorklistRow } from '../api/worklist';
 import { HOUR, MINUTE, toIso } from '../time';
+import { appointmentsOf, leadsOf } from './row';
 
 /** An appointment this close goes ahead of any lead. */
 const IMMINENT = 15 * MINUTE;
@@ -27,7 +28,7 @@ export function nextUpOf(
   let appointment: NextUp | null = null;
   let lead: NextUp | null = null;
   for (const row of rows) {
-    for (const { startsAt, status } of row.appointments) {
+    for (const { startsAt, status } of appointmentsOf(row)) {
       if (
         status === 'scheduled' &&
         present <= startsAt &&
@@ -39,7 +40,7 @@ export function nextUpOf(
         }
       }
     }
-    for (const { receivedAt, status } of row.leads) {
+    for (const { receivedAt, status } of leadsOf(row)) {
       if (status === 'new' && receivedAt > hourAgo) {
         const at = Date.parse(receivedAt);
         if (!lead || at > lead.at) {

@@ -7,6 +7,7 @@ import type {
 import { equityBandOf, equityOf } from '../equity';
 import type { StoreDay } from '../time';
 import { doneOf } from './done';
+import { appointmentsOf, ascending, leadsOf } from './row';
 import { pointsOf, reasonOf, scoreOf, type ScoreInput } from './score';
 
 function shownAppointment(
@@ -45,10 +46,11 @@ export function scoreInputOf(
 }
 
 function rowOf(facts: WorklistFacts, day: StoreDay, now: number): WorklistRow {
-  const { approvalOutlook, appointments, leads, trade } = facts;
-  const equity = equityOf(trade);
+  const { approvalOutlook } = facts;
+  const equity = equityOf(facts.trade);
+  const appointments = appointmentsOf(facts);
   const appointment = shownAppointment(appointments, now);
-  const lead = leads[0] ?? null;
+  const [lead = null, ...leads] = leadsOf(facts);
   const input = scoreInputOf(
     { approvalOutlook, equity, appointment, lead },
     day,
@@ -56,28 +58,17 @@ function rowOf(facts: WorklistFacts, day: StoreDay, now: number): WorklistRow {
   );
   const points = pointsOf(input);
   return {
-    customerId: facts.customerId,
-    name: facts.name,
-    assignedUserId: facts.assignedUserId,
+    ...facts,
     score: scoreOf(points),
     reason: reasonOf(input, points),
     equity,
     equityBand: equityBandOf(equity),
-    approvalOutlook,
-    creditTier: facts.creditTier,
-    trade,
     appointment,
+    appointments: appointments.filter(each => each !== appointment),
     lead,
-    done: doneOf(facts),
-    appointments,
     leads,
-    mark: facts.mark,
+    done: doneOf(facts),
   };
-}
-
-/** Ascending by code unit, as every engine agrees. ISO instants sort so too. */
-function ascending(a: string, b: string): number {
-  return Number(a > b) - Number(a < b);
 }
 
 const AFTER_ANY_INSTANT = '~';

@@ -37,7 +37,8 @@ export function facts(name: string, rest = {}): WorklistFacts {
   return {
     ...{ customerId: name, name, assignedUserId: 'sam' },
     ...{ creditTier: 'Unknown', approvalOutlook: 'unknown' },
-    ...{ trade: null, appointments: [], leads: [], mark: null },
+    ...{ trade: null, mark: null },
+    ...{ appointment: null, appointments: [], lead: null, leads: [] },
     ...rest,
   };
 }

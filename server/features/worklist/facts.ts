@@ -47,7 +47,8 @@ function factsStatement(name: string, narrowing: string): Statement {
     )
     select c.id as "customerId", first_name as "firstName", last_name as "lastName", phone,
       assigned_user_id as "assignedUserId", credit_tier as "creditTier", approval_outlook as "approvalOutlook",
-      coalesce(appointments, '[]') as appointments, coalesce(leads, '[]') as leads, mark,
+      null as appointment, coalesce(appointments, '[]') as appointments,
+      null as lead, coalesce(leads, '[]') as leads, mark,
       (select json_build_object(
         'year', year, 'make', make, 'model', model, 'mileage', mileage,
         'valuation', valuation_cents / 100::float8, 'valuationAt', iso(valuation_at),
@@ -94,5 +95,8 @@ export async function dayFacts(
     carried,
     ...narrowedBy,
   ]);
-  return rows.map(row => Object.assign(row, { name: customerName(row) }));
+  return rows.map(({ firstName, lastName, phone, ...row }) => ({
+    ...row,
+    name: customerName({ firstName, lastName, phone }),
+  }));
 }

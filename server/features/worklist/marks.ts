@@ -53,7 +53,7 @@ async function rowFacts(
   const day = storeDay(date, context.store.timezone);
   const now = leadIds ? Math.min(context.now, day.end - 1) : context.now;
   const [facts] = await dayFacts({ ...context, now }, day, { customerId });
-  return facts ?? { mark: null, leads: [] };
+  return facts ?? { mark: null, lead: null, leads: [] };
 }
 
 export async function saveDone(

@@ -95,8 +95,8 @@ export function scorePartsOf(
           facts: [
             joined(
               dayName(day.date, storeDate(now, day.timezone)),
-              appointments.length > 1 &&
-                sheet.appointmentCount(appointments.length),
+              appointments.length > 0 &&
+                sheet.appointmentCount(appointments.length + 1),
             ),
           ],
         }

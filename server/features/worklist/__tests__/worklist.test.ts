@@ -1,6 +1,7 @@
 import { describe, expect, test } from 'vitest';
 import { worklistRow } from '../../../../core/api/worklist';
 import { DAY, HOUR, toIso } from '../../../../core/time';
+import { leadsOf } from '../../../../core/worklist/row';
 import { sharedWorld } from '../../../testing/sharedWorld';
 
 const world = await sharedWorld();
@@ -118,7 +119,7 @@ describe('rows', () => {
 });
 
 describe('Done', () => {
-  const leadStatuses = row => row.leads.map(lead => lead.status);
+  const leadStatuses = row => leadsOf(row).map(lead => lead.status);
 
   test('sinks the row for everyone, keeps its score, and undoes', async () => {
     const store = await world.newStore();
