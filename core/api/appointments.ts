@@ -1,9 +1,9 @@
 import { z } from 'zod';
 import { APPOINTMENT_STATUSES } from '../terms';
 import { instant, ownId } from './common';
-import { customerChoice, customerEntry } from './customers';
+import { customerChoice, activity } from './customers';
 
-export const appointment = customerEntry.extend({
+export const appointment = activity.extend({
   startsAt: instant,
   status: z.enum(
     APPOINTMENT_STATUSES,
@@ -16,6 +16,7 @@ export type Appointment = z.infer<typeof appointment>;
 export const appointmentChange = appointment
   .pick({ startsAt: true, status: true, vehicleOfInterest: true, notes: true })
   .partial();
+export type AppointmentChange = z.infer<typeof appointmentChange>;
 
 /** `POST /appointments`. A time outside the store's hours is allowed. */
 export const newAppointment = appointmentChange.extend({

@@ -123,7 +123,7 @@ export const customerChoice = z.object({
 export type CustomerChoice = z.infer<typeof customerChoice>;
 
 /** What appointments and leads have in common. */
-export const customerEntry = z.object({
+export const activity = z.object({
   id,
   dealershipId: id,
   customerId: id,
@@ -133,7 +133,7 @@ export const customerEntry = z.object({
   vehicleOfInterest: text(MAX_LENGTH.shortText),
   notes: text(MAX_LENGTH.note),
 });
-export type CustomerEntry = z.infer<typeof customerEntry>;
+export type Activity = z.infer<typeof activity>;
 
 export const note = z.object({
   id,

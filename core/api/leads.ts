@@ -2,9 +2,9 @@ import { z } from 'zod';
 import { MAX_LENGTH } from '../limits';
 import { LEAD_STATUSES } from '../terms';
 import { instant, ownId, requiredText, text } from './common';
-import { customerChoice, customerEntry } from './customers';
+import { customerChoice, activity } from './customers';
 
-export const lead = customerEntry.extend({
+export const lead = activity.extend({
   source: text(MAX_LENGTH.shortText),
   receivedAt: instant,
   status: z.enum(LEAD_STATUSES, 'Choose new, worked or closed.'),

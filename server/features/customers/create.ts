@@ -1,4 +1,4 @@
-import type { NewCustomer } from '../../../core/api/customers';
+import type { CustomerChoice, NewCustomer } from '../../../core/api/customers';
 import { matchKey } from '../../../core/names';
 import { can } from '../../../core/permissions';
 import { toIso } from '../../../core/time';
@@ -7,10 +7,9 @@ import { customers } from '../../platform/db/tables/customers';
 import { addOrAmend } from '../../platform/http/repeats';
 import { invalid, Refusal } from '../../platform/refusal';
 import { announceCustomer, editableCustomer, type CustomerRow } from './access';
-import { checkedPhone } from './checks';
+import { checkedPhone, holderOf, numberTaken } from './contact';
 import { editCustomer } from './edit';
 import { nameColumns } from './nameColumns';
-import { holderOf, numberTaken } from './numberHolder';
 import { chosenOwner } from './owner';
 import { changeTrade } from './valuation/trade';
 
@@ -109,8 +108,7 @@ function underCustomer(error: unknown): never {
 /** The customer whom a new appointment or lead is for, locked. */
 export async function chosenCustomer(
   context: UserContext,
-  customerId: string | undefined,
-  newCustomer: NewCustomer | undefined,
+  { customerId, customer: newCustomer }: CustomerChoice,
 ): Promise<CustomerRow> {
   if (customerId && !newCustomer) {
     return editableCustomer(context, customerId);

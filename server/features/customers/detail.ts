@@ -4,12 +4,12 @@ import type {
 } from '../../../core/api/customerDetail';
 import { can } from '../../../core/permissions';
 import type { StoreContext, UserContext } from '../../platform/context';
-import { appointments } from '../../platform/db/tables/appointments';
-import { leads } from '../../platform/db/tables/leads';
 import { found } from '../../platform/refusal';
 import { storeCustomer, type CustomerRow } from './access';
+import { activitiesOf } from './activities';
+import { appointmentKind } from './appointments';
 import { conversationIdOf } from './conversationOf';
-import { entriesOf } from './entries';
+import { leadKind } from './leads';
 import { notesOf } from './notes';
 import { refreshValuation, tradeDetail } from './valuation/trade';
 import { toContact, toCustomer } from './views';
@@ -25,8 +25,8 @@ export async function recordOf(
     limited: false,
     conversationId: await conversationIdOf(context, id),
     trade: await tradeDetail(context, id),
-    appointments: await entriesOf(context, appointments, id),
-    leads: await entriesOf(context, leads, id),
+    appointments: await activitiesOf(context, appointmentKind, id),
+    leads: await activitiesOf(context, leadKind, id),
     notes: await notesOf(context, id),
   };
 }

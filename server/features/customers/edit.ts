@@ -6,11 +6,10 @@ import { demand, type UserContext } from '../../platform/context';
 import { brokenConstraint } from '../../platform/db/errors';
 import { customers } from '../../platform/db/tables/customers';
 import { announceCustomer, editableCustomer, type CustomerRow } from './access';
-import { checkedPhone } from './checks';
+import { checkedPhone, holderOf, numberTaken } from './contact';
 import { announceConversationOf } from './conversationOf';
 import { nameColumns } from './nameColumns';
 import { addNote } from './notes';
-import { holderOf, numberTaken } from './numberHolder';
 import { changeOwner, chosenOwner } from './owner';
 import { changeTrade } from './valuation/trade';
 

@@ -17,9 +17,12 @@ import {
 import { customers, notes } from '../../platform/db/tables/customers';
 import { postedOnce } from '../../platform/http/repeats';
 import { userRoute, type Route } from '../../platform/http/route';
+import { activityRoutes } from './activities';
+import { appointmentKind } from './appointments';
 import { createCustomer } from './create';
 import { openCustomer, recordOf } from './detail';
 import { editCustomer } from './edit';
+import { leadKind } from './leads';
 import { addNote, repeatedNote } from './notes';
 import { reassignCustomers } from './owner';
 import { searchCustomers } from './search';
@@ -119,4 +122,6 @@ export const customerRoutes: Route[] = [
         amend: () => repeatedNote(context, params.id, body),
       }),
   ),
+  ...activityRoutes(appointmentKind),
+  ...activityRoutes(leadKind),
 ];

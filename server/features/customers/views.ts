@@ -1,9 +1,4 @@
-import { omit } from 'es-toolkit';
-import type {
-  Contact,
-  Customer,
-  CustomerEntry,
-} from '../../../core/api/customers';
+import type { Contact, Customer } from '../../../core/api/customers';
 import { customerName } from '../../../core/names';
 import type { CustomerRow } from './access';
 
@@ -18,34 +13,5 @@ export function toCustomer(row: CustomerRow): Customer {
   return {
     ...toContact(row),
     ...{ dealershipId, email, creditTier, approvalOutlook, createdAt },
-  };
-}
-
-type Unshown =
-  | 'origin'
-  | 'addedAt'
-  | 'addedByUserId'
-  | 'bookedAt'
-  | 'followedUp';
-
-export type Entry<Row> = Omit<Row, 'assignedUserId' | Unshown> &
-  Pick<CustomerEntry, 'userId' | 'customerName'>;
-
-/** An appointment or a lead as the API shows it. */
-export function toEntry<Row extends { assignedUserId: string | null }>(
-  row: Row & Partial<Record<Unshown, unknown>>,
-  customer: CustomerRow,
-): Entry<Row> {
-  return {
-    ...omit(row, [
-      'assignedUserId',
-      'origin',
-      'addedAt',
-      'addedByUserId',
-      'bookedAt',
-      'followedUp',
-    ]),
-    userId: row.assignedUserId,
-    customerName: customerName(customer),
   };
 }

@@ -15,7 +15,7 @@ import {
   storeCustomer,
   type CustomerRow,
 } from '../access';
-import { refuseFuture } from '../checks';
+import { refuseFuture } from '../futureTime';
 import { askBook, fillValuesFromBook } from './book';
 
 function ofCustomer({ store }: StoreContext, id: string): SQL | undefined {

@@ -1,11 +1,22 @@
 import { and, eq } from 'drizzle-orm';
 import { customerName } from '../../../core/names';
 import { can } from '../../../core/permissions';
+import { toE164 } from '../../../core/phoneNumber';
 import type { StoreContext, UserContext } from '../../platform/context';
 import { customers } from '../../platform/db/tables/customers';
 import { users } from '../../platform/db/tables/staff';
 import { invalid, type Refusal } from '../../platform/refusal';
 import type { CustomerRow } from './access';
+
+export function checkedPhone(typed: string): string {
+  const phone = toE164(typed);
+  if (!phone) {
+    throw invalid({
+      phone: 'Enter a mobile number with its area code, or + and its country.',
+    });
+  }
+  return phone;
+}
 
 interface Holder {
   customer: CustomerRow;

@@ -1,4 +1,3 @@
-import { toE164 } from '../../../core/phoneNumber';
 import { MINUTE } from '../../../core/time';
 import type { StoreContext } from '../../platform/context';
 import { invalid } from '../../platform/refusal';
@@ -14,14 +13,4 @@ export function refuseFuture(
   if (instant && Date.parse(instant) > now + CLOCK_SLACK) {
     throw invalid({ [field]: 'That time is in the future.' });
   }
-}
-
-export function checkedPhone(typed: string): string {
-  const phone = toE164(typed);
-  if (!phone) {
-    throw invalid({
-      phone: 'Enter a mobile number with its area code, or + and its country.',
-    });
-  }
-  return phone;
 }
