@@ -1,3 +1,21 @@
+CREATE TABLE "follow_ups" (
+	"dealership_id" uuid NOT NULL,
+	"customer_id" uuid NOT NULL,
+	"assigned_user_id" uuid,
+	"date" date,
+	"note" text DEFAULT '' NOT NULL,
+	"automatic" boolean DEFAULT false NOT NULL,
+	"beside_ids" uuid[] DEFAULT '{}' NOT NULL,
+	"quiet_dones" integer DEFAULT 0 NOT NULL,
+	"heard_at" timestamp(3) with time zone,
+	"set_at" timestamp(3) with time zone NOT NULL,
+	"set_by_user_id" uuid,
+	"mark_id" uuid,
+	"imported_date" date,
+	CONSTRAINT "follow_ups_customer_id_pk" PRIMARY KEY("customer_id")
+);
+--> statement-breakpoint
+ALTER TABLE "follow_ups" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "phone" DROP NOT NULL;--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "email" SET DATA TYPE text collate "C";--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "reversed_phone" DROP NOT NULL;--> statement-breakpoint
@@ -10,6 +28,12 @@ ALTER TABLE "leads" ADD COLUMN "added_by_user_id" uuid;--> statement-breakpoint
 ALTER TABLE "users" ADD COLUMN "away" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "users" ADD COLUMN "nudges_off" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "dealerships" ADD COLUMN "closed_dates" jsonb DEFAULT '[]'::jsonb NOT NULL;--> statement-breakpoint
+ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_customer_id_customers_id_fk" FOREIGN KEY ("customer_id") REFERENCES "public"."customers"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_set_by_user_id_users_id_fk" FOREIGN KEY ("set_by_user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+CREATE INDEX "follow_ups_by_date" ON "follow_ups" USING btree ("dealership_id","date") WHERE date is not null;--> statement-breakpoint
+CREATE INDEX "follow_ups_by_owner" ON "follow_ups" USING btree ("assigned_user_id","date") WHERE date is not null;--> statement-breakpoint
 ALTER TABLE "leads" ADD CONSTRAINT "leads_added_by_user_id_users_id_fk" FOREIGN KEY ("added_by_user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 CREATE INDEX "appointments_to_follow_up" ON "appointments" USING btree ("dealership_id","starts_at") WHERE booked_at < starts_at and not followed_up and status <> 'cancelled';--> statement-breakpoint
-CREATE INDEX "customers_by_email" ON "customers" USING btree ("dealership_id","email","id");
+CREATE INDEX "customers_by_email" ON "customers" USING btree ("dealership_id","email","id");--> statement-breakpoint
+CREATE POLICY "own_store" ON "follow_ups" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));
