@@ -1,6 +1,8 @@
 import { EventEmitter } from 'node:events';
 import { NOTICE_CHANNEL, type Notice } from '../realtime/notices';
+import { RESERVED_BYTES } from './disk';
 import type { Db, Engine, Statement } from './engine';
+import { tooLittleRoom } from './errors';
 import { migrateToLatest } from './migrate';
 
 type Work<Result> = (db: Db) => Promise<Result>;
@@ -25,6 +27,12 @@ export interface Database {
   /** What any process has announced and committed. */
   notices: EventEmitter<NoticeEvents>;
   tidy: Engine['tidy'];
+  freeBytes: Engine['freeBytes'];
+  /**
+   * Refuses, in words, unless the disk can take `bytes` more and keep its
+   * reserve. Big work calls it before it starts, and between its batches.
+   */
+  requireRoom(bytes?: number, otherFolder?: string): void;
   close: Engine['close'];
 }
 
@@ -74,6 +82,13 @@ export async function openDatabase(engine: Engine): Promise<Database> {
     connect: engine.connect,
     notices,
     tidy: engine.tidy,
+    freeBytes: engine.freeBytes,
+    requireRoom(bytes = 0, otherFolder) {
+      const missing = RESERVED_BYTES + bytes - engine.freeBytes(otherFolder);
+      if (missing > 0) {
+        throw tooLittleRoom(missing);
+      }
+    },
     close: engine.close,
   };
 }

@@ -37,6 +37,11 @@ export interface Engine {
   listen(channel: string, listener: Listener): Promise<void>;
   /** Refreshes the planner's statistics, as after a large import. */
   tidy(): Promise<void>;
+  /**
+   * The room left on the database's disk, as far as it can be known. With
+   * `otherFolder`, Infinity unless writing there takes from that room.
+   */
+  freeBytes(otherFolder?: string): number;
   close(): Promise<void>;
 }
 

@@ -1,8 +1,8 @@
 import { drizzle } from 'drizzle-orm/node-postgres';
 import { migrate } from 'drizzle-orm/node-postgres/migrator';
 import pg from 'pg';
+import { MINUTE } from '../../../core/time';
 import type { Logger } from '../log';
-import { Refusal } from '../refusal';
 import {
   DRIZZLE_OPTIONS,
   STEP_DOWN,
@@ -10,6 +10,7 @@ import {
   type Engine,
   type Listener,
 } from './engine';
+import { databaseDown, isDiskFull } from './errors';
 
 /** As many as one process keeps busy. Further ones only compete for the CPU. */
 const POOL_SIZE = 8;
@@ -54,6 +55,8 @@ export function openPostgres(connectionString: string, log: Logger): Engine {
     },
   }).on('error', () => undefined);
 
+  // PostgreSQL's disk cannot be seen from here. Only a failed write tells.
+  let fullUntil = 0;
   let closed = false;
   let listening: pg.Client | undefined;
 
@@ -86,10 +89,15 @@ export function openPostgres(connectionString: string, log: Logger): Engine {
     async connect(work) {
       const client = await pool.connect().catch((err: unknown) => {
         noteLoss(err);
-        throw new Refusal(503, 'unavailable', 'The database is not answering.');
+        throw databaseDown();
       });
       try {
         return await work(dbs.get(client)!);
+      } catch (error) {
+        if (isDiskFull(error)) {
+          fullUntil = performance.now() + MINUTE;
+        }
+        throw error;
       } finally {
         client.release();
       }
@@ -102,6 +110,8 @@ export function openPostgres(connectionString: string, log: Logger): Engine {
       }),
     listen,
     tidy: () => asOwner(client => client.query('analyze')),
+    freeBytes: otherFolder =>
+      !otherFolder && performance.now() < fullUntil ? 0 : Infinity,
     async close() {
       closed = true;
       await Promise.all([listening?.end(), pool.end()]);
