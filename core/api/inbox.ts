@@ -11,20 +11,44 @@ const optOutFlags = z.object({
   optOutPending: z.boolean(),
 });
 
+/**
+ * How a number came to be paused or opted out: a request by text or to staff,
+ * an imported file, a text that said "wrong number", or a request that was made
+ * at the customer's previous number.
+ */
+export const OPT_OUT_ORIGINS = [
+  'request',
+  'file',
+  'wrongNumber',
+  'oldNumber',
+] as const;
+export type OptOutOrigin = (typeof OPT_OUT_ORIGINS)[number];
+
+const lastSeenId = id
+  .nullable()
+  .optional()
+  .describe(
+    'The last message that the user saw, or null for an empty thread. Without it, nothing is checked.',
+  );
+
 export const conversation = optOutFlags.extend({
   id,
   customerId: id,
   name: z.string(),
+  firstName: z.string(),
   assignedUserId: id.nullable(),
   preview: z.string(),
+  lastMessageId: id.nullable(),
   lastDirection: direction,
   lastMessageAt: instant,
   /** The first unanswered text. Set in "Waiting on us", null in "Replied". */
   waitingSince: instant.nullable(),
   /** False once closed, or quiet for 30 days: it is then in neither segment. */
   active: z.boolean(),
-  /** The latest reply's status, for the row's held or failed label. */
+  /** The last message's status, if the store wrote it. */
   replyStatus: z.enum(MESSAGE_STATUSES).nullable(),
+  /** A text failed, and nobody has retried or dismissed it. */
+  hasFailedText: z.boolean(),
 });
 export type Conversation = z.infer<typeof conversation>;
 
@@ -47,7 +71,8 @@ export const conversationChange = z
   .object({
     /** False is "No reply needed"; true undoes it. */
     active: z.boolean(),
-    /** As the user saw it. Closing over a newer text is a 409. */
+    /** Closing over a text that came after either of these is a 409. */
+    lastSeenId,
     lastMessageAt: instant,
     assignedUserId: id.nullable(),
   })
@@ -57,17 +82,29 @@ export type ConversationChange = z.infer<typeof conversationChange>;
 /**
  * `GET /customers/:id/conversation`: what sits above a thread. Also the answer
  * to `PUT /customers/:id/opt-out` (opt out by hand, or confirm a pending one)
- * and `DELETE /customers/:id/opt-out` (a manager dismisses a pending one).
+ * and `DELETE /customers/:id/opt-out` (dismiss a pending one).
  */
 export const threadHead = optOutFlags.extend({
   customerId: id,
   name: z.string(),
   firstName: z.string(),
+  lastName: z.string(),
   phone: z.string().nullable(),
+  optOutOrigin: z.enum(OPT_OUT_ORIGINS).nullable(),
   assignedUserId: id.nullable(),
   /** Null until the first text either way. */
   conversation: conversation.nullable(),
-  /** Null for a user who may not see this customer's record. */
+  /** This and the rest are null for a user who may not see the record. */
+  email: z.string().nullable(),
+  /** The latest lead that came with comments. */
+  lead: z
+    .object({
+      source: z.string(),
+      receivedAt: instant,
+      vehicleOfInterest: z.string(),
+      notes: z.string(),
+    })
+    .nullable(),
   figures: z
     .object({
       trade: z
@@ -97,11 +134,20 @@ export const message = z.object({
   status: z.enum(MESSAGE_STATUSES),
   releaseAt: instant.nullable(),
   createdAt: instant,
+  /** When the carrier took it. */
+  sentAt: instant.nullable(),
+  /** Why it failed, or why a queued text is still waiting. */
   error: z.string().nullable(),
+  /** It failed, and nobody has retried or dismissed it. */
+  flagged: z.boolean(),
   /** Rises with each change, so that a late copy never replaces a newer one. */
   revision: z.int(),
 });
 export type Message = z.infer<typeof message>;
+
+/** `GET /messages/failed`: the user's own flagged texts, newest first. */
+export const failedText = z.object({ id, customerId: id, name: z.string() });
+export type FailedText = z.infer<typeof failedText>;
 
 export const threadQuery = z.object({ cursor });
 
@@ -115,8 +161,13 @@ export const newMessage = messageEdit.extend({
   id,
   customerId: id,
   /**
-   * For a text that waited on the phone: it answers nothing after this, and
-   * fails if the customer's number has changed since.
+   * A colleague's reply after it is a 409, `unseen_reply`. A customer's text
+   * after it stays waiting.
+   */
+  lastSeenId,
+  /**
+   * For a text that waited on the phone: it fails if the customer's number has
+   * changed since. Without `lastSeenId`, it answers nothing after this.
    */
   writtenAt: instant.optional(),
 });

@@ -1,5 +1,5 @@
 import { MAX_LENGTH } from '../../core/limits';
-import { fillPlaceholders, hasPlaceholder } from '../../core/placeholders';
+import { fillPlaceholders, unfilledPlaceholder } from '../../core/placeholders';
 import {
   measureText,
   straightenQuotes,
@@ -19,7 +19,8 @@ function problemWith(body: string): string | undefined {
   if (body.length > MAX_LENGTH.message) {
     return composerStrings.tooLong(MAX_LENGTH.message);
   }
-  return hasPlaceholder(body) ? composerStrings.placeholderLeft : undefined;
+  const placeholder = unfilledPlaceholder(body);
+  return placeholder && composerStrings.placeholderLeft(placeholder);
 }
 
 export function prepareText(typed: string, firstName: string): Prepared {

@@ -22,7 +22,9 @@ export function bubblesOf(
         status: text.error === null ? 'queued' : 'failed',
         releaseAt: null,
         createdAt: text.writtenAt,
+        sentAt: null,
         error: text.error,
+        flagged: false,
         unsent: text,
       }),
     );

@@ -1,5 +1,6 @@
 import { and, eq } from 'drizzle-orm';
 import type { Conversation, ConversationChange } from '../../../core/api/inbox';
+import { toIso } from '../../../core/time';
 import {
   demand,
   type StoreContext,
@@ -11,6 +12,7 @@ import { conflict } from '../../platform/refusal';
 import { storeCustomer } from '../customers/access';
 import { changeOwner, chosenOwner } from '../customers/owner';
 import { readConversation } from './conversations';
+import { unseenTexts } from './unseen';
 
 export async function setClosed(
   context: StoreContext,
@@ -19,7 +21,7 @@ export async function setClosed(
 ): Promise<void> {
   await context.db
     .update(conversations)
-    .set({ closed })
+    .set({ closed, closedAt: closed ? toIso(context.now) : undefined })
     .where(
       and(
         eq(conversations.dealershipId, context.store.id),
@@ -32,7 +34,7 @@ export async function setClosed(
 export async function changeConversation(
   context: UserContext,
   conversationId: string,
-  { active, lastMessageAt, assignedUserId }: ConversationChange,
+  { active, lastSeenId, lastMessageAt, assignedUserId }: ConversationChange,
 ): Promise<Conversation> {
   const read = (): Promise<Conversation> =>
     readConversation(context, conversationId);
@@ -46,8 +48,12 @@ export async function changeConversation(
   }
   if (active !== undefined) {
     await storeCustomer(context, customerId, 'lock');
-    const latest = Date.parse((await read()).lastMessageAt);
-    if (!active && lastMessageAt && latest > Date.parse(lastMessageAt)) {
+    const { colleagueReplied, customerTexted } = await unseenTexts(
+      context,
+      conversationId,
+      { id: lastSeenId, at: lastMessageAt },
+    );
+    if (!active && (colleagueReplied || customerTexted)) {
       throw conflict('newer_message', 'A new text has come in. Read it first.');
     }
     await setClosed(context, conversationId, !active);

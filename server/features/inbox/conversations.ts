@@ -28,6 +28,7 @@ const ACTIVE = `not closed and last_message_at > (select $2::timestamptz)
 const selectRows = (source: string): string => `
   select v.id, customer_id as "customerId", assigned_user_id as "assignedUserId",
     first_name as "firstName", last_name as "lastName", phone, preview,
+    last_message_id as "lastMessageId", has_failed_text as "hasFailedText",
     last_direction as "lastDirection", iso(last_message_at) as "lastMessageAt",
     iso(waiting_since) as "waitingSince", ${ACTIVE} as active, reply_status as "replyStatus",
     pending is false as "optedOut", pending is true as "optOutPending"
@@ -37,8 +38,9 @@ const selectRows = (source: string): string => `
   left join lateral (
     select pending from opt_outs where ${IN_STORE} and phone = c.phone offset 0) o on true`;
 
-function withName({ firstName, lastName, phone, ...row }: Row): Conversation {
-  return { ...row, name: customerName({ firstName, lastName, phone }) };
+function withName({ lastName, phone, ...row }: Row): Conversation {
+  const name = customerName({ firstName: row.firstName, lastName, phone });
+  return { ...row, name };
 }
 
 const windowOf = ({ store, now }: Reader): string[] => [

@@ -15,9 +15,15 @@ const PREVIEW_LENGTH = 160;
 export type MessageRow = typeof messages.$inferSelect;
 type Fields = typeof messages.$inferInsert;
 
+/** A reply that has reached the customer or still may. */
+export const IS_LIVE_REPLY =
+  "status in ('held', 'queued', 'sent', 'delivered')";
+
 /**
- * A conversation waits from the first inbound text that no live reply answers.
- * One whose only texts were cancelled has nothing to show, so it closes.
+ * $3 is the status that a message has just changed to. A conversation waits
+ * from the first customer's text that no live reply answers. A failure reopens
+ * it, so that its row shows the flag. Cancelling the only text written since it
+ * was closed closes it again.
  */
 const SUMMARISE: Statement = {
   name: 'summarise_conversation',
@@ -27,16 +33,22 @@ const SUMMARISE: Statement = {
         select min(created_at), case count(*) when 0 then 'out' else 'in' end from (
           select created_at from messages
           where conversation_id = $2 and direction = 'in' and position > greatest(v.settled_up_to, (
-            select answers_up_to from messages
-            where conversation_id = $2 and status in ('held', 'queued', 'sent', 'delivered')
+            select answers_up_to from messages where conversation_id = $2 and ${IS_LIVE_REPLY}
             order by answers_up_to desc limit 1))
           order by position limit 1) unanswered),
-      (preview, last_message_at, reply_status, closed) = (
-        select coalesce(min(left(body, ${PREVIEW_LENGTH})), ''), coalesce(min(created_at), v.last_message_at),
-          min(status) filter (where direction = 'out'), v.closed or count(*) = 0 from (
+      (last_message_id, preview, last_message_at, reply_status, closed) = (
+        select id, coalesce(left(body, ${PREVIEW_LENGTH}), ''),
+          coalesce(sent_at, created_at, v.last_message_at),
+          case direction when 'out' then status end,
+          case $3::text when 'failed' then false
+            when 'cancelled' then v.closed or coalesce(position, 0) <= v.settled_up_to
+            else v.closed end
+        from (select) always left join (
           select * from messages where conversation_id = $2 and status <> 'cancelled'
-          order by position desc limit 1) latest),
-      cancelled_count = cancelled_count + $3
+          order by position desc limit 1) latest on true),
+      has_failed_text = exists (
+        select from messages where dealership_id = $1 and conversation_id = $2 and flagged),
+      cancelled_count = cancelled_count + case $3::text when 'cancelled' then 1 else 0 end
     where dealership_id = $1 and id = $2`,
 };
 
@@ -77,11 +89,12 @@ export async function addMessage(
   if (!message) {
     throw conflict('id_taken', 'Another message has this id.');
   }
-  await db.rows(SUMMARISE, [store.id, place.conversationId, 0]);
+  await db.rows(SUMMARISE, [store.id, place.conversationId, null]);
   await announce(context, { kind: 'message.new', messageId: message.id });
   return message;
 }
 
+/** Clears what belonged to its last state, unless `change` sets it again. */
 export async function changeMessage(
   context: StoreContext,
   { id, conversationId }: MessageRow,
@@ -92,13 +105,15 @@ export async function changeMessage(
     .update(messages)
     .set({
       releaseAt: null,
+      retryAt: null,
+      deferrals: 0,
       error: null,
+      flagged: false,
       ...change,
       revision: sql`${messages.revision} + 1`,
     })
     .where(and(eq(messages.dealershipId, store.id), eq(messages.id, id)));
-  const cancelled = change.status === 'cancelled' ? 1 : 0;
-  await db.rows(SUMMARISE, [store.id, conversationId, cancelled]);
+  await db.rows(SUMMARISE, [store.id, conversationId, change.status ?? null]);
   await announce(context, { kind: 'message.status', messageId: id });
   await announce(context, { kind: 'conversation.updated', conversationId });
 }
@@ -111,6 +126,7 @@ export function failMessage(
   return changeMessage(context, message, {
     status: 'failed',
     error,
+    flagged: true,
     claimedUntil: null,
   });
 }

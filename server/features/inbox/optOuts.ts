@@ -1,7 +1,13 @@
 import { and, eq, inArray } from 'drizzle-orm';
+import type { OptOutOrigin } from '../../../core/api/inbox';
 import type { OptOutMeaning } from '../../../core/optOut';
 import { toIso } from '../../../core/time';
-import type { StoreContext, UserContext } from '../../platform/context';
+import {
+  demand,
+  type StoreContext,
+  type UserContext,
+} from '../../platform/context';
+import type { Statement } from '../../platform/db/engine';
 import { customers, notes } from '../../platform/db/tables/customers';
 import { optOuts } from '../../platform/db/tables/inbox';
 import { conflict } from '../../platform/refusal';
@@ -12,27 +18,55 @@ import {
 } from '../customers/access';
 import { announceConversationOf } from '../customers/conversationOf';
 import { reachableCustomer } from './access';
-import { optOutState } from './optOutState';
-import { reviewUnsentWhere } from './unsent';
+import { findOptOut, optOutState } from './optOutState';
+import { failUnsentTexts, reviewUnsentWhere, WAS_PAUSED } from './unsent';
 
-/** Opts numbers out and fails their unsent texts. The caller announces it. */
-export async function optOutNumbers(
+/**
+ * A pause never weakens an opt-out. A number keeps its first origin, unless it
+ * turns out to be a wrong number, or opts out in its own right.
+ */
+const STOP_TEXTS: Statement = {
+  name: 'stop_texts',
+  text: `
+    insert into opt_outs as known (dealership_id, phone, pending, origin, created_at)
+    select distinct $1::uuid, unnest($2::text[]), $3::boolean, $4::text, $5::timestamptz
+    on conflict (dealership_id, phone) do update set
+      pending = known.pending and excluded.pending,
+      origin = case
+        when excluded.origin = 'wrongNumber' or (known.origin = 'oldNumber' and not excluded.pending)
+        then excluded.origin else known.origin end`,
+};
+
+/** Pauses numbers, or opts them out and fails their unsent texts. The caller announces it. */
+export async function stopTexts(
   context: StoreContext,
   phones: string[],
+  { pending, origin }: { pending: boolean; origin: OptOutOrigin },
 ): Promise<void> {
   if (phones.length === 0) {
     return;
   }
   const { db, store, now } = context;
-  const since = { dealershipId: store.id, createdAt: toIso(now) };
-  await db
-    .insert(optOuts)
-    .values([...new Set(phones)].map(phone => ({ ...since, phone })))
-    .onConflictDoUpdate({
-      target: [optOuts.dealershipId, optOuts.phone],
-      set: { pending: false },
-    });
-  await reviewUnsentWhere(context, inArray(customers.phone, phones));
+  await db.rows(STOP_TEXTS, [store.id, phones, pending, origin, toIso(now)]);
+  if (!pending) {
+    await reviewUnsentWhere(context, inArray(customers.phone, phones));
+  }
+}
+
+/** For an imported file that says not to text them. */
+export function optOutNumbers(
+  context: StoreContext,
+  phones: string[],
+): Promise<void> {
+  return stopTexts(context, phones, { pending: false, origin: 'file' });
+}
+
+/** For an imported file whose word on texting them cannot be read. */
+export function pauseNumbers(
+  context: StoreContext,
+  phones: string[],
+): Promise<void> {
+  return stopTexts(context, phones, { pending: true, origin: 'file' });
 }
 
 async function allowTexts(
@@ -50,22 +84,16 @@ export async function obeyCustomer(
   customer: CustomerRow,
   meaning: Exclude<OptOutMeaning, 'none'>,
 ): Promise<void> {
-  const { db, store, now } = context;
   const phone = numberOf(customer);
-  if (meaning === 'stop') {
-    await optOutNumbers(context, [phone]);
-  } else if (meaning === 'start') {
+  if (meaning !== 'start') {
+    await stopTexts(context, [phone], {
+      pending: meaning !== 'stop',
+      origin: meaning === 'wrongNumber' ? 'wrongNumber' : 'request',
+    });
+  } else if (await findOptOut(context, phone)) {
+    // START shows that they had meant to stop, so what was paused must not leave.
+    await failUnsentTexts(context, customer.id, WAS_PAUSED);
     await allowTexts(context, phone);
-  } else {
-    await db
-      .insert(optOuts)
-      .values({
-        dealershipId: store.id,
-        phone,
-        pending: true,
-        createdAt: toIso(now),
-      })
-      .onConflictDoNothing();
   }
   await announceCustomer(context, customer);
 }
@@ -93,28 +121,39 @@ export async function optOutByHand(
 ): Promise<void> {
   const customer = await reachableCustomer(context, customerId, 'lock');
   if (!(await optOutState(context, customer.phone)).optedOut) {
-    await optOutNumbers(context, [numberOf(customer)]);
+    await stopTexts(context, [numberOf(customer)], {
+      pending: false,
+      origin: 'request',
+    });
     await noteDecision(context, customer, 'Opted out of texts.');
   }
 }
 
+/** Lifts a pause, or an opt-out that a stranger made at the previous number. */
 export async function dismissOptOut(
   context: UserContext,
   customerId: string,
 ): Promise<void> {
   const customer = await reachableCustomer(context, customerId, 'lock');
-  const { optedOut, optOutPending } = await optOutState(
-    context,
-    customer.phone,
-  );
-  if (optedOut) {
+  if (!customer.conversationId) {
+    demand(context.user, 'editCustomer', customer.assignedUserId);
+  }
+  const optOut = await findOptOut(context, customer.phone);
+  if (!optOut) {
+    return;
+  }
+  if (!optOut.pending && optOut.origin !== 'oldNumber') {
     throw conflict(
       'opted_out',
       'Only the customer can undo an opt-out, by texting START.',
     );
   }
-  if (optOutPending) {
-    await allowTexts(context, numberOf(customer));
-    await noteDecision(context, customer, 'Dismissed a possible opt-out.');
-  }
+  await allowTexts(context, optOut.phone);
+  await noteDecision(
+    context,
+    customer,
+    optOut.pending
+      ? 'Dismissed a possible opt-out.'
+      : "Resumed texting: the opt-out at the previous number was someone else's.",
+  );
 }

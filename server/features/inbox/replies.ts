@@ -1,13 +1,12 @@
-import { and, desc, eq, lte } from 'drizzle-orm';
+import { and, eq } from 'drizzle-orm';
 import type { Message, NewMessage } from '../../../core/api/inbox';
-import { hasPlaceholder } from '../../../core/placeholders';
+import { unfilledPlaceholder } from '../../../core/placeholders';
 import { straightenQuotes } from '../../../core/smsText';
 import {
   demand,
   type StoreContext,
   type UserContext,
 } from '../../platform/context';
-import { messages } from '../../platform/db/tables/inbox';
 import { users } from '../../platform/db/tables/staff';
 import { conflict, found, invalid } from '../../platform/refusal';
 import { numberOf, storeCustomer, type CustomerRow } from '../customers/access';
@@ -16,11 +15,13 @@ import { setClosed } from './changeConversation';
 import {
   addMessage,
   changeMessage,
+  failMessage,
   messageRow,
   type MessageRow,
 } from './messages';
 import { optOutState } from './optOutState';
 import { findMessage } from './thread';
+import { unseenTexts } from './unseen';
 import {
   AUTHOR_DEACTIVATED,
   heldOrQueued,
@@ -29,23 +30,28 @@ import {
 } from './unsent';
 
 function sendable(body: string): string {
-  if (hasPlaceholder(body)) {
+  const placeholder = unfilledPlaceholder(body);
+  if (placeholder) {
     throw invalid(
-      { body: 'Replace {first_name} before sending.' },
+      { body: `Replace ${placeholder} before sending.` },
       'placeholder',
     );
   }
   return straightenQuotes(body);
 }
 
-async function demandConsent(
+async function refuseUnlessTextable(
   context: StoreContext,
   customer: CustomerRow,
 ): Promise<void> {
-  const { optedOut, optOutPending } = await optOutState(
-    context,
-    numberOf(customer),
-  );
+  const phone = numberOf(customer);
+  if (!phone.startsWith('+')) {
+    throw invalid(
+      { customerId: 'This sender is not a phone number, and takes no replies' },
+      'no_replies',
+    );
+  }
+  const { optedOut, optOutPending } = await optOutState(context, phone);
   if (optedOut) {
     throw invalid({ customerId: OPTED_OUT }, 'opted_out');
   }
@@ -57,28 +63,6 @@ async function demandConsent(
   }
 }
 
-async function lastInboundPosition(
-  { db, store }: StoreContext,
-  conversationId: string,
-  notAfter: string | undefined,
-): Promise<number> {
-  const [last] = await db
-    .select({ position: messages.position })
-    .from(messages)
-    .where(
-      and(
-        eq(messages.dealershipId, store.id),
-        eq(messages.conversationId, conversationId),
-        eq(messages.direction, 'in'),
-        notAfter ? lte(messages.createdAt, notAfter) : undefined,
-      ),
-    )
-    .orderBy(desc(messages.position))
-    .limit(1);
-  return last?.position ?? 0;
-}
-
-/** Such a text ends as it would have, had it been waiting on the server. */
 function isForOldNumber(
   { phoneChangedAt }: CustomerRow,
   writtenAt: string | undefined,
@@ -96,7 +80,7 @@ const current = async (context: StoreContext, id: string): Promise<Message> =>
 /** Queues or holds a text; the worker sends it. A repeat changes nothing. */
 export async function sendText(
   context: UserContext,
-  { id, customerId, body, writtenAt }: NewMessage,
+  { id, customerId, body, lastSeenId, writtenAt }: NewMessage,
 ): Promise<{ message: Message; isRepeat: boolean }> {
   const { user } = context;
   const customer = await reachableCustomer(context, customerId, 'lock');
@@ -108,17 +92,27 @@ export async function sendText(
   if (!conversationId) {
     demand(user, 'editCustomer', customer.assignedUserId);
   }
-  await demandConsent(context, customer);
-  await addMessage(context, {
-    ...{ id, customerId, direction: 'out', authorUserId: user.id },
-    ...(isForOldNumber(customer, writtenAt)
-      ? { status: 'failed', error: NUMBER_CHANGED }
-      : heldOrQueued(context)),
+  await refuseUnlessTextable(context, customer);
+  const { colleagueReplied, seenUpTo } = await unseenTexts(
+    context,
+    conversationId,
+    { id: lastSeenId, at: writtenAt },
+  );
+  if (colleagueReplied && lastSeenId !== undefined) {
+    throw conflict('unseen_reply', 'A colleague has just replied.');
+  }
+  const added = await addMessage(context, {
+    ...heldOrQueued(context),
+    id,
+    customerId,
+    direction: 'out',
+    authorUserId: user.id,
     body: sendable(body),
-    answersUpTo: conversationId
-      ? await lastInboundPosition(context, conversationId, writtenAt)
-      : 0,
+    answersUpTo: seenUpTo,
   });
+  if (isForOldNumber(customer, writtenAt)) {
+    await failMessage(context, added, NUMBER_CHANGED);
+  }
   return { message: await current(context, id), isRepeat: false };
 }
 
@@ -174,7 +168,7 @@ export async function retryText(
   if (message.status !== 'failed') {
     throw conflict('too_late', 'Only a failed text can be retried.');
   }
-  await demandConsent(context, customer);
+  await refuseUnlessTextable(context, customer);
   const [author] = await context.db
     .select({ active: users.active })
     .from(users)
@@ -194,6 +188,19 @@ export async function retryText(
   await changeMessage(context, message, {
     ...heldOrQueued(context),
     attemptId: null,
+    sentAt: null,
   });
+  return current(context, messageId);
+}
+
+/** Takes the flag off a failed text, which stays in the thread. */
+export async function dismissFailedText(
+  context: UserContext,
+  messageId: string,
+): Promise<Message> {
+  const { message } = await changeableText(context, messageId);
+  if (message.flagged) {
+    await changeMessage(context, message, { error: message.error });
+  }
   return current(context, messageId);
 }

@@ -3,6 +3,7 @@ import {
   conversation,
   conversationChange,
   conversationsQuery,
+  failedText,
   inboxCounts,
   message,
   messageEdit,
@@ -10,12 +11,19 @@ import {
   threadHead,
   threadQuery,
 } from '../../../core/api/inbox';
+import { wholePage } from '../../platform/http/paging';
 import { userRoute, WithStatus, type Route } from '../../platform/http/route';
 import { changeConversation } from './changeConversation';
 import { countConversations, listConversations } from './conversations';
 import { dismissOptOut, optOutByHand } from './optOuts';
-import { cancelText, editText, retryText, sendText } from './replies';
-import { readThread } from './thread';
+import {
+  cancelText,
+  dismissFailedText,
+  editText,
+  retryText,
+  sendText,
+} from './replies';
+import { listFailedTexts, readThread } from './thread';
 import { readThreadHead } from './threadHead';
 
 const oneMessage = {
@@ -94,7 +102,6 @@ export const inboxRoutes: Route[] = [
       ...optOut,
       method: 'delete',
       summary: 'Dismiss a possible opt-out',
-      action: 'dismissOptOut',
     },
     async (context, { params }) => {
       await dismissOptOut(context, params.id);
@@ -140,5 +147,23 @@ export const inboxRoutes: Route[] = [
       summary: 'Send a failed text again',
     },
     (context, { params }) => retryText(context, params.id),
+  ),
+  userRoute(
+    {
+      ...oneMessage,
+      method: 'post',
+      path: '/messages/:id/dismiss',
+      summary: 'Take the flag off a failed text',
+    },
+    (context, { params }) => dismissFailedText(context, params.id),
+  ),
+  userRoute(
+    {
+      method: 'get',
+      path: '/messages/failed',
+      summary: "The user's failed texts that nobody has retried or dismissed",
+      response: pageOf(failedText),
+    },
+    async context => wholePage(await listFailedTexts(context)),
   ),
 ];

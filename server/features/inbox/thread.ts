@@ -1,7 +1,8 @@
 import { z } from 'zod';
 import type { Page } from '../../../core/api/common';
-import type { Message } from '../../../core/api/inbox';
-import type { StoreContext } from '../../platform/context';
+import type { FailedText, Message } from '../../../core/api/inbox';
+import { customerName, type Named } from '../../../core/names';
+import type { StoreContext, UserContext } from '../../platform/context';
 import type { Statement } from '../../platform/db/engine';
 import { keyFromCursor, keysetPage } from '../../platform/http/paging';
 import { found } from '../../platform/refusal';
@@ -13,7 +14,7 @@ const LAST_POSITION = 2 ** 31 - 1;
 const MESSAGE = `
   id, conversation_id as "conversationId", customer_id as "customerId", direction, body,
   author_user_id as "authorUserId", status, iso(release_at) as "releaseAt",
-  iso(created_at) as "createdAt", error, revision`;
+  iso(created_at) as "createdAt", iso(sent_at) as "sentAt", error, flagged, revision`;
 
 const ONE: Statement = {
   name: 'message',
@@ -59,4 +60,29 @@ export async function readThread(
     ...page,
     items: page.items.map(({ position: _, ...message }) => message),
   };
+}
+
+const FAILED: Statement = {
+  name: 'failed_texts',
+  text: `
+    select m.id, customer_id as "customerId", first_name as "firstName", last_name as "lastName", phone
+    from messages m join customers c on c.id = customer_id
+    where m.dealership_id = $1 and flagged and author_user_id = $2
+    order by m.created_at desc`,
+};
+
+export async function listFailedTexts({
+  db,
+  store,
+  user,
+}: UserContext): Promise<FailedText[]> {
+  const rows = await db.rows<Omit<FailedText, 'name'> & Named>(FAILED, [
+    store.id,
+    user.id,
+  ]);
+  return rows.map(({ id, customerId, ...named }) => ({
+    id,
+    customerId,
+    name: customerName(named),
+  }));
 }

@@ -7,12 +7,15 @@ import type { Statement } from '../../platform/db/engine';
 import type { CustomerRow } from '../customers/access';
 import { reachableCustomer } from './access';
 import { readConversation } from './conversations';
-import { optOutState } from './optOutState';
+import { findOptOut, optOutFlags } from './optOutState';
 
-type Figures = NonNullable<ThreadHead['figures']>;
+/** What only those who may see the customer's record are told. */
+type FromRecord = Pick<ThreadHead, 'email' | 'lead' | 'figures'>;
 
-const FIGURES: Statement = {
-  name: 'thread_figures',
+const WITHHELD: FromRecord = { email: null, lead: null, figures: null };
+
+const FROM_RECORD: Statement = {
+  name: 'thread_record',
   text: `
     select (
       select json_build_object('valuation', valuation_cents / 100.0, 'payoff', payoff_cents / 100.0)
@@ -20,15 +23,22 @@ const FIGURES: Statement = {
     ) as trade, (
       select iso(min(starts_at)) from appointments
       where dealership_id = $1 and customer_id = $2 and starts_at >= $3 and status = 'scheduled'
-    ) as "nextAppointmentAt"`,
+    ) as "nextAppointmentAt", (
+      select json_build_object('source', source, 'receivedAt', iso(received_at),
+        'vehicleOfInterest', vehicle_of_interest, 'notes', notes)
+      from leads where dealership_id = $1 and customer_id = $2 and notes <> ''
+      order by received_at desc limit 1
+    ) as lead`,
 };
 
-async function figuresOf(
+async function readFromRecord(
   { db, store, now }: UserContext,
-  { id, approvalOutlook }: CustomerRow,
-): Promise<Figures> {
-  const [figures] = await db.rows<Figures>(FIGURES, [store.id, id, toIso(now)]);
-  return { ...figures, approvalOutlook };
+  { id, email, approvalOutlook }: CustomerRow,
+): Promise<FromRecord> {
+  const [{ lead, ...figures }] = await db.rows<
+    NonNullable<ThreadHead['figures']> & Pick<ThreadHead, 'lead'>
+  >(FROM_RECORD, [store.id, id, toIso(now)]);
+  return { email, lead, figures: { ...figures, approvalOutlook } };
 }
 
 export async function readThreadHead(
@@ -36,16 +46,24 @@ export async function readThreadHead(
   customerId: string,
 ): Promise<ThreadHead> {
   const customer = await reachableCustomer(context, customerId);
-  const { firstName, phone, assignedUserId, conversationId } = customer;
+  const { firstName, lastName, phone, assignedUserId, conversationId } =
+    customer;
+  const optOut = await findOptOut(context, phone);
+  const fromRecord = can(context.user, 'viewCustomer', assignedUserId)
+    ? await readFromRecord(context, customer)
+    : WITHHELD;
   return {
-    ...{ customerId, firstName, phone, assignedUserId },
-    ...(await optOutState(context, phone)),
+    customerId,
     name: customerName(customer),
+    firstName,
+    lastName,
+    phone,
+    assignedUserId,
+    ...optOutFlags(optOut),
+    optOutOrigin: optOut?.origin ?? null,
     conversation: conversationId
       ? await readConversation(context, conversationId)
       : null,
-    figures: can(context.user, 'viewCustomer', assignedUserId)
-      ? await figuresOf(context, customer)
-      : null,
+    ...fromRecord,
   };
 }

@@ -11,6 +11,8 @@ import { optOutState } from './optOutState';
 
 export const NUMBER_CHANGED = "The customer's number changed";
 export const OPTED_OUT = 'This customer opted out of texts';
+export const WAS_PAUSED =
+  'The customer asked not to be texted after this was written';
 export const MAY_NOT_HAVE_ARRIVED = 'May not have been delivered';
 export const AUTHOR_DEACTIVATED = 'Its author was deactivated';
 
@@ -88,6 +90,35 @@ export async function reviewUnsentWhere(
     .orderBy(customers.id);
   for (const { id } of affected) {
     await reviewUnsent(context, await storeCustomer(context, id, 'lock'));
+  }
+}
+
+export function unsentTextsTo(
+  { db, store }: StoreContext,
+  customerId: string,
+): Promise<MessageRow[]> {
+  return db
+    .select()
+    .from(messages)
+    .where(
+      and(
+        eq(messages.dealershipId, store.id),
+        eq(messages.customerId, customerId),
+        IS_UNSENT,
+      ),
+    );
+}
+
+/** Fails a locked customer's unsent texts, except one that is leaving now. */
+export async function failUnsentTexts(
+  context: StoreContext,
+  customerId: string,
+  reason: string,
+): Promise<void> {
+  for (const message of await unsentTextsTo(context, customerId)) {
+    if (!message.claimedUntil) {
+      await failMessage(context, message, reason);
+    }
   }
 }
 

@@ -116,7 +116,8 @@ export const composerStrings = {
     `${groupDigits(characters)} · ${counted(segments, 'segment')}`,
   willHold: (time: string): string =>
     `Store is closed. Texts go out at ${time}.`,
-  placeholderLeft: 'No first name to fill in. Replace {first_name} to send.',
+  placeholderLeft: (placeholder: string): string =>
+    `Replace ${placeholder} to send.`,
   tooLong: (limit: number): string =>
     `A text is at most ${counted(limit, 'character')}.`,
   notSaved: 'This device could not save that. Free some space and try again.',

@@ -9,6 +9,8 @@ test("a colleague's customer is known only by a conversation, without figures", 
   const dana = await newTexter(world, store, {
     approvalOutlook: 'likely',
     trade: { valuation: 9000.5, payoff: 0 },
+    email: 'dana@example.com',
+    leads: [{ notes: 'Is the blue one in?' }, {}],
   });
   expect((await dana.head(store.otherRep)).error.code).toBe('not_found');
   expect((await dana.reply('Hi', store.otherRep)).status).toBe(404);
@@ -16,7 +18,13 @@ test("a colleague's customer is known only by a conversation, without figures", 
   await dana.says('Hi');
   expect(await dana.head(store.otherRep)).toMatchObject({
     name: 'Dana Whitfield',
+    email: null,
+    lead: null,
     figures: null,
+  });
+  expect(await dana.head(store.rep)).toMatchObject({
+    email: 'dana@example.com',
+    lead: { notes: 'Is the blue one in?' },
   });
   expect((await dana.head(store.rep)).figures).toEqual({
     approvalOutlook: 'likely',

@@ -34,10 +34,15 @@ class Model {
     this.texts.push({ ...text, at: toIso(clock.now()) });
   }
 
+  fail(text) {
+    text.status = 'failed';
+    this.closed = false;
+  }
+
   work(linkUp) {
     for (const text of this.texts.filter(isUnsent)) {
       if (this.consent === 'withdrawn') {
-        text.status = 'failed';
+        this.fail(text);
       } else if (isOpen() && linkUp && this.consent === 'given') {
         text.status = 'sent';
         this.got.push(text.body);
@@ -70,7 +75,12 @@ const onReply = act => async (model, choice, store) => {
 const STEPS = {
   ask: inbound('Any news?'),
   stop: inbound('STOP', () => 'withdrawn'),
-  start: inbound('START', () => 'given'),
+  async start(model) {
+    if (model.consent === 'paused') {
+      model.texts.filter(isUnsent).forEach(text => model.fail(text));
+    }
+    await inbound('START', () => 'given')(model);
+  },
   request: inbound('leave me alone', was => (was === 'given' ? 'paused' : was)),
   async send(model) {
     const body = `Text ${model.texts.length}`;
@@ -83,12 +93,17 @@ const STEPS = {
   repeat: onReply(async (model, { id, body }, { rep }) => {
     expect((await model.real.reply(body, rep, { id })).status).toBe(200);
   }),
-  cancel: onReply(async (_model, text, { rep }) => {
+  cancel: onReply(async (model, text, { rep }) => {
     const isInTime = isUnsent(text) || text.status === 'cancelled';
     expect((await rep.delete(`/messages/${text.id}`)).status).toBe(
       isInTime ? 200 : 409,
     );
-    text.status = isInTime ? 'cancelled' : text.status;
+    if (isUnsent(text)) {
+      text.status = 'cancelled';
+      model.closed ||= model.texts
+        .slice(model.settled)
+        .every(({ status }) => status === 'cancelled');
+    }
   }),
   retry: onReply(async (model, text, { rep }) => {
     const status =
@@ -106,7 +121,11 @@ const STEPS = {
     );
     if (sent) {
       await carrier.sendReceipt({ carrierId: sent.carrierIds[0], state });
-      text.status = text.status === 'sent' ? state : text.status;
+      if (text.status === 'sent' && state === 'failed') {
+        model.fail(text);
+      } else if (text.status === 'sent') {
+        text.status = state;
+      }
     }
   }),
   async dismiss(model, _choice, { manager }) {
@@ -147,6 +166,7 @@ async function compare(model: Model) {
       waitingSince,
       lastDirection: waitingSince ? 'in' : 'out',
       active: !model.closed,
+      hasFailedText: shown.some(text => text.status === 'failed'),
       preview: shown.at(-1).body,
       optedOut: model.consent === 'withdrawn',
       optOutPending: model.consent === 'paused',

@@ -7,7 +7,7 @@ import { createLogger } from '../../../platform/log';
 import { createSimulatedCarrier } from '../../../platform/sms/simulatedCarrier';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { newTexter } from '../../../testing/texts';
-import { claimNext } from '../claims';
+import { beginNextSend } from '../sendAttempts';
 import { startTexting } from '../texting';
 
 const world = await sharedWorld();
@@ -176,7 +176,7 @@ describe('failures', () => {
     carrier.setLinkUp(false);
     const { id } = (await dana.reply('1')).body;
     await dana.reply('2');
-    expect(await claimNext(services)).toMatchObject({ message: { id } });
+    expect(await beginNextSend(services)).toMatchObject({ message: { id } });
     await endClaim(store, id);
     carrier.setLinkUp(true);
     expect(await dana.got()).toEqual(['2']);

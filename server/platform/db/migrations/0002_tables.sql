@@ -22,6 +22,14 @@ ALTER TABLE "customers" ALTER COLUMN "reversed_phone" DROP NOT NULL;--> statemen
 ALTER TABLE "appointments" ADD COLUMN "booked_at" timestamp(3) with time zone;--> statement-breakpoint
 ALTER TABLE "appointments" ADD COLUMN "followed_up" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "customers" ADD COLUMN "outlook_from_tier" boolean DEFAULT false NOT NULL;--> statement-breakpoint
+ALTER TABLE "conversations" ADD COLUMN "closed_at" timestamp(3) with time zone;--> statement-breakpoint
+ALTER TABLE "conversations" ADD COLUMN "last_message_id" uuid;--> statement-breakpoint
+ALTER TABLE "conversations" ADD COLUMN "has_failed_text" boolean DEFAULT false NOT NULL;--> statement-breakpoint
+ALTER TABLE "messages" ADD COLUMN "sent_at" timestamp(3) with time zone;--> statement-breakpoint
+ALTER TABLE "messages" ADD COLUMN "flagged" boolean DEFAULT false NOT NULL;--> statement-breakpoint
+ALTER TABLE "messages" ADD COLUMN "retry_at" timestamp(3) with time zone;--> statement-breakpoint
+ALTER TABLE "messages" ADD COLUMN "deferrals" integer DEFAULT 0 NOT NULL;--> statement-breakpoint
+ALTER TABLE "opt_outs" ADD COLUMN "origin" text DEFAULT 'request' NOT NULL;--> statement-breakpoint
 ALTER TABLE "leads" ADD COLUMN "origin" text;--> statement-breakpoint
 ALTER TABLE "leads" ADD COLUMN "added_at" timestamp(3) with time zone;--> statement-breakpoint
 ALTER TABLE "leads" ADD COLUMN "added_by_user_id" uuid;--> statement-breakpoint
@@ -36,4 +44,5 @@ CREATE INDEX "follow_ups_by_owner" ON "follow_ups" USING btree ("assigned_user_i
 ALTER TABLE "leads" ADD CONSTRAINT "leads_added_by_user_id_users_id_fk" FOREIGN KEY ("added_by_user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 CREATE INDEX "appointments_to_follow_up" ON "appointments" USING btree ("dealership_id","starts_at") WHERE booked_at < starts_at and not followed_up and status <> 'cancelled';--> statement-breakpoint
 CREATE INDEX "customers_by_email" ON "customers" USING btree ("dealership_id","email","id");--> statement-breakpoint
+CREATE INDEX "messages_flagged" ON "messages" USING btree ("dealership_id","conversation_id") WHERE flagged;--> statement-breakpoint
 CREATE POLICY "own_store" ON "follow_ups" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));

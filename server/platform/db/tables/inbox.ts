@@ -9,6 +9,7 @@ import {
   uniqueIndex,
   uuid,
 } from 'drizzle-orm/pg-core';
+import { OPT_OUT_ORIGINS } from '../../../../core/api/inbox';
 import { MESSAGE_STATUSES } from '../../../../core/terms';
 import { instant, ownStoreOnly, recordId, sortKey } from '../columns';
 import { ofCustomer, ownerCopy } from './customers';
@@ -25,6 +26,8 @@ export const conversations = pgTable(
     ...ofCustomer,
     ...ownerCopy,
     closed: boolean().notNull().default(false),
+    /** When a person last closed it. */
+    closedAt: instant(),
     /** Texts up to this position were closed as needing no reply. */
     settledUpTo: integer().notNull().default(0),
     lastPosition: integer().notNull().default(0),
@@ -34,7 +37,10 @@ export const conversations = pgTable(
     lastMessageAt: instant().notNull(),
     waitingSince: instant(),
     preview: text().notNull().default(''),
+    /** The last message's status, if the store wrote it. */
     replyStatus: text({ enum: MESSAGE_STATUSES }),
+    lastMessageId: uuid(),
+    hasFailedText: boolean().notNull().default(false),
   },
   table => [
     uniqueIndex('conversations_by_customer').on(table.customerId),
@@ -61,13 +67,21 @@ export const messages = pgTable(
     status: text({ enum: MESSAGE_STATUSES }).notNull(),
     releaseAt: instant(),
     createdAt: instant().notNull(),
+    sentAt: instant(),
+    /** Why it failed, or why a queued text is still waiting. */
     error: text(),
+    /** It failed, and nobody has retried or dismissed it. */
+    flagged: boolean().notNull().default(false),
     revision: integer().notNull().default(1),
-    /** The position of the last inbound text before this reply was written. */
+    /** The position of the last customer's text that its writer had seen. */
     answersUpTo: integer().notNull().default(0),
     attemptId: uuid(),
-    /** Set while a process is handing it to the carrier: see `claims.ts`. */
+    /** Set while a process is handing it to the carrier. */
     claimedUntil: instant(),
+    /** The carrier was busy, and is not offered it again before this. */
+    retryAt: instant(),
+    /** How often the carrier has put it off. */
+    deferrals: integer().notNull().default(0),
   },
   table => [
     uniqueIndex('messages_in_thread').on(table.conversationId, table.position),
@@ -83,6 +97,9 @@ export const messages = pgTable(
     index('messages_queued')
       .on(table.createdAt)
       .where(sql`status = 'queued'`),
+    index('messages_flagged')
+      .on(table.dealershipId, table.conversationId)
+      .where(sql`flagged`),
     index('messages_claimed')
       .on(table.customerId)
       .where(sql`claimed_until is not null`),
@@ -98,6 +115,7 @@ export const optOuts = pgTable(
     phone: sortKey().notNull(),
     /** A request in other words, which staff have yet to judge. */
     pending: boolean().notNull().default(false),
+    origin: text({ enum: OPT_OUT_ORIGINS }).notNull().default('request'),
     createdAt: instant().notNull(),
   },
   table => [
