@@ -97,6 +97,12 @@ export function dateLabel(date: string, pattern = 'ddd, MMM D'): string {
   return moment.utc(date).format(pattern);
 }
 
+/** "Wed, Jan 6", with the year if that is not today's. */
+export function fullDateLabel(date: string, today: string): string {
+  const thisYear = date.startsWith(today.slice(0, 4));
+  return dateLabel(date, thisYear ? undefined : 'ddd, MMM D, YYYY');
+}
+
 /** "12 min", "3 h" or "2 d", rounded down. */
 export function ageLabel(age: number): string {
   if (age < HOUR) {

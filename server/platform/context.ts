@@ -16,7 +16,7 @@ export interface Hooks {
   beforeNewNumber(
     context: UserContext,
     customerId: string,
-    phone: string,
+    phone: string | null,
   ): Promise<void>;
   afterNewHours(context: StoreContext): Promise<void>;
   inboxEvent(

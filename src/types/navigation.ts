@@ -14,10 +14,18 @@ export type StackRoutes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
   Customer: { customerId: string };
   CustomerEdit: { customerId: string };
+  /** With `back`, Save returns to the screen before, not to the customer. */
   AppointmentForm:
-    | { customerId?: string; appointmentId?: string; date?: string }
+    | {
+        customerId?: string;
+        appointmentId?: string;
+        date?: string;
+        back?: boolean;
+      }
     | undefined;
-  LeadForm: { customerId?: string; leadId?: string } | undefined;
+  LeadForm:
+    | { customerId?: string; leadId?: string; date?: string; back?: boolean }
+    | undefined;
   Conversation: { customerId: string };
   Search: undefined;
   Import: undefined;

@@ -59,6 +59,11 @@ const EXPECTED = {
   'post /auth/sign-out': [anyone(204)],
   'get /me': [anyone(200)],
 
+  'post /customers/reassign': [
+    [403, 403, 200, 403, 200],
+    { customerIds: [], assignedUserId: null },
+  ],
+
   'get /worklist': [anyone(200)],
   'put /worklist/:date/done/:customerId': [editors(204)],
   'delete /worklist/:date/done/:customerId': [editors(204)],

@@ -3,6 +3,7 @@ import { groupDigits } from '../../../../core/money';
 import {
   addDays,
   dateLabel,
+  fullDateLabel,
   storeClock,
   storeDate,
 } from '../../../../core/time';
@@ -43,11 +44,7 @@ export function capNotice(
 export function dayWords({ now, store }: StoreContext, date: string): string {
   const today = storeDate(now, store.timezone);
   const near = { [today]: 'today', [addDays(today, 1)]: 'tomorrow' };
-  const sameYear = date.startsWith(today.slice(0, 4));
-  return (
-    near[date] ??
-    `on ${dateLabel(date, sameYear ? undefined : 'ddd, MMM D, YYYY')}`
-  );
+  return near[date] ?? `on ${fullDateLabel(date, today)}`;
 }
 
 export function whenWords(

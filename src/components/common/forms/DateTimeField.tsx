@@ -1,7 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import { useController, type FieldValues, type Path } from 'react-hook-form';
-import { clockLabel, dateLabel, storeDate } from '../../../../core/time';
+import { clockLabel, fullDateLabel, storeDate } from '../../../../core/time';
 import { useSession } from '../../../context/SessionContext';
+import { serverNow } from '../../../services/session/clock';
 import { DatePickerSheet } from '../overlays/DatePickerSheet';
 import { FieldButton } from './FieldButton';
 import type { FormFieldProps } from './FieldFrame';
@@ -16,6 +17,7 @@ export function DateTimeField<
   const [open, setOpen] = useState(false);
   const value: string = field.value ?? '';
   const at = Date.parse(value);
+  const today = storeDate(serverNow(), timezone);
   return (
     <>
       <FieldButton
@@ -24,7 +26,7 @@ export function DateTimeField<
         error={fieldState.error?.message}
         text={
           value &&
-          `${dateLabel(storeDate(at, timezone))} · ${clockLabel(
+          `${fullDateLabel(storeDate(at, timezone), today)} · ${clockLabel(
             at,
             timezone,
             'full',

@@ -2,6 +2,7 @@ import Search from 'lucide-react-native/icons/search';
 import X from 'lucide-react-native/icons/x';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { MAX_LENGTH } from '../../../../core/limits';
 import { commonStrings } from '../../../constants/strings/common';
 import { layout, palette, radius } from '../../../constants/theme';
 import { IconButton } from '../buttons/IconButton';
@@ -12,12 +13,14 @@ interface SearchFieldProps {
   label: string;
   value: string;
   onChangeText: (text: string) => void;
+  autoFocus?: boolean;
 }
 
 export function SearchField({
   label,
   value,
   onChangeText,
+  autoFocus,
 }: SearchFieldProps): ReactElement {
   const [focused, setFocused] = useState(false);
   return (
@@ -31,6 +34,8 @@ export function SearchField({
         onFocus={() => setFocused(true)}
         onBlur={() => setFocused(false)}
         autoCapitalize="none"
+        autoFocus={autoFocus}
+        maxLength={MAX_LENGTH.shortText}
         autoCorrect={false}
         enterKeyHint="search"
         style={styles.input}
