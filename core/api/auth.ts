@@ -1,6 +1,6 @@
 import { z } from 'zod';
-import { CODE_LENGTH } from '../signIn';
-import { email, instant, text } from './common';
+import { CODE_LENGTH, CODE_LIMITS } from '../signIn';
+import { email, id, instant, text } from './common';
 import { user } from './staff';
 import { dealership } from './store';
 
@@ -12,13 +12,29 @@ export const codeRequest = z.object({
 });
 export type CodeRequest = z.infer<typeof codeRequest>;
 
+/** The same for an email with an account as for one without. */
+export const codeResponse = z.object({
+  message: z.string(),
+  limit: z
+    .enum(CODE_LIMITS)
+    .nullable()
+    .describe('Why no new code was made, or null if one was.'),
+  waitSeconds: z.int().describe('How long until another can be asked for.'),
+});
+export type CodeResponse = z.infer<typeof codeResponse>;
+
 /** `POST /auth/verify` */
-export const codeAnswer = codeRequest.extend({
+export const codeAttempt = codeRequest.extend({
   code: z
     .string('Enter the code.')
     .regex(new RegExp(`^\\d{${CODE_LENGTH}}$`), 'The code has 6 digits.'),
+  retryKey: id
+    .optional()
+    .describe(
+      'A random UUID. If the response is lost, the same code and key work again.',
+    ),
 });
-export type CodeAnswer = z.infer<typeof codeAnswer>;
+export type CodeAttempt = z.infer<typeof codeAttempt>;
 
 /** The `error.code` of a 422 from `/auth/verify`; its message is fit to show. */
 export type CodeRefusal =

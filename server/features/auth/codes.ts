@@ -1,145 +1,107 @@
 /**
- * Sign-in codes. An email with no account takes the same statements and gets
- * the same answers as any other; its code is just never mailed or accepted.
+ * Sign-in codes. An email with no account runs the same queries and gets the
+ * same responses as any other; its code is just never mailed or accepted.
  */
 import { createHmac, randomInt, timingSafeEqual } from 'node:crypto';
-import { and, eq, sql } from 'drizzle-orm';
+import { and, eq } from 'drizzle-orm';
 import type {
-  CodeAnswer,
+  CodeAttempt,
   CodeRefusal,
   CodeRequest,
+  CodeResponse,
   SignedIn,
 } from '../../../core/api/auth';
 import {
   CODE_ATTEMPTS,
   CODE_LENGTH,
   CODE_LIFETIME_MINUTES,
+  CODE_SENT_MESSAGE,
+  lockedMessage,
   RESEND_WAIT_SECONDS,
 } from '../../../core/signIn';
-import { DAY, HOUR, MINUTE, SECOND, toIso } from '../../../core/time';
+import { MINUTE, SECOND, toIso } from '../../../core/time';
 import type { Services } from '../../platform/context';
 import type { Db } from '../../platform/db/engine';
-import { knownDevices, loginCodes } from '../../platform/db/tables/auth';
+import { knownDevices } from '../../platform/db/tables/auth';
 import { users } from '../../platform/db/tables/staff';
 import { dealerships } from '../../platform/db/tables/stores';
-import { invalid } from '../../platform/refusal';
+import { invalid, Refusal } from '../../platform/refusal';
 import { hashToken, randomToken } from '../../platform/tokens';
+import {
+  limitOn,
+  lockCodeRow,
+  lockedFor,
+  saveCodeRow,
+  type CodeRow,
+} from './codeLimits';
 import { startSession } from './sessions';
 
-const CODES_AN_HOUR = 10;
-const MISSES_A_DAY = 20;
-
-const REFUSALS: Record<CodeRefusal, string> = {
-  code_incorrect: 'Code incorrect.',
-  code_expired: 'This code has expired. Ask for a new one.',
-  too_many_attempts: 'Too many wrong codes. Ask for a new one.',
-  sign_in_locked:
-    'Too many wrong codes today. Try again tomorrow, or ask your administrator.',
-};
-
-type Lane = typeof loginCodes.$inferSelect;
-
-/** Locks the row that holds this device's code and limits, making it if new. */
-async function lockLane(
-  db: Db,
-  { email, deviceKey = '' }: CodeRequest,
-  now: number,
-): Promise<Lane> {
-  const device = sql`coalesce((
-    select key_hash from known_devices
-    where key_hash = ${hashToken(deviceKey)} and email = ${email}), '')`;
-  const [lane] = await db
-    .insert(loginCodes)
-    .values({ email, device, expiresAt: toIso(now) })
-    .onConflictDoUpdate({
-      target: [loginCodes.email, loginCodes.device],
-      set: { email },
-    })
-    .returning();
-  return {
-    ...lane,
-    issuedAt: lane.issuedAt.filter(at => at > now - HOUR),
-    missedAt: lane.missedAt.filter(at => at > now - DAY),
-  };
-}
-
-async function saveLane(db: Db, lane: Lane): Promise<void> {
-  await db
-    .update(loginCodes)
-    .set(lane)
-    .where(
-      and(eq(loginCodes.email, lane.email), eq(loginCodes.device, lane.device)),
-    );
-}
-
 /** Keyed, since a plain hash of six digits is reversed in a moment. */
-function hashCode(secret: string, lane: Lane, code: string): Buffer {
+function hashCode(secret: string, row: CodeRow, code: string): Buffer {
   return createHmac('sha256', secret)
-    .update(JSON.stringify([lane.email, lane.device, code]))
+    .update(JSON.stringify([row.email, row.device, code]))
     .digest();
 }
 
 async function activeAccount(db: Db, email: string) {
-  const [account] = await db
+  const accounts = await db
     .select({ user: users, storeName: dealerships.name })
     .from(users)
     .innerJoin(dealerships, eq(dealerships.id, users.dealershipId))
     .where(and(eq(users.email, email), eq(users.active, true)));
-  return account as typeof account | undefined;
-}
-
-function mayIssue({ issuedAt, missedAt }: Lane, now: number): boolean {
-  return (
-    issuedAt.length < CODES_AN_HOUR &&
-    missedAt.length < MISSES_A_DAY &&
-    issuedAt.every(at => now - at >= RESEND_WAIT_SECONDS * SECOND)
-  );
+  return accounts.at(0);
 }
 
 export async function issueCode(
   { database, clock, authSecret, mailer }: Services,
   request: CodeRequest,
-): Promise<void> {
+): Promise<CodeResponse> {
   const code = String(randomInt(10 ** CODE_LENGTH)).padStart(CODE_LENGTH, '0');
-  const toMail = await database.acrossStores(async db => {
+  const { limited, mail } = await database.acrossStores(async db => {
     const now = clock();
-    const lane = await lockLane(db, request, now);
-    if (!mayIssue(lane, now)) {
-      return null;
+    const row = await lockCodeRow(db, request, now);
+    const limit = limitOn(row, now);
+    if (limit) {
+      return { limited: limit };
     }
     const expiresAt = now + CODE_LIFETIME_MINUTES * MINUTE;
-    await saveLane(db, {
-      ...lane,
-      codeHash: hashCode(authSecret, lane, code).toString('hex'),
+    await saveCodeRow(db, {
+      ...row,
+      codeHash: hashCode(authSecret, row, code).toString('hex'),
       expiresAt: toIso(expiresAt),
       attempts: 0,
       used: false,
-      issuedAt: [...lane.issuedAt, now],
+      retryKeyHash: null,
+      issuedAt: [...row.issuedAt, now],
     });
-    const account = await activeAccount(db, lane.email);
-    return (
-      account && {
-        email: lane.email,
-        lane: `${lane.email} ${lane.device}`,
-        storeName: account.storeName,
-        code,
-        expiresAt,
-      }
-    );
+    const { email, device } = row;
+    const storeName = (await activeAccount(db, email))?.storeName;
+    return { mail: storeName && { email, device, storeName, code, expiresAt } };
   });
-  if (toMail) {
-    mailer.post(toMail);
+  if (mail) {
+    mailer.post(mail);
   }
+  return {
+    message: CODE_SENT_MESSAGE,
+    limit: limited?.limit ?? null,
+    waitSeconds: limited
+      ? Math.ceil(limited.wait / SECOND)
+      : RESEND_WAIT_SECONDS,
+  };
 }
 
-function reasonToRefuse(lane: Lane, now: number): CodeRefusal | null {
-  if (lane.missedAt.length >= MISSES_A_DAY) {
-    return 'sign_in_locked';
+function refusal(reason: CodeRefusal, message: string): Refusal {
+  return invalid({ code: message }, reason);
+}
+
+function outOfGuesses(row: CodeRow, now: number): Refusal | undefined {
+  const wait = lockedFor(row, now);
+  if (wait > 0) {
+    return refusal('sign_in_locked', lockedMessage(wait));
   }
-  if (lane.attempts >= CODE_ATTEMPTS) {
-    return 'too_many_attempts';
-  }
-  return lane.used || Date.parse(lane.expiresAt) <= now ? 'code_expired' : null;
+  return row.attempts >= CODE_ATTEMPTS
+    ? refusal('too_many_attempts', 'Too many wrong codes. Ask for a new one.')
+    : undefined;
 }
 
 async function rememberDevice(db: Db, email: string): Promise<string> {
@@ -151,58 +113,57 @@ async function rememberDevice(db: Db, email: string): Promise<string> {
 async function tryCode(
   db: Db,
   { clock, authSecret }: Services,
-  answer: CodeAnswer,
-): Promise<SignedIn | CodeRefusal> {
+  attempt: CodeAttempt,
+): Promise<SignedIn | Refusal> {
   const now = clock();
-  const lane = await lockLane(db, answer, now);
-  const refusal = reasonToRefuse(lane, now);
-  if (refusal || !lane.codeHash) {
-    return refusal ?? 'code_expired';
+  const row = await lockCodeRow(db, attempt, now);
+  const blocked = outOfGuesses(row, now);
+  if (blocked) {
+    return blocked;
   }
-  const account = await activeAccount(db, lane.email);
+  const retryKeyHash = attempt.retryKey ? hashToken(attempt.retryKey) : null;
+  const isRetry = retryKeyHash !== null && retryKeyHash === row.retryKeyHash;
+  const spent = row.used && !isRetry;
+  if (!row.codeHash || spent || Date.parse(row.expiresAt) <= now) {
+    return refusal('code_expired', 'This code has expired. Ask for a new one.');
+  }
+  const account = await activeAccount(db, row.email);
   const matches = timingSafeEqual(
-    hashCode(authSecret, lane, answer.code),
-    Buffer.from(lane.codeHash, 'hex'),
+    hashCode(authSecret, row, attempt.code),
+    Buffer.from(row.codeHash, 'hex'),
   );
   if (!matches || !account) {
     const missed = {
-      ...lane,
-      attempts: lane.attempts + 1,
-      missedAt: [...lane.missedAt, now],
+      ...row,
+      attempts: row.attempts + 1,
+      missedAt: [...row.missedAt, now],
     };
-    await saveLane(db, missed);
-    return reasonToRefuse(missed, now) ?? 'code_incorrect';
+    await saveCodeRow(db, missed);
+    return (
+      outOfGuesses(missed, now) ?? refusal('code_incorrect', 'Code incorrect.')
+    );
   }
-  await saveLane(db, { ...lane, used: true });
+  await saveCodeRow(db, { ...row, used: true, retryKeyHash });
   return {
     token: await startSession(db, account.user, now),
     user: account.user,
     deviceKey:
-      lane.device && answer.deviceKey
-        ? answer.deviceKey
-        : await rememberDevice(db, lane.email),
+      row.device && attempt.deviceKey
+        ? attempt.deviceKey
+        : await rememberDevice(db, row.email),
   };
 }
 
 export async function redeemCode(
   services: Services,
-  answer: CodeAnswer,
+  attempt: CodeAttempt,
 ): Promise<SignedIn> {
-  // Refused outside the transaction, so that a wrong guess stays counted.
   const outcome = await services.database.acrossStores(db =>
-    tryCode(db, services, answer),
+    tryCode(db, services, attempt),
   );
-  if (typeof outcome === 'string') {
-    throw invalid({ code: REFUSALS[outcome] }, outcome);
+  // Thrown after the commit, so that a wrong guess stays counted.
+  if (outcome instanceof Refusal) {
+    throw outcome;
   }
   return outcome;
-}
-
-/** Lifts every limit on an email. Returns whether it had any on record. */
-export async function unlockEmail(db: Db, email: string): Promise<boolean> {
-  const lifted = await db
-    .delete(loginCodes)
-    .where(eq(loginCodes.email, email))
-    .returning({ email: loginCodes.email });
-  return lifted.length > 0;
 }

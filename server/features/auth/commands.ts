@@ -1,7 +1,7 @@
 import { email } from '../../../core/api/common';
 import { validated } from '../../platform/http/validated';
 import type { CommandSet, Operation } from '../../platform/operation';
-import { unlockEmail } from './codes';
+import { unlockEmail } from './codeLimits';
 
 const unlock: Operation<string> = {
   name: 'unlock',

@@ -9,7 +9,7 @@ import {
 import { SESSION_IDLE_LIMIT } from '../../platform/http/session';
 
 export async function dropExpiredSignIns(db: Db, now: number): Promise<void> {
-  // No guess is counted after a code expires, and none counts for over a day.
+  // Wrong guesses count for a day, so a row is kept for a day after its code.
   await db.delete(loginCodes).where(lt(loginCodes.expiresAt, toIso(now - DAY)));
   await db.delete(socketTokens).where(lt(socketTokens.expiresAt, toIso(now)));
   await db

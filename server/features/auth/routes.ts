@@ -1,12 +1,11 @@
-import { z } from 'zod';
 import {
-  codeAnswer,
+  codeAttempt,
   codeRequest,
+  codeResponse,
   me,
   signedIn,
   socketToken,
 } from '../../../core/api/auth';
-import { CODE_SENT_MESSAGE } from '../../../core/signIn';
 import { toIso } from '../../../core/time';
 import { publicRoute, userRoute, type Route } from '../../platform/http/route';
 import { packedZoneOf } from '../stores/timezones';
@@ -21,20 +20,17 @@ export const authRoutes: Route[] = [
       path: '/auth/code',
       summary: 'Mail a sign-in code, if the email has an account',
       body: codeRequest,
-      response: z.object({ message: z.string() }),
+      response: codeResponse,
       status: 202,
     },
-    async ({ services, body }) => {
-      await issueCode(services, body);
-      return { message: CODE_SENT_MESSAGE };
-    },
+    ({ services, body }) => issueCode(services, body),
   ),
   publicRoute(
     {
       method: 'post',
       path: '/auth/verify',
       summary: 'Exchange a code for a session',
-      body: codeAnswer,
+      body: codeAttempt,
       response: signedIn,
     },
     ({ services, body }) => redeemCode(services, body),

@@ -1,4 +1,4 @@
-import { and, eq, type SQL } from 'drizzle-orm';
+import { and, eq, ne, type SQL } from 'drizzle-orm';
 import type { User } from '../../../core/api/staff';
 import { toIso } from '../../../core/time';
 import type { StoreContext } from '../../platform/context';
@@ -22,7 +22,10 @@ export async function startSession(
   return token;
 }
 
-async function endWhere(context: StoreContext, which: SQL): Promise<void> {
+async function endWhere(
+  context: StoreContext,
+  which: SQL | undefined,
+): Promise<void> {
   const ended = await context.db
     .update(sessions)
     .set({ ended: true })
@@ -49,6 +52,13 @@ export function endSession(
 export function endSessionsOf(
   context: StoreContext,
   userId: string,
+  exceptSessionId?: string,
 ): Promise<void> {
-  return endWhere(context, eq(sessions.userId, userId));
+  return endWhere(
+    context,
+    and(
+      eq(sessions.userId, userId),
+      exceptSessionId ? ne(sessions.id, exceptSessionId) : undefined,
+    ),
+  );
 }

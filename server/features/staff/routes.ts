@@ -13,6 +13,7 @@ import {
   listColleagues,
   listStaff,
   setSwitch,
+  unlockSignIn,
 } from './staff';
 
 function awayRoute(method: 'put' | 'delete', summary: string): Route {
@@ -36,7 +37,7 @@ export const staffRoutes: Route[] = [
     {
       method: 'get',
       path: '/colleagues',
-      summary: "The names of the store's staff",
+      summary: "The names and roles of the store's staff, and who is Away",
       response: pageOf(colleague),
     },
     async context => wholePage(await listColleagues(context)),
@@ -81,6 +82,16 @@ export const staffRoutes: Route[] = [
       response: user,
     },
     (context, { params, body }) => changeUser(context, params.id, body),
+  ),
+  userRoute(
+    {
+      method: 'post',
+      path: '/staff/:id/unlock',
+      summary: "Lift a person's sign-in limits",
+      action: 'manageStaff',
+      params: idParams,
+    },
+    (context, { params }) => unlockSignIn(context, params.id),
   ),
   awayRoute('put', 'Mark a person Away, so that new leads pass them by'),
   awayRoute('delete', 'Mark a person back'),

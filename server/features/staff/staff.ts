@@ -11,8 +11,10 @@ import { toIso } from '../../../core/time';
 import type { StoreContext, UserContext } from '../../platform/context';
 import { brokenConstraint } from '../../platform/db/errors';
 import { users } from '../../platform/db/tables/staff';
+import type { Session } from '../../platform/http/session';
 import { announce } from '../../platform/realtime/notices';
 import { found, invalid } from '../../platform/refusal';
+import { unlockEmail } from '../auth/codeLimits';
 import { endSessionsOf } from '../auth/sessions';
 import { chosenOwner, handOverCustomers } from '../customers/owner';
 import { failUnsentTextsOf } from '../inbox/unsent';
@@ -96,7 +98,7 @@ async function deactivate(
 }
 
 export async function changeUser(
-  context: UserContext,
+  context: UserContext & Session,
   userId: string,
   { successorUserId = null, ...change }: UserChange,
 ): Promise<User> {
@@ -125,9 +127,42 @@ export async function changeUser(
     .set({ name, email, role, active })
     .where(and(eq(users.dealershipId, store.id), eq(users.id, userId)))
     .catch(refuseTakenEmail);
+  if (after.email !== before.email) {
+    // The account may be another person's now. The device that made the change
+    // stays in, so that an administrator can mend a typo in their own email.
+    await endSessionsOf(context, userId, context.sessionId);
+  }
   if (before.active && !after.active) {
     await deactivate(context, userId, successorUserId);
   }
   await announce(context, { kind: 'account' });
   return after;
+}
+
+export async function unlockSignIn(
+  context: StoreContext,
+  userId: string,
+): Promise<void> {
+  const staff = await listStaff(context);
+  const { email } = found(staff.find(({ id }) => id === userId));
+  await unlockEmail(context.db, email);
+}
+
+/** The operator's way back into a store: adds the person, or promotes them. */
+export async function makeAdministrator(
+  context: StoreContext,
+  { email, name }: Pick<User, 'email' | 'name'>,
+): Promise<void> {
+  const { db, store } = context;
+  const [promoted] = await db
+    .update(users)
+    .set({ name, role: 'admin', active: true })
+    .where(and(eq(users.dealershipId, store.id), eq(users.email, email)))
+    .returning({ id: users.id });
+  if (promoted) {
+    await announce(context, { kind: 'account' });
+  } else {
+    await addUser(context, { email, name, role: 'admin' });
+  }
+  await unlockEmail(db, email);
 }

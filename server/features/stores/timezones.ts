@@ -3,8 +3,14 @@ import moment from 'moment-timezone';
 import 'moment-timezone/moment-timezone-utils.js';
 import { invalid } from '../../platform/refusal';
 
+/** Real zones, but without daylight saving: an hour out all summer. */
+const MISLEADING: Record<string, string | undefined> = {
+  EST: 'America/New_York',
+  MST: 'America/Denver, or America/Phoenix in Arizona',
+};
+
 export function timezoneNames(): string[] {
-  return moment.tz.names();
+  return moment.tz.names().filter(name => !MISLEADING[name]);
 }
 
 /** The zone's name as the database of zones spells it, or a 422. */
@@ -13,6 +19,13 @@ export function knownTimezone(typed: string): string {
   if (!zone) {
     throw invalid({
       timezone: `${typed} is not a timezone. Use a name like America/Chicago.`,
+    });
+  }
+  if (MISLEADING[zone.name]) {
+    throw invalid({
+      timezone: `${zone.name} has no daylight saving. Use ${
+        MISLEADING[zone.name]
+      }.`,
     });
   }
   return zone.name;

@@ -13,8 +13,8 @@ export type SendMail = (mail: Mail) => Promise<unknown>;
 
 interface IssuedCode {
   email: string;
-  /** Whose code this is; a newer one for the same lane ends the retries. */
-  lane: string;
+  /** A newer code for the same email and device ends this one's retries. */
+  device: string;
   storeName: string;
   code: string;
   expiresAt: number;
@@ -28,6 +28,9 @@ export interface CodeMailer {
 
 const FIRST_RETRY_MS = 1000;
 const LONGEST_RETRY_MS = 30_000;
+
+const recipientOf = ({ email, device }: IssuedCode): string =>
+  `${email} ${device}`;
 
 function mailOf({ email, storeName, code }: IssuedCode): Mail {
   return {
@@ -49,7 +52,7 @@ export function createCodeMailer(
   const latest = new Map<string, IssuedCode>();
 
   async function deliver(issued: IssuedCode): Promise<void> {
-    const current = (): boolean => latest.get(issued.lane) === issued;
+    const current = (): boolean => latest.get(recipientOf(issued)) === issued;
     let wait = FIRST_RETRY_MS;
     await setImmediate();
     while (current() && clock() < issued.expiresAt) {
@@ -63,13 +66,13 @@ export function createCodeMailer(
       }
     }
     if (current()) {
-      latest.delete(issued.lane);
+      latest.delete(recipientOf(issued));
     }
   }
 
   return {
     post(issued) {
-      latest.set(issued.lane, issued);
+      latest.set(recipientOf(issued), issued);
       void deliver(issued);
     },
     stop: () => latest.clear(),

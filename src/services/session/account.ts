@@ -1,5 +1,5 @@
 import type {
-  CodeAnswer,
+  CodeAttempt,
   CodeRequest,
   Me,
   SignedIn,
@@ -44,7 +44,7 @@ export async function requestCode(email: string): Promise<void> {
 
 /** Spends a code, and returns the session's token. */
 export async function verifyCode(email: string, code: string): Promise<string> {
-  const answer: CodeAnswer = { ...(await identify(email)), code };
+  const answer: CodeAttempt = { ...(await identify(email)), code };
   const { data } = await http.post<SignedIn>('/auth/verify', answer);
   await saveSecret(deviceKeyName(email), data.deviceKey);
   return data.token;

@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { eq } from 'drizzle-orm';
 import { expect, test } from 'vitest';
 import { DAY, HOUR, MINUTE, SECOND } from '../../../../core/time';
@@ -5,7 +6,7 @@ import { loginCodes } from '../../../platform/db/tables/auth';
 import { clientFor } from '../../../testing/client';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { addUser } from '../../staff/staff';
-import { unlockEmail } from '../codes';
+import { unlockEmail } from '../codeLimits';
 import { dropExpiredSignIns } from '../expiry';
 import { doorOf, outcome } from '../testing/door';
 
@@ -19,7 +20,7 @@ async function newRep() {
 const atOnce = (times, request) =>
   Promise.all(Array.from({ length: times }, () => request()));
 
-const lanesOf = email =>
+const rowsOf = email =>
   world.database.acrossStores(db =>
     db.select().from(loginCodes).where(eq(loginCodes.email, email)),
   );
@@ -107,8 +108,8 @@ test('50 wrong codes at once use exactly five attempts', async () => {
     ...Array(4).fill('code_incorrect'),
     ...Array(46).fill('too_many_attempts'),
   ]);
-  const [lane] = await lanesOf(rep.email);
-  expect([lane.attempts, lane.missedAt.length]).toEqual([5, 5]);
+  const [row] = await rowsOf(rep.email);
+  expect([row.attempts, row.missedAt.length]).toEqual([5, 5]);
 });
 
 test('the right code 50 times at once gives one session', async () => {
@@ -140,6 +141,83 @@ test('unlocking lifts the lock at once', async () => {
   await door.lockOut();
   expect(await unlock()).toBe(true);
   expect(outcome(await door.signIn())).toBe(200);
+});
+
+test('an administrator lifts the lock, for their own staff only', async () => {
+  const { store, rep, door } = await newRep();
+  const outsider = (await world.newStore()).admin;
+  await door.lockOut();
+  expect((await outsider.post(`/staff/${rep.id}/unlock`)).status).toBe(404);
+  expect(outcome(await door.signIn())).toBe('sign_in_locked');
+  await store.admin.post(`/staff/${rep.id}/unlock`);
+  expect(outcome(await door.signIn())).toBe(200);
+});
+
+test("after an unlock, a store's connection again sees only its store", async () => {
+  const { store, rep } = await newRep();
+  await world.newStore();
+  const stores = await store.run(async ({ db }) => {
+    await unlockEmail(db, rep.email);
+    return db.rows('select id from dealerships');
+  });
+  expect(stores).toEqual([{ id: store.id }]);
+});
+
+test.each([
+  ['too_soon', 30, door => door.ask()],
+  [
+    'too_many',
+    3600 - 9 * 30,
+    async door => {
+      for (let asked = 0; asked < 10; asked++) {
+        await door.askAgain();
+      }
+    },
+  ],
+  ['locked', 86_400 - 3 * 30, door => door.lockOut()],
+])(
+  '%s names its wait, and a code comes when it ends',
+  async (limit, waitSeconds, reach) => {
+    const { door } = await newRep();
+    await reach(door);
+    const mailed = door.mailCount();
+    expect(await door.ask()).toMatchObject({
+      status: 202,
+      body: { limit, waitSeconds },
+    });
+    world.clock.advance((waitSeconds - 1) * SECOND);
+    expect((await door.ask()).body).toMatchObject({ limit, waitSeconds: 1 });
+    world.clock.advance(SECOND);
+    expect((await door.ask()).body.limit).toBeNull();
+    expect(door.mailCount()).toBe(mailed + 1);
+  },
+);
+
+test('a used code ends the wait on a known device, and shows a stranger nothing', async () => {
+  const { rep, door } = await newRep();
+  const unknown = doorOf(world, 'nobody@elsewhere.example');
+  const { deviceKey } = (await door.signIn()).body;
+  await unknown.ask();
+  expect(await door.ask()).toEqual(await unknown.ask());
+
+  const phone = doorOf(world, rep.email, deviceKey);
+  for (let time = 0; time < 2; time++) {
+    await phone.ask();
+    expect(outcome(await phone.enter())).toBe(200);
+  }
+});
+
+test('only the request that used a code can repeat it, and only in time', async () => {
+  const { rep, door } = await newRep();
+  await door.ask();
+  const [code, key] = [world.codeFor(rep.email), randomUUID()];
+  const outcomes = [];
+  for (const retryKey of [key, randomUUID(), undefined, key]) {
+    outcomes.push(outcome(await door.enter(code, retryKey)));
+  }
+  expect(outcomes).toEqual([200, 'code_expired', 'code_expired', 200]);
+  world.clock.advance(10 * MINUTE);
+  expect(outcome(await door.enter(code, key))).toBe('code_expired');
 });
 
 test('an email gets 10 mails an hour', async () => {
@@ -201,6 +279,6 @@ test('no code, token or device key is stored or logged as it is', async () => {
   for (const secret of [token, deviceKey, socket.body.token]) {
     expect(kept).not.toContain(secret);
   }
-  expect((await lanesOf(rep.email))[0].codeHash).toMatch(/^[0-9a-f]{64}$/);
+  expect((await rowsOf(rep.email))[0].codeHash).toMatch(/^[0-9a-f]{64}$/);
   expect(world.logLines.join()).not.toContain(rep.email);
 });

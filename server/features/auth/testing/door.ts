@@ -3,7 +3,7 @@ import { RESEND_WAIT_SECONDS } from '../../../../core/signIn';
 import { SECOND } from '../../../../core/time';
 import type { World } from '../../../testing/world';
 
-/** One device's way in, as one email. */
+/** The sign-in requests of one device, for one email. */
 export function doorOf(world: World, email: string, deviceKey?: string) {
   async function ask() {
     const answer = await world.nobody.post('/auth/code', { email, deviceKey });
@@ -11,8 +11,8 @@ export function doorOf(world: World, email: string, deviceKey?: string) {
     await setImmediate();
     return answer;
   }
-  const enter = (code = world.codeFor(email)) =>
-    world.nobody.post('/auth/verify', { email, deviceKey, code });
+  const enter = (code = world.codeFor(email), retryKey?: string) =>
+    world.nobody.post('/auth/verify', { email, deviceKey, code, retryKey });
   const miss = () =>
     enter(world.codeFor(email) === '000000' ? '000001' : '000000');
   const askAgain = () => {

@@ -2,6 +2,7 @@ import { once } from 'node:events';
 import { expect, test } from 'vitest';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { newTexter } from '../../../testing/texts';
+import { outcome } from '../../auth/testing/door';
 import { listStaff } from '../staff';
 
 const world = await sharedWorld();
@@ -72,6 +73,24 @@ test('a new role applies on the very next request', async () => {
   expect((await rep.get('/staff')).status).toBe(200);
   await admin.patch(`/staff/${rep.id}`, { role: 'rep' });
   expect((await rep.get('/staff')).status).toBe(403);
+});
+
+test('a new email signs out every device but the one that saved it', async () => {
+  const store = await world.newStore();
+  const { admin, rep, otherRep } = store;
+  const adminsTablet = await store.signIn(admin);
+  await admin.patch(`/staff/${otherRep.id}`, {
+    name: 'Luis O.',
+    email: otherRep.email.toUpperCase(),
+  });
+  for (const { id, email } of [rep, admin]) {
+    await admin.patch(`/staff/${id}`, { email: `new.${email}` });
+  }
+  const outcomes = [];
+  for (const device of [rep, adminsTablet, admin, otherRep]) {
+    outcomes.push(outcome(await device.get('/me')));
+  }
+  expect(outcomes).toEqual(['session_ended', 'session_ended', 200, 200]);
 });
 
 test('the last administrator can neither leave nor step down', async () => {

@@ -85,6 +85,8 @@ test('two saves from the same starting point keep both changes', async () => {
 
 test.each([
   ['timezone', { timezone: 'Mars/Olympus' }],
+  ['timezone', { timezone: 'est' }],
+  ['timezone', { timezone: 'MST' }],
   ['timezone', { timezone: 'constructor' }],
   ['timezone', { timezone: '__proto__' }],
   ['hours', { hours: everyDay(null) }],

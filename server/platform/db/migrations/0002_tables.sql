@@ -21,6 +21,7 @@ ALTER TABLE "customers" ALTER COLUMN "email" SET DATA TYPE text collate "C";--> 
 ALTER TABLE "customers" ALTER COLUMN "reversed_phone" DROP NOT NULL;--> statement-breakpoint
 ALTER TABLE "appointments" ADD COLUMN "booked_at" timestamp(3) with time zone;--> statement-breakpoint
 ALTER TABLE "appointments" ADD COLUMN "followed_up" boolean DEFAULT false NOT NULL;--> statement-breakpoint
+ALTER TABLE "login_codes" ADD COLUMN "retry_key_hash" text;--> statement-breakpoint
 ALTER TABLE "customers" ADD COLUMN "outlook_from_tier" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "conversations" ADD COLUMN "closed_at" timestamp(3) with time zone;--> statement-breakpoint
 ALTER TABLE "conversations" ADD COLUMN "last_message_id" uuid;--> statement-breakpoint

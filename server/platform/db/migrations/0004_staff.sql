@@ -34,3 +34,18 @@ BEGIN
   END IF;
   RETURN hit.session;
 END $$;
+--> statement-breakpoint
+
+-- Sign-in limits belong to no store, so an administrator's connection cannot
+-- see them. This widens it for the one statement that lifts an email's limits.
+CREATE FUNCTION unlock_email(address text) RETURNS boolean LANGUAGE plpgsql AS $$
+DECLARE
+  scope text := current_setting('app.all_stores', true);
+  lifted boolean;
+BEGIN
+  PERFORM set_config('app.all_stores', 'true', true);
+  DELETE FROM login_codes WHERE email = address;
+  lifted := FOUND;
+  PERFORM set_config('app.all_stores', scope, true);
+  RETURN lifted;
+END $$;

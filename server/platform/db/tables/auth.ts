@@ -64,6 +64,8 @@ export const loginCodes = pgTable(
     expiresAt: instant().notNull(),
     attempts: integer().notNull().default(0),
     used: boolean().notNull().default(false),
+    /** From the request that used the code, which alone may use it again. */
+    retryKeyHash: text(),
     /** When codes were issued in the last hour, in epoch milliseconds. */
     issuedAt: jsonb().$type<number[]>().notNull().default([]),
     /** When wrong codes were tried in the last day, in epoch milliseconds. */
