@@ -29,6 +29,34 @@ test('acceptance 8: a draft is no message until the user taps Send', async () =>
   await expect.poll(dana.got).toEqual([body]);
 });
 
+test('a draft’s card follows the draft, from edited to delivered', async () => {
+  const floor = await newFloor(world);
+  const phone = await browser.open(floor.rep, 'assistant');
+  await ask(phone, 'Draft a follow-up to Dana');
+  await phone.button('Open in conversation').tap();
+  await phone.field('Message').fill('Hi Dana, Sam here.');
+  await phone.button('Back').tap();
+  await phone.button('Open in conversation').tap();
+  expect(await phone.field('Message').inputValue()).toBe('Hi Dana, Sam here.');
+
+  await phone.button('Send').tap();
+  await expect.poll(floor.people['Dana Whitfield'].got).toHaveLength(1);
+  await phone.button('Back').tap();
+  await phone.text('Text to Dana Whitfield · Delivered').waitFor();
+  await phone.button('View conversation').tap();
+  expect(await phone.field('Message').inputValue()).toBe('');
+});
+
+test('a demoted manager’s answers are cleared', async () => {
+  const { manager, admin } = await newFloor(world);
+  const phone = await browser.open(manager, 'assistant');
+  await ask(phone, "Priya Raman's equity");
+  await phone.text(/payoff of/).waitFor();
+  await admin.patch(`/staff/${manager.id}`, { role: 'rep' });
+  await phone.button('Who should I work today?').waitFor();
+  expect(await phone.page.content()).not.toContain('Priya');
+});
+
 test('acceptance 9: when it is off, the tab is absent and a call is refused', async () => {
   const { rep } = await world.newStore({ assistantEnabled: false });
   const phone = await browser.open(rep, 'assistant');

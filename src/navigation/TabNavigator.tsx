@@ -13,6 +13,7 @@ import { SettingsScreen } from '../screens/SettingsScreen';
 import { TodayScreen } from '../screens/TodayScreen';
 import type { TabRoutes } from '../types/navigation';
 import { Dock } from './Dock';
+import { useInventorySync } from '../hooks/inventory/useInventorySync';
 
 const Tab = createBottomTabNavigator<TabRoutes>();
 
@@ -24,6 +25,7 @@ export function TabNavigator(): ReactElement {
   useSessionSync();
   useWorklistSync();
   useInboxSync();
+  useInventorySync();
   return (
     <Tab.Navigator tabBar={renderDock} screenOptions={{ headerShown: false }}>
       <Tab.Screen name="Today" component={TodayScreen} />

@@ -8,6 +8,27 @@ import { Refusal } from '../../platform/refusal';
 import { stockedMakes } from '../inventory/inventory';
 import { answer } from './answer/answer';
 import { understand } from './understand/understand';
+import type { UserContext } from '../../platform/context';
+import { singleNamesIn, wholeNamesIn } from './answer/names';
+import type { Question } from './understand/question';
+
+async function readQuestion(context: UserContext, text: string): Promise<Question> {
+  const { db, store, user, now } = context;
+  const setting = {
+    today: storeDate(now, store.timezone),
+    makes: await stockedMakes(context),
+    staff: await db
+      .select({ id: users.id, name: users.name })
+      .from(users)
+      .where(eq(users.dealershipId, store.id)),
+    user,
+  };
+  const question = understand(text, { ...setting, names: await wholeNamesIn(context, text) });
+  // A rule has used the name up, as with a customer called Miles.
+  return 'names' in question && question.names.length === 0
+    ? understand(text, { ...setting, names: await singleNamesIn(context, text) })
+    : question;
+}
 
 export const assistantRoutes: Route[] = [
   userRoute(
@@ -27,15 +48,7 @@ export const assistantRoutes: Route[] = [
           'The assistant is switched off for this store.',
         );
       }
-      const understood = understand(question, {
-        today: storeDate(now, store.timezone),
-        makes: await stockedMakes(context),
-        staff: await db
-          .select({ id: users.id, name: users.name })
-          .from(users)
-          .where(eq(users.dealershipId, store.id)),
-        user,
-      });
+      const understood = await readQuestion(context, question);
       const answered = await answer(context, understood);
       await db.insert(assistantTurns).values({
         ...answered,

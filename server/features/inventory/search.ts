@@ -2,6 +2,7 @@ import { and, eq, or, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
 import { toCents } from '../../../core/money';
 import type { VehicleStatus } from '../../../core/terms';
 import { inventoryVehicles as vehicles } from '../../platform/db/tables/inventory';
+import { spellingsOf } from './spellings';
 
 export interface Bound {
   figure: 'year' | 'mileage' | 'price';
@@ -10,11 +11,13 @@ export interface Bound {
 }
 
 export interface VehicleSearch {
-  /** Every word must be found. */
+  /** Every word must be found, or one of those that "or" joins. */
   q?: string;
   /** Any one of these. None means all. */
   kinds?: { make?: string; model?: string }[];
   bounds?: Bound[];
+  /** Any one of these. None means all. */
+  years?: number[];
   /** Without it, everything that is not sold. */
   status?: VehicleStatus;
 }
@@ -55,6 +58,14 @@ function hasWord(word: string): SQL | undefined {
   );
 }
 
+function hasWords(q: string): (SQL | undefined)[] {
+  return q
+    .toLowerCase()
+    .replace(/\s+or\s+/g, '|')
+    .split(/\s+/)
+    .map(choices => or(...choices.split('|').map(word => word.replace(/['’]s$/, 's')).flatMap(spellingsOf).map(hasWord)));
+}
+
 function spelledAs(column: SQLWrapper, name?: string): SQL | undefined {
   return name ? eq(spellingKey(column), spellingKey(name)) : undefined;
 }
@@ -66,7 +77,7 @@ function within({ figure, is, value }: Bound): SQL {
 
 export function matching(
   storeId: string,
-  { q = '', kinds = [], bounds = [], status }: VehicleSearch,
+  { q = '', kinds = [], bounds = [], years = [], status }: VehicleSearch,
 ): SQL | undefined {
   return and(
     eq(vehicles.dealershipId, storeId),
@@ -78,6 +89,7 @@ export function matching(
         and(spelledAs(vehicles.make, make), spelledAs(vehicles.model, model)),
       ),
     ),
-    ...q.split(/\s+/).map(hasWord),
+    or(...years.map(year => eq(vehicles.year, year))),
+    ...hasWords(q),
   );
 }

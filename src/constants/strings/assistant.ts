@@ -20,6 +20,8 @@ export const assistantStrings = {
   byName:
     'Or name a customer, for their equity, outlook or next appointment, or to draft a follow-up.',
   draftFor: (name: string): string => `Draft for ${name} · not sent`,
+  textTo: (name: string, status = ''): string => `Text to ${name} · ${status}`,
+  viewConversation: 'View conversation',
   openDraft: 'Open in conversation',
   microphone: {
     denied: 'Microphone off — type instead',

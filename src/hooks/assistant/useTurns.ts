@@ -3,6 +3,7 @@ import type { TurnAnswer } from '../../../core/api/assistant';
 import { describeError, hasStatus } from '../../services/api/apiError';
 import { askAssistant } from '../../services/api/assistant';
 import { refreshAccount } from '../../services/session/account';
+import { useSession } from '../../context/SessionContext';
 
 /** Older answers are out of date, and every one kept stays mounted. */
 const KEPT_TURNS = 10;
@@ -25,6 +26,14 @@ export interface Turns {
 export function useTurns(): Turns {
   const [turns, setTurns] = useState<Turn[]>([]);
   const lastId = useRef(0);
+
+  // Answers were made for one role, and may hold what the next must not see.
+  const { role } = useSession().user;
+  const [askedAs, setAskedAs] = useState(role);
+  if (role !== askedAs) {
+    setAskedAs(role);
+    setTurns([]);
+  }
 
   async function send({ id, question }: Turn): Promise<void> {
     const show = (outcome: Partial<Turn>) =>

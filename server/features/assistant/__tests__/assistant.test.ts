@@ -8,6 +8,7 @@ import { FROM_ANY_DAY } from '../testing/everydayQuestions';
 import { newFloor } from '../testing/floor';
 import { FROM_A_MANAGER, FROM_A_REP } from '../testing/questions';
 import { FROM_THE_LOT } from '../testing/spokenQuestions';
+import { newTexter } from '../../../testing/texts';
 
 const world = await sharedWorld();
 const floor = await newFloor(world);
@@ -160,6 +161,54 @@ test('a whole name is one customer, however many names start like it', async () 
   }
   expect((await ask(store.rep, "Jo Li's equity")).answerText).toMatch(
     /^Jo Li:/,
+  );
+});
+
+test('a name is a name, even when it is also a word', async () => {
+  const store = await world.newStore({ assistantEnabled: true });
+  for (const name of ['Linh Carter', 'Kim Do', 'Miles Ward', 'An Ho', 'Sue Best', 'Mai Tran']) {
+    await store.addCustomer({ name });
+  }
+  const nameFor = async question =>
+    (await ask(store.rep, question)).cards.map(card => card.name).join();
+  for (const [question, name] of [
+    ['Draft a follow-up to Linh Do', ''],
+    ['text linh do about the rav4', ''],
+    ["Mai So's equity", ''],
+    ['mai her', ''],
+    ['text linh her next steps', 'Linh Carter'],
+    ['Kim Do', 'Kim Do'],
+    ['kim dos equity', 'Kim Do'],
+    ['draft a follow-up to Do', 'Kim Do'],
+    ['Miles', 'Miles Ward'],
+    ["What's Miles's equity?", 'Miles Ward'],
+    ['when is miles ward coming in', 'Miles Ward'],
+    ['text An Ho', 'An Ho'],
+    ['sue best', 'Sue Best'],
+  ]) {
+    expect(await nameFor(question), question).toBe(name);
+  }
+  await store.addCustomer({ name: 'Linh Do' });
+  expect(await nameFor('Draft a follow-up to Linh Do')).toBe('Linh Do');
+});
+
+test('leads with appointments are those that have both', async () => {
+  const store = await world.newStore({ assistantEnabled: true });
+  const appointments = [{ startsAt: store.at('15:00') }];
+  await store.addCustomer({ name: 'Bo Both', leads: [{}], appointments });
+  await store.addCustomer({ name: 'Lee Lead', leads: [{}] });
+  await store.addCustomer({ name: 'Ann Booked', appointments });
+  const { answerText, cards } = await ask(store.rep, 'leads with appointments');
+  expect(cards.map(labelOf)).toEqual(['Bo']);
+  expect(answerText).toMatch(/^Leads today, with an appointment: 1 /);
+});
+
+test('a held text has not been sent', async () => {
+  const store = await world.newStore({ assistantEnabled: true });
+  world.clock.set(store.at('21:00'));
+  await (await newTexter(world, store)).reply('See you tomorrow');
+  expect((await ask(store.rep, 'what did dana say')).answerText).toBe(
+    'Dana Whitfield: Our latest text is held, and has not been sent.',
   );
 });
 

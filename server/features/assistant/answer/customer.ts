@@ -19,6 +19,7 @@ import {
 } from './facts';
 import { cardOf } from './names';
 import { fallsIn, whenWords, type Reply } from './reply';
+import type { MessageStatus } from '../../../../core/terms';
 
 /** As opening the customer's screen would show it, fresh valuation included. */
 export async function recordFor(
@@ -73,6 +74,12 @@ function equityWords({ now }: StoreContext, { trade }: CustomerRecord): string {
   } was valued at ${dollarsLabel(valuation)}${age ?? ''}${owed}.`;
 }
 
+const UNSENT_WORDS: Partial<Record<MessageStatus, string>> = {
+  held: 'Our latest text is held, and has not been sent.',
+  queued: 'Our latest text is queued, and has not been sent.',
+  failed: 'Our latest text failed.',
+};
+
 function replyWords(
   { now }: StoreContext,
   thread: Conversation | null,
@@ -80,10 +87,14 @@ function replyWords(
   if (!thread) {
     return 'No texts either way.';
   }
+  const unsent = thread.replyStatus && UNSENT_WORDS[thread.replyStatus];
+  if (unsent && thread.lastDirection === 'out') {
+    return unsent;
+  }
   const whose = thread.lastDirection === 'in' ? 'theirs' : 'ours';
   return `The last text was ${whose}, ${agoLabel(
     now - Date.parse(thread.lastMessageAt),
-  )}.`;
+  )}.${unsent ? ` ${unsent}` : ''}`;
 }
 
 export async function answerCustomer(

@@ -42,6 +42,9 @@ export async function answerDraft(
     cards: [cardOf(record)],
   });
 
+  if (!record.phone) {
+    return refuse(`${name} has no mobile number, so there is no draft.`);
+  }
   const { optedOut, optOutPending } = await optOutState(context, record.phone);
   if (optedOut || optOutPending) {
     return refuse(

@@ -3,8 +3,12 @@ import type { Contact, Customer } from '../../../../core/api/customers';
 import { matchKey } from '../../../../core/names';
 import { can } from '../../../../core/permissions';
 import type { UserContext } from '../../../platform/context';
-import { searchCustomers } from '../../customers/search';
+import { searchCustomers, visibleIn } from '../../customers/search';
 import { MAX_CARDS, quoted, type Reply } from './reply';
+import { and, inArray } from 'drizzle-orm';
+import { range, windowed } from 'es-toolkit';
+import { customers } from '../../../platform/db/tables/customers';
+import { isFiller, plain } from '../understand/words';
 
 const MAX_NAMES_TRIED = 3;
 
@@ -18,6 +22,11 @@ export interface Match {
 
 export function cardOf({ id, name, phone }: Contact): CustomerCard {
   return { type: 'customer', id, name, phone: phone ?? undefined };
+}
+
+/** Speech leaves out the apostrophe of "Dana's". */
+function withOrWithoutS(phrase: string): string[] {
+  return [...new Set([phrase, phrase.replace(/(?<=..)s$/, '')])];
 }
 
 /** A whole name, so that "Dan" is never taken for Dana. */
@@ -59,20 +68,19 @@ export async function findNamed(
     ]);
     for (const length of lengths) {
       const phrase = words.slice(0, length).join(' ');
-      // Speech leaves out the apostrophe of "Dana's".
-      for (const said of new Set([phrase, phrase.replace(/(?<=..)s$/, '')])) {
+      for (const said of withOrWithoutS(phrase)) {
         const { items, nextCursor } = await searchCustomers(context, {
           q: said,
         });
-        const customers = items.filter(each => isCalled(each, said));
-        if (customers.length > 0) {
+        const called = items.filter(each => isCalled(each, said));
+        if (called.length > 0) {
           const unused = [
             words.slice(length).join(' '),
             ...runs.filter(each => each !== run),
           ];
           return {
             said,
-            customers,
+            customers: called,
             more:
               nextCursor !== null && startsLike(items[items.length - 1], said),
             unused: unused.filter(Boolean),
@@ -82,6 +90,31 @@ export async function findNamed(
     }
   }
   return null;
+}
+
+const LONGEST_NAME = 4;
+
+/** The whole names, of customers whom the user may see, that a question holds. */
+export async function wholeNamesIn(context: UserContext, question: string): Promise<string[]> {
+  const words = question.split(/['’]s\b|[^\p{L}\p{M}'’]+/u).map(matchKey).filter(Boolean);
+  const keys = range(2, LONGEST_NAME + 1)
+    .flatMap(length => windowed(words, length))
+    .flatMap(phrase => withOrWithoutS(phrase.join('')));
+  const named = await context.db
+    .selectDistinct({ firstName: customers.firstName, lastName: customers.lastName })
+    .from(customers)
+    .where(and(visibleIn(context, customers), inArray(customers.firstLastKey, keys)));
+  return named.map(({ firstName, lastName }) => `${firstName} ${lastName}`);
+}
+
+/** The words that are a customer's first or last name, though they mean something too. */
+export async function singleNamesIn(context: UserContext, question: string): Promise<string[]> {
+  const words = plain(question).split(' ');
+  const possible = words.filter(
+    (word, at) => !isFiller(word) || ['s', undefined].includes(words[at + 1]),
+  );
+  const match = await findNamed(context, possible.reverse());
+  return match ? [match.said] : [];
 }
 
 export function isOnePerson(
@@ -97,9 +130,9 @@ export function whichCustomer(
   match: Match | null,
 ): Reply {
   if (match) {
-    const { said, customers, more, unused } = match;
-    const capped = more || customers.length > MAX_CARDS;
-    const cards = customers.slice(0, MAX_CARDS).map(cardOf);
+    const { said, customers: called, more, unused } = match;
+    const capped = more || called.length > MAX_CARDS;
+    const cards = called.slice(0, MAX_CARDS).map(cardOf);
     return {
       sentences: [
         `${quoted([said])} could be more than one customer.`,

@@ -33,7 +33,7 @@ function isWithin(
 
 export function isWanted(
   { store }: UserContext,
-  { filter, outlooks, equityLimits, received, when }: ListQuestion,
+  { filter, outlooks, equityLimits, received, booked, when }: ListQuestion,
   row: WorklistRow,
 ): boolean {
   const since = received && RECEIVED_SINCE[received];
@@ -46,6 +46,7 @@ export function isWanted(
     );
   return (
     passesFilter(row, filter) &&
+    (!booked || row.appointment !== null) &&
     (outlooks.length === 0 || outlooks.includes(row.approvalOutlook)) &&
     equityLimits.every(limit => isWithin(row.equity, limit)) &&
     (earliest === undefined ||
@@ -64,6 +65,7 @@ export function heading(
   return [
     `${noun} ${whenWords(context, when)}`,
     received && RECEIVED_SINCE[received].words,
+    question.booked && 'with an appointment',
     filter.ownerId === null && 'unassigned',
     owner && can(context.user, 'viewCustomer') && `assigned to ${owner.name}`,
     filter.tiers.length > 0 && `tier ${either(filter.tiers)}`,

@@ -49,21 +49,14 @@ export async function answerVehicles(
   context: StoreContext,
   question: VehicleQuestion,
 ): Promise<Reply> {
-  const { kinds, bounds, status, order, terms } = question;
+  const { kinds, bounds, years, status, order, terms } = question;
   const paging = { size: MAX_CARDS, order: order ?? 'lowestPrice' };
   const known: string[] = [];
   const missing: string[] = [];
   const finds = async (q: string) =>
     (await findVehicles(context, { q, status }, paging)).total > 0;
   for (const term of terms.slice(0, MAX_TERMS)) {
-    const singular = term.replace(/(?<=\w{3})s$/, '');
-    if (await finds(term)) {
-      known.push(term);
-    } else if (singular !== term && (await finds(singular))) {
-      known.push(singular);
-    } else {
-      missing.push(term);
-    }
+    ((await finds(term)) ? known : missing).push(term);
   }
   const unused = terms.slice(MAX_TERMS);
   const absent =
@@ -72,11 +65,12 @@ export async function answerVehicles(
     return { sentences: [absent], unused };
   }
 
-  const search = { q: known.join(' '), kinds, bounds, status };
+  const search = { q: known.join(' '), kinds, bounds, years, status };
   const { items, total } = await findVehicles(context, search, paging);
   const understood = [
     [...new Set(kinds.map(kindWords))].join(' or ') || 'Any vehicle',
     ...known.map(term => `matching ${quoted([term])}`),
+    years.join(' or '),
     ...bounds.map(boundWords),
     order && ORDER_WORDS[order],
   ].filter(Boolean);

@@ -30,7 +30,7 @@ const AMOUNTS: [string, Comparison | 'around'][] = [
   [`${AMOUNT} (?:(?:or|and) (?:less|under|below|fewer)|max|tops|budget)`, '<='],
   [`${AMOUNT} (?:or|and) (?:more|up|over|above)`, '>='],
   // A bare round figure is the most that someone will take.
-  [`(?=\\$|\\d+ (?:mi|dollars)|\\d+000\\b)${AMOUNT}`, '<='],
+  [`(?=\\$|\\d+ (?:mi|dollars)|\\d{2,}000\\b|[3-9]000\\b)${AMOUNT}`, '<='],
 ];
 
 /** On a lot, "under 25" means thousands. */
@@ -50,7 +50,7 @@ function between(figure: Bound['figure'], ...ends: number[]): Bound[] {
   ];
 }
 
-function takeYears(words: Words): Bound[] {
+function takeYearLimits(words: Words): Bound[] {
   // As spoken: "twenty twenty two".
   words.text = words.text.replace(/(?<![\S]|between )20 ([0-3]\d)\b/g, '20$1');
   const open = YEARS.flatMap(([pattern, is]) =>
@@ -58,26 +58,19 @@ function takeYears(words: Words): Bound[] {
       .takeAll(pattern)
       .map((match): Bound => ({ figure: 'year', is, value: Number(match[1]) })),
   );
-  const span =
-    words.take(
-      `(?:between )?${YEAR} (?:to|through|(?<=between \\d+ )and) ${YEAR}`,
-    ) ?? takeNeighbours(words);
-  if (span) {
-    return [...open, ...between('year', Number(span[1]), Number(span[2]))];
-  }
-  const exact = words.take(`(?<!(?:under|over|than|below) )${YEAR}s?`);
-  return exact
-    ? [...open, { figure: 'year', is: '=', value: Number(exact[1]) }]
+  const span = words.take(
+    `(?:between )?${YEAR} (?:to|through|(?<=between \\d+ )and) ${YEAR}`,
+  );
+  return span
+    ? [...open, ...between('year', Number(span[1]), Number(span[2]))]
     : open;
 }
 
-/** "2019 or 2020" is a span; "2015 or 2020" is not. */
-function takeNeighbours(words: Words): RegExpExecArray | null {
-  const pair = `${YEAR} (?:or|and) ${YEAR}`;
-  const [, first, second] = new RegExp(pair).exec(words.text) ?? [];
-  return Math.abs(Number(first) - Number(second)) === 1
-    ? words.take(pair)
-    : null;
+/** The model years named, any of which will do. Call it after `takeBounds`. */
+export function takeYears(words: Words): number[] {
+  return words
+    .takeAll(`${YEAR}s?(?: (?:or|and)(?: an?)?(?= ${YEAR}))?`)
+    .map(match => Number(match[1]));
 }
 
 function takeAmounts(words: Words): Bound[] {
@@ -104,7 +97,7 @@ function takeAmounts(words: Words): Bound[] {
 /** Every limit on year, price and mileage, in that order. */
 export function takeBounds(words: Words): Bound[] {
   return [
-    ...takeYears(words),
+    ...takeYearLimits(words),
     ...takeAmounts(words).sort((a, b) => b.figure.localeCompare(a.figure)),
   ];
 }

@@ -97,13 +97,18 @@ export function readList(words: Words, setting: Setting): Question | null {
   if (outlooks.length > 0) {
     words.takeAll(/approv(als?|ed)|outlook/);
   }
+  // Calls are not recorded, and texts are not searched.
+  const asksHistory = words.takeAll(/(did|have) (i|we) (text|call|contact|talk)(ed)?/);
   const named = words.takeAll(WORKLIST).length > 0;
   const work = words.takeAll(WORK).length > 0;
   words.takeAll(/only|time/);
 
   const filtered =
     unassigned || [tiers, bands, equityLimits, outlooks].flat().length > 0;
-  const unused = words.rest();
+  if (asksHistory.length > 0) {
+    return { kind: 'unknown', unused: [asksHistory[0][0]] };
+  }
+  const unused = [...words.rest(), ...words.unusedOr([bands, outlooks])];
   const onlyADay = when.dates.length > 0 && unused.length === 0;
   if (
     !(
@@ -128,7 +133,7 @@ export function readList(words: Words, setting: Setting): Question | null {
         ? when
         : { ...when, dates: datesFrom(setting.today, nextOne ? 7 : 1) },
     filter: {
-      type: leads && !visits ? 'leads' : 'all',
+      type: leads ? 'leads' : 'all',
       tiers,
       bands,
       ownerId: unassigned ? null : owner?.id,
@@ -143,6 +148,7 @@ export function readList(words: Words, setting: Setting): Question | null {
       received,
       unused,
     },
+    booked: leads && visits,
     limit: limit ? Number(limit) : undefined,
   };
 }

@@ -16,6 +16,8 @@ export interface Setting {
   makes: StockedMake[];
   user: Person;
   staff: Person[];
+  /** Customers' names that the question holds. No rule may take their words. */
+  names?: string[];
 }
 
 /** Store dates in order, and perhaps a stretch of each as HH:MM, end excluded. */
@@ -38,6 +40,8 @@ export interface ListQuestion {
   outlooks: Outlook[];
   equityLimits: EquityLimit[];
   owner?: Person;
+  /** Only leads that also have an appointment. */
+  booked: boolean;
   /** Done rows instead of open ones. */
   done: boolean;
   /** Only appointments that are still to come. */
@@ -58,6 +62,7 @@ export interface VehicleQuestion {
   kind: 'vehicles';
   kinds: VehicleKind[];
   bounds: Bound[];
+  years: number[];
   status: VehicleSearch['status'];
   order?: VehicleOrder;
   /** Runs of words that may be a trim, a stock number or a model not in stock. */

@@ -1,15 +1,9 @@
 import type { StockedMake } from '../../../../core/api/inventory';
 import { matchKey } from '../../../../core/names';
-import { takeBounds } from './bounds';
+import { takeBounds, takeYears } from './bounds';
 import type { Question, Setting, VehicleKind } from './question';
 import { isFiller, type Words } from './words';
-
-const NICKNAMES: Record<string, string[] | undefined> = {
-  chevrolet: ['chevy', 'chevies'],
-  volkswagen: ['vw'],
-  mercedesbenz: ['mercedes', 'benz'],
-  cadillac: ['caddy'],
-};
+import { NICKNAMES, withSingulars } from '../../inventory/spellings';
 
 /** What may be said for each make and model. "Silverado" is every Silverado. */
 function namesOf(makes: StockedMake[]): Map<string, VehicleKind[]> {
@@ -42,7 +36,7 @@ export function takeKinds(words: Words, makes: StockedMake[]): VehicleKind[] {
     const tokens = words.text.split(' ');
     for (let at = 0; at + length <= tokens.length; at++) {
       const key = tokens.slice(at, at + length).join('');
-      const named = [key, key.replace(/s$/, ''), key.replace(/es$/, '')]
+      const named = withSingulars(key)
         .map(each => names.get(each))
         .find(Boolean);
       if (named) {
@@ -82,6 +76,7 @@ export function readVehicles(
   const kinds = takeKinds(words, makes);
   const order = words.takeFirst(ORDERS);
   const bounds = takeBounds(words);
+  const years = takeYears(words);
   const status = words.take(/available|pending|sold/)?.[0];
   const stock = words.takeAll(STOCK).length > 0;
   // A list has one order, so any other that was asked for goes unused.
@@ -96,18 +91,19 @@ export function readVehicles(
       asking ||
       stock ||
       order ||
-      kinds.length + bounds.length + unused.length > 0
+      [kinds, bounds, years, unused].flat().length > 0
     )
   ) {
     return null;
   }
+  unused.push(...words.unusedOr([kinds]));
   return {
     kind: 'vehicles',
-    ...{ kinds, bounds, order, unused },
+    ...{ kinds, bounds, years, order, unused },
     status: (['available', 'pending', 'sold'] as const).find(
       each => each === status,
     ),
-    terms: words.rest(),
+    terms: words.rest({ keepOr: true }),
     termsOptional: kinds.some(({ model }) => model || alternatives),
   };
 }

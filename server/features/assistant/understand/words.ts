@@ -1,5 +1,6 @@
 import { withDigits } from './numbers';
 import { withoutSlang } from './slang';
+import { escapeRegExp, sumBy } from 'es-toolkit';
 
 /** Words that never narrow an answer, so leaving them out drops nothing. */
 const FILLER = new Set(
@@ -15,8 +16,11 @@ const FILLER = new Set(
   ),
 );
 
+/** Filler that is also a family name: "Linh Do" must never be cut to "Linh". */
+const SURNAMES = new Set('an do guy he her lady so still um yo'.split(' '));
+
 /** Lower case, unpunctuated and with numbers as digits, however it was put. */
-function plain(question: string): string {
+export function plain(question: string): string {
   const spaced = question
     .normalize('NFKD')
     .toLowerCase()
@@ -47,8 +51,16 @@ export function isFiller(word: string): boolean {
 export class Words {
   text: string;
 
-  constructor(question: string) {
-    this.text = plain(question);
+  /** Each of `names` stands in the text as its index between two `#`. */
+  constructor(question: string, private names: string[] = []) {
+    this.text = names.reduce(
+      (text, name, index) =>
+        text.replace(
+          new RegExp(`(?<!\\S)${escapeRegExp(plain(name))}s?(?!\\S)`, 'g'),
+          `#${index}#`,
+        ),
+      plain(question),
+    );
   }
 
   /** Patterns match whole words only. */
@@ -96,12 +108,35 @@ export class Words {
     );
   }
 
+  /**
+   * "Or" works among choices of one kind. Between two kinds of condition it
+   * cannot be honoured, so the answer must name it.
+   */
+  unusedOr(choices: readonly (readonly unknown[])[]): string[] {
+    const joining = this.text.match(/\| (?:\S+ ){0,3}?or (?:\S+ ){0,3}?(?=\|)/g) ?? [];
+    const honoured = sumBy(choices, ({ length }) => Math.max(length - 1, 0));
+    const betweenConditions = joining.filter(run =>
+      run.split(' ').every(word => /^\|?$/.test(word) || isFiller(word)),
+    );
+    return betweenConditions.length > honoured ? ['or'] : [];
+  }
+
   /** The runs of words that are neither taken nor filler. */
-  rest(): string[] {
-    return this.text
-      .split(' ')
-      .map(word => (isFiller(word) ? '|' : word))
+  rest({ keepOr = false } = {}): string[] {
+    const words = this.text.split(' ');
+    const counts = (word = '|') => word !== '|' && !isFiller(word);
+    const endsName = (at: number) =>
+      SURNAMES.has(words[at]) &&
+      counts(words[at - 1]) &&
+      // "Text Dana her price" and "write Tom an email" name nobody more.
+(['s', undefined].includes(words[at + 1]) || (words[at + 1] === '|' && !/^(her|an|still)$/.test(words[at]))) &&
+      !this.has(/does|did/);
+    const joinsTwo = (at: number) =>
+      keepOr && words[at] === 'or' && counts(words[at - 1]) && counts(words[at + 1]);
+    return words
+      .map((word, at) => (counts(word) || endsName(at) || joinsTwo(at) ? word : '|'))
       .join(' ')
+      .replace(/#(\d+)#/g, (_, index) => this.names[index].toLowerCase())
       .split('|')
       .map(run => run.trim())
       .filter(Boolean);
