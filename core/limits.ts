@@ -24,3 +24,5 @@ export const MAX_MAIL_BYTES = 10_000_000;
 export const MAX_ADF_BYTES = 1_000_000;
 export const MAX_ADF_PROSPECTS = 100;
 export const MAX_ADF_DEPTH = 100;
+/** An Excel workbook, unpacked. */
+export const MAX_WORKBOOK_BYTES = 200_000_000;

@@ -22,6 +22,8 @@ export type ServerEvent =
   | { type: 'account.updated' }
   /** To the lead's owner or, if it has none, to those who see every customer. */
   | { type: 'lead.new'; leadId: string; customerId: string }
+  /** How far the user's own import has got. */
+  | { type: 'import.progress'; percent: number }
   /** Vehicles came, went or changed. */
   | { type: 'inventory.updated' }
   | { type: 'session.ended' }

@@ -89,3 +89,13 @@ test("a new store has no vehicles, and cannot open another's", async () => {
   await phone.heading('Not found').waitFor();
   expect(await phone.violations()).toEqual([]);
 });
+
+test('an open list loses a car that an import sold', async () => {
+  const own = await world.newStore();
+  await own.run(seedLot);
+  const phone = await browser.open(own.rep, 'inventory');
+  await phone.text('14 vehicles').waitFor();
+  const file = 'Stock,Year,Make,Model,Status\nU100,2014,Honda,Civic,Sold';
+  await own.manager.post('/imports/inventory', Buffer.from(file));
+  await phone.text('13 vehicles').waitFor();
+});

@@ -1,7 +1,5 @@
 import { assistantRoutes } from '../features/assistant/routes';
 import { authRoutes } from '../features/auth/routes';
-import { appointmentRoutes } from '../features/customers/appointments/routes';
-import { leadRoutes } from '../features/customers/leads/routes';
 import { customerRoutes } from '../features/customers/routes';
 import { importRoutes } from '../features/imports/routes';
 import { inboxRoutes } from '../features/inbox/routes';
@@ -19,8 +17,6 @@ export const routes: Route[] = [
   ...inboxRoutes,
   ...customerRoutes,
   ...authRoutes,
-  ...appointmentRoutes,
-  ...leadRoutes,
   ...snippetRoutes,
   ...inventoryRoutes,
   ...assistantRoutes,

@@ -5,6 +5,7 @@ import {
 import type { ReactElement } from 'react';
 import { useSession } from '../context/SessionContext';
 import { useInboxSync } from '../hooks/inbox/useInboxSync';
+import { useInventorySync } from '../hooks/inventory/useInventorySync';
 import { useSessionSync } from '../hooks/useSessionSync';
 import { useWorklistSync } from '../hooks/worklist/useWorklistSync';
 import { AssistantScreen } from '../screens/AssistantScreen';
@@ -13,7 +14,6 @@ import { SettingsScreen } from '../screens/SettingsScreen';
 import { TodayScreen } from '../screens/TodayScreen';
 import type { TabRoutes } from '../types/navigation';
 import { Dock } from './Dock';
-import { useInventorySync } from '../hooks/inventory/useInventorySync';
 
 const Tab = createBottomTabNavigator<TabRoutes>();
 

@@ -23,6 +23,8 @@ export const linking: LinkingOptions<StackRoutes> = {
       AppointmentForm: 'appointment',
       LeadForm: 'lead',
       Conversation: 'conversations/:customerId',
+      Search: 'search',
+      Import: 'import',
       Snippets: 'snippets',
       SnippetForm: 'snippet',
       Inventory: 'inventory',

@@ -74,7 +74,9 @@ const EXPECTED = {
   'get /conversations/:id/messages': [wholeStore(200)],
   'get /customers/:id/conversation': [wholeStore(200)],
   'put /customers/:id/opt-out': [wholeStore(200)],
-  'delete /customers/:id/opt-out': [[403, 403, 200, 403, 404]],
+  'delete /customers/:id/opt-out': [wholeStore(200)],
+  'post /messages/:id/dismiss': [authors(200)],
+  'get /messages/failed': [anyone(200)],
   'post /messages': [
     editors(201),
     () => forCustomer({ id: randomUUID(), body: 'Hi' })(),

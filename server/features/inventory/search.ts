@@ -63,7 +63,15 @@ function hasWords(q: string): (SQL | undefined)[] {
     .toLowerCase()
     .replace(/\s+or\s+/g, '|')
     .split(/\s+/)
-    .map(choices => or(...choices.split('|').map(word => word.replace(/['’]s$/, 's')).flatMap(spellingsOf).map(hasWord)));
+    .map(choices =>
+      or(
+        ...choices
+          .split('|')
+          .map(word => word.replace(/['’]s$/, 's'))
+          .flatMap(spellingsOf)
+          .map(hasWord),
+      ),
+    );
 }
 
 function spelledAs(column: SQLWrapper, name?: string): SQL | undefined {

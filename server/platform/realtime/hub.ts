@@ -89,6 +89,11 @@ export function startHub({ database, clock, log, hooks }: Services): Hub {
           { type: 'lead.new', leadId, customerId },
         );
       }
+      case 'import':
+        return tell(
+          members.filter(({ user }) => user.id === notice.userId),
+          { type: 'import.progress', percent: notice.percent },
+        );
       case 'inventory':
         return tell(members, { type: 'inventory.updated' });
       case 'account':

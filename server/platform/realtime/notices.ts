@@ -22,6 +22,7 @@ export type Change =
       customerId: string;
       ownerId: string | null;
     }
+  | { kind: 'import'; userId: string; percent: number }
   | { kind: 'inventory' }
   | { kind: 'account' }
   | { kind: 'session.ended'; sessionId: string };

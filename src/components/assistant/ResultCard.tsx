@@ -17,7 +17,9 @@ export function ResultCard({ card }: { card: AnswerCard }): ReactElement {
       return (
         <InboxRow
           conversation={card}
-          onPress={() => navigation.navigate('Conversation', { customerId: card.customerId })}
+          onPress={() =>
+            navigation.navigate('Conversation', { customerId: card.customerId })
+          }
         />
       );
     case 'draft':

@@ -1,9 +1,9 @@
 import { useRef, useState } from 'react';
 import type { TurnAnswer } from '../../../core/api/assistant';
+import { useSession } from '../../context/SessionContext';
 import { describeError, hasStatus } from '../../services/api/apiError';
 import { askAssistant } from '../../services/api/assistant';
 import { refreshAccount } from '../../services/session/account';
-import { useSession } from '../../context/SessionContext';
 
 /** Older answers are out of date, and every one kept stays mounted. */
 const KEPT_TURNS = 10;

@@ -3,12 +3,12 @@ import { describe, expect, test } from 'vitest';
 import { turnAnswer } from '../../../../core/api/assistant';
 import { assistantTurns } from '../../../platform/db/tables/assistant';
 import { sharedWorld } from '../../../testing/sharedWorld';
+import { newTexter } from '../../../testing/texts';
 import { seedLot } from '../../inventory/testing/lot';
 import { FROM_ANY_DAY } from '../testing/everydayQuestions';
 import { newFloor } from '../testing/floor';
 import { FROM_A_MANAGER, FROM_A_REP } from '../testing/questions';
 import { FROM_THE_LOT } from '../testing/spokenQuestions';
-import { newTexter } from '../../../testing/texts';
 
 const world = await sharedWorld();
 const floor = await newFloor(world);
@@ -166,7 +166,14 @@ test('a whole name is one customer, however many names start like it', async () 
 
 test('a name is a name, even when it is also a word', async () => {
   const store = await world.newStore({ assistantEnabled: true });
-  for (const name of ['Linh Carter', 'Kim Do', 'Miles Ward', 'An Ho', 'Sue Best', 'Mai Tran']) {
+  for (const name of [
+    'Linh Carter',
+    'Kim Do',
+    'Miles Ward',
+    'An Ho',
+    'Sue Best',
+    'Mai Tran',
+  ]) {
     await store.addCustomer({ name });
   }
   const nameFor = async question =>

@@ -3,6 +3,7 @@ import type { Conversation } from '../../../../core/api/inbox';
 import { equityOf, isStale, unknownEquityLabel } from '../../../../core/equity';
 import { dollarsLabel, signedDollarsLabel } from '../../../../core/money';
 import { phoneLabel, vehicleLabel } from '../../../../core/names';
+import type { MessageStatus } from '../../../../core/terms';
 import { agoLabel } from '../../../../core/time';
 import { OUTLOOK_WORDING } from '../../../../core/worklist/score';
 import type { StoreContext, UserContext } from '../../../platform/context';
@@ -19,7 +20,6 @@ import {
 } from './facts';
 import { cardOf } from './names';
 import { fallsIn, whenWords, type Reply } from './reply';
-import type { MessageStatus } from '../../../../core/terms';
 
 /** As opening the customer's screen would show it, fresh valuation included. */
 export async function recordFor(

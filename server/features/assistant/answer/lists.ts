@@ -2,6 +2,7 @@ import type { CustomerCard } from '../../../../core/api/assistant';
 import type { WorklistRow } from '../../../../core/api/worklist';
 import { can } from '../../../../core/permissions';
 import { ageLabel } from '../../../../core/time';
+import { appointmentsOf } from '../../../../core/worklist/row';
 import type { UserContext } from '../../../platform/context';
 import { listConversations } from '../../inbox/conversations';
 import { worklistFor } from '../../worklist/worklist';
@@ -78,9 +79,14 @@ function appointmentsReply(
       (status === 'scheduled' && Date.parse(startsAt) >= context.now));
   const visits = rows
     .flatMap(({ date, row }) =>
-      row.appointments
+      appointmentsOf(row)
         .filter(wanted)
-        .map(appointment => ({ date, row: { ...row, appointment } })),
+        .map(appointment => {
+          const appointments = appointmentsOf(row).filter(
+            other => other !== appointment,
+          );
+          return { date, row: { ...row, appointment, appointments } };
+        }),
     )
     .sort((a, b) =>
       a.row.appointment.startsAt.localeCompare(b.row.appointment.startsAt),

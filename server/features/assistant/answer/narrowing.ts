@@ -4,6 +4,7 @@ import { dollarsLabel } from '../../../../core/money';
 import { can } from '../../../../core/permissions';
 import { addDays, storeInstant } from '../../../../core/time';
 import { passesFilter } from '../../../../core/worklist/filters';
+import { leadsOf } from '../../../../core/worklist/row';
 import type { UserContext } from '../../../platform/context';
 import type { EquityLimit, ListQuestion } from '../understand/question';
 import { whenWords } from './reply';
@@ -50,7 +51,7 @@ export function isWanted(
     (outlooks.length === 0 || outlooks.includes(row.approvalOutlook)) &&
     equityLimits.every(limit => isWithin(row.equity, limit)) &&
     (earliest === undefined ||
-      row.leads.some(lead => Date.parse(lead.receivedAt) >= earliest))
+      leadsOf(row).some(lead => Date.parse(lead.receivedAt) >= earliest))
   );
 }
 

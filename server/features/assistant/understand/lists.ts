@@ -98,7 +98,9 @@ export function readList(words: Words, setting: Setting): Question | null {
     words.takeAll(/approv(als?|ed)|outlook/);
   }
   // Calls are not recorded, and texts are not searched.
-  const asksHistory = words.takeAll(/(did|have) (i|we) (text|call|contact|talk)(ed)?/);
+  const asksHistory = words.takeAll(
+    /(did|have) (i|we) (text|call|contact|talk)(ed)?/,
+  );
   const named = words.takeAll(WORKLIST).length > 0;
   const work = words.takeAll(WORK).length > 0;
   words.takeAll(/only|time/);

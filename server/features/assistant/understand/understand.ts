@@ -24,7 +24,8 @@ function unlessNegated(question: Question | null): Question | null {
 export function understand(text: string, setting: Setting): Question {
   const read = (
     reader: (words: Words, within: Setting) => Question | null,
-  ): Question | null => unlessNegated(reader(new Words(text, setting.names), setting));
+  ): Question | null =>
+    unlessNegated(reader(new Words(text, setting.names), setting));
 
   if (new Words(text).has(HELP)) {
     return { kind: 'help', unused: [] };

@@ -1,9 +1,9 @@
 import type { StockedMake } from '../../../../core/api/inventory';
 import { matchKey } from '../../../../core/names';
+import { NICKNAMES, withSingulars } from '../../inventory/spellings';
 import { takeBounds, takeYears } from './bounds';
 import type { Question, Setting, VehicleKind } from './question';
 import { isFiller, type Words } from './words';
-import { NICKNAMES, withSingulars } from '../../inventory/spellings';
 
 /** What may be said for each make and model. "Silverado" is every Silverado. */
 function namesOf(makes: StockedMake[]): Map<string, VehicleKind[]> {

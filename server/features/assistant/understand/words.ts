@@ -1,6 +1,6 @@
+import { escapeRegExp, sumBy } from 'es-toolkit';
 import { withDigits } from './numbers';
 import { withoutSlang } from './slang';
-import { escapeRegExp, sumBy } from 'es-toolkit';
 
 /** Words that never narrow an answer, so leaving them out drops nothing. */
 const FILLER = new Set(
@@ -113,7 +113,8 @@ export class Words {
    * cannot be honoured, so the answer must name it.
    */
   unusedOr(choices: readonly (readonly unknown[])[]): string[] {
-    const joining = this.text.match(/\| (?:\S+ ){0,3}?or (?:\S+ ){0,3}?(?=\|)/g) ?? [];
+    const joining =
+      this.text.match(/\| (?:\S+ ){0,3}?or (?:\S+ ){0,3}?(?=\|)/g) ?? [];
     const honoured = sumBy(choices, ({ length }) => Math.max(length - 1, 0));
     const betweenConditions = joining.filter(run =>
       run.split(' ').every(word => /^\|?$/.test(word) || isFiller(word)),
@@ -129,12 +130,18 @@ export class Words {
       SURNAMES.has(words[at]) &&
       counts(words[at - 1]) &&
       // "Text Dana her price" and "write Tom an email" name nobody more.
-(['s', undefined].includes(words[at + 1]) || (words[at + 1] === '|' && !/^(her|an|still)$/.test(words[at]))) &&
+      (['s', undefined].includes(words[at + 1]) ||
+        (words[at + 1] === '|' && !/^(her|an|still)$/.test(words[at]))) &&
       !this.has(/does|did/);
     const joinsTwo = (at: number) =>
-      keepOr && words[at] === 'or' && counts(words[at - 1]) && counts(words[at + 1]);
+      keepOr &&
+      words[at] === 'or' &&
+      counts(words[at - 1]) &&
+      counts(words[at + 1]);
     return words
-      .map((word, at) => (counts(word) || endsName(at) || joinsTwo(at) ? word : '|'))
+      .map((word, at) =>
+        counts(word) || endsName(at) || joinsTwo(at) ? word : '|',
+      )
       .join(' ')
       .replace(/#(\d+)#/g, (_, index) => this.names[index].toLowerCase())
       .split('|')

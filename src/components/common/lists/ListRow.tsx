@@ -29,7 +29,7 @@ export function ListRow({
         <View style={styles.words}>
           <AppText variant="strong">{title}</AppText>
           {subtitle ? (
-            <AppText variant="small" tone="muted" numberOfLines={3}>
+            <AppText variant="small" tone="muted">
               {subtitle}
             </AppText>
           ) : null}

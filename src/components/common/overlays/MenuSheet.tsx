@@ -57,7 +57,7 @@ export function MenuSheet({
                   {item.label}
                 </AppText>
                 {item.detail ? (
-                  <AppText variant="small" tone="muted" numberOfLines={3}>
+                  <AppText variant="small" tone="muted">
                     {item.detail}
                   </AppText>
                 ) : null}
