@@ -1,5 +1,6 @@
 import { assistantRoutes } from '../features/assistant/routes';
 import { authRoutes } from '../features/auth/routes';
+import { followUpRoutes } from '../features/customers/followUps/routes';
 import { customerRoutes } from '../features/customers/routes';
 import { importRoutes } from '../features/imports/routes';
 import { inboxRoutes } from '../features/inbox/routes';
@@ -16,6 +17,7 @@ export const routes: Route[] = [
   ...worklistRoutes,
   ...inboxRoutes,
   ...customerRoutes,
+  ...followUpRoutes,
   ...authRoutes,
   ...snippetRoutes,
   ...inventoryRoutes,

@@ -27,6 +27,8 @@ export type StackRoutes = {
     | { customerId?: string; leadId?: string; date?: string; back?: boolean }
     | undefined;
   Conversation: { customerId: string };
+  Away: undefined;
+  Server: { address?: string } | undefined;
   Search: undefined;
   Import: undefined;
   Snippets: undefined;

@@ -64,6 +64,14 @@ const EXPECTED = {
     { customerIds: [], assignedUserId: null },
   ],
 
+  'put /customers/:id/follow-up': [editors(200), { date: '2027-01-08' }],
+  'delete /customers/:id/follow-up': [editors(204)],
+  'post /staff/:id/unlock': [[403, 403, 403, 204, 404]],
+  'put /staff/:id/away': [[403, 204, 204, 204, 404]],
+  'delete /staff/:id/away': [[403, 204, 204, 204, 404]],
+  'put /me/nudges': [anyone(204)],
+  'delete /me/nudges': [anyone(204)],
+
   'get /worklist': [anyone(200)],
   'put /worklist/:date/done/:customerId': [editors(204)],
   'delete /worklist/:date/done/:customerId': [editors(204)],

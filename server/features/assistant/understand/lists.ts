@@ -101,6 +101,9 @@ export function readList(words: Words, setting: Setting): Question | null {
   const asksHistory = words.takeAll(
     /(did|have) (i|we) (text|call|contact|talk)(ed)?/,
   );
+  if (bands.length > 1 || outlooks.length > 1) {
+    words.takeOr();
+  }
   const named = words.takeAll(WORKLIST).length > 0;
   const work = words.takeAll(WORK).length > 0;
   words.takeAll(/only|time/);
@@ -110,7 +113,7 @@ export function readList(words: Words, setting: Setting): Question | null {
   if (asksHistory.length > 0) {
     return { kind: 'unknown', unused: [asksHistory[0][0]] };
   }
-  const unused = [...words.rest(), ...words.unusedOr([bands, outlooks])];
+  const unused = [...words.rest(), ...words.takeOr().slice(0, 1)];
   const onlyADay = when.dates.length > 0 && unused.length === 0;
   if (
     !(

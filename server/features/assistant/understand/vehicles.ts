@@ -74,6 +74,7 @@ export function readVehicles(
   const asking =
     words.takeAll(ASKING).length > 0 && !words.has(/today|tomorrow|yesterday/);
   const kinds = takeKinds(words, makes);
+  words.takeOr();
   const order = words.takeFirst(ORDERS);
   const bounds = takeBounds(words);
   const years = takeYears(words);
@@ -96,7 +97,8 @@ export function readVehicles(
   ) {
     return null;
   }
-  unused.push(...words.unusedOr([kinds]));
+  // Limits of different kinds all apply, so an "or" among them is not honoured.
+  unused.push(...words.takeOr().slice(0, 1));
   return {
     kind: 'vehicles',
     ...{ kinds, bounds, years, order, unused },

@@ -1,4 +1,4 @@
-import { escapeRegExp, sumBy } from 'es-toolkit';
+import { escapeRegExp } from 'es-toolkit';
 import { withDigits } from './numbers';
 import { withoutSlang } from './slang';
 
@@ -108,18 +108,10 @@ export class Words {
     );
   }
 
-  /**
-   * "Or" works among choices of one kind. Between two kinds of condition it
-   * cannot be honoured, so the answer must name it.
-   */
-  unusedOr(choices: readonly (readonly unknown[])[]): string[] {
-    const joining =
-      this.text.match(/\| (?:\S+ ){0,3}?or (?:\S+ ){0,3}?(?=\|)/g) ?? [];
-    const honoured = sumBy(choices, ({ length }) => Math.max(length - 1, 0));
-    const betweenConditions = joining.filter(run =>
-      run.split(' ').every(word => /^\|?$/.test(word) || isFiller(word)),
-    );
-    return betweenConditions.length > honoured ? ['or'] : [];
+  /** Takes each "or" that stands between two pieces already taken. */
+  takeOr(): string[] {
+    const filler = `(?: (?:${[...FILLER].join('|')})){0,3}`;
+    return this.takeAll(`\\|${filler} or${filler} \\|`).map(() => 'or');
   }
 
   /** The runs of words that are neither taken nor filler. */
