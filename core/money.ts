@@ -24,3 +24,10 @@ export function dollarsLabel(dollars: number): string {
 export function signedDollarsLabel(dollars: number): string {
   return `${dollars >= 1 ? '+' : ''}${dollarsLabel(dollars)}`;
 }
+
+/** With any cents, as "−$1,200.50", for amounts that are shown as a sum. */
+export function exactDollarsLabel(dollars: number): string {
+  const cents = toCents(Math.abs(dollars)) % 100;
+  const whole = `${dollars < 0 ? '−' : ''}${dollarsLabel(Math.abs(dollars))}`;
+  return cents ? `${whole}.${String(cents).padStart(2, '0')}` : whole;
+}

@@ -1,3 +1,4 @@
+import editDistance from 'damerau-levenshtein';
 import type { RowTrade } from './api/worklist';
 import { isStale } from './equity';
 import { MAX_DOLLARS } from './limits';
@@ -11,7 +12,7 @@ export type Quote = {
   >;
 };
 
-export interface BookEntry {
+export interface BookLine {
   valueCents: number;
   atMileage: number | null;
   centsPerMile: number | null;
@@ -19,7 +20,7 @@ export interface BookEntry {
 
 /** In dollars. Null if the value depends on a mileage that nobody recorded. */
 export function bookValueAt(
-  { valueCents, atMileage, centsPerMile }: BookEntry,
+  { valueCents, atMileage, centsPerMile }: BookLine,
   mileage: number | null,
 ): number | null {
   if (atMileage === null || !centsPerMile) {
@@ -42,18 +43,37 @@ export function refreshes(trade: RowTrade, quote: Quote, now: number): boolean {
   );
 }
 
-function identityKeys({ year, make, model }: VehicleIdentity): string[] {
-  return [String(year ?? ''), make, model].map(matchKey);
+const wordsOf = (name: string): string[] => name.split(/\s+/).map(matchKey);
+
+/** Short words and numbers tell models apart: GLC and GLE, F-150 and F-250. */
+function isSameWord(one: string, other = ''): boolean {
+  return (
+    one === other ||
+    (Math.max(one.length, other.length) >= 4 &&
+      one[0] === other[0] &&
+      !/\d/.test(one + other) &&
+      editDistance(one, other).steps === 1)
+  );
 }
 
-/** Filling in a blank, or respelling "RAV-4" as "rav4", is the same vehicle. */
+/** Whether a make or model was only filled in, respelled, or given its trim. */
+function isSameName(before: string, after: string): boolean {
+  return (
+    ['', matchKey(after)].includes(matchKey(before)) ||
+    wordsOf(before).every((word, at) => isSameWord(word, wordsOf(after)[at]))
+  );
+}
+
+/** False for a correction: "Hnda" to "Honda", or "Chevy" to "Chevrolet" Malibu. */
 export function isDifferentVehicle(
   before: VehicleIdentity,
   after: VehicleIdentity,
 ): boolean {
-  const keys = identityKeys(after);
-  return identityKeys(before).some(
-    (key, index) => key !== '' && key !== keys[index],
+  const modelNamesMake = /^\D/.test(matchKey(before.model));
+  return (
+    (before.year !== null && before.year !== after.year) ||
+    !isSameName(before.model, after.model) ||
+    !(modelNamesMake || isSameName(before.make, after.make))
   );
 }
 
@@ -64,49 +84,46 @@ const BLANK_TRADE: RowTrade = {
   ...UNVALUED,
 };
 
-/** What an edit starts from: a different vehicle keeps none of the old figures. */
-function tradeBeforeFigures(
-  before: RowTrade | null,
-  identity: Partial<VehicleIdentity>,
-): RowTrade {
-  const old = before ?? BLANK_TRADE;
-  const { year, make, model } = { ...old, ...identity };
-  const vehicle = { year, make, model };
-  return {
-    ...(isDifferentVehicle(old, vehicle) ? BLANK_TRADE : old),
-    ...vehicle,
-  };
+export interface TradeEdit extends Partial<Omit<RowTrade, 'valuationSource'>> {
+  /** The user's word that a new year, make or model is only a correction. */
+  sameVehicle?: boolean;
 }
 
-export type TradeEdit = Partial<
-  Omit<RowTrade, 'valuationAt' | 'valuationSource'>
->;
+/** All that the book's value depends on. */
+function bookFacts({ year, make, model, mileage }: RowTrade): string {
+  return [year, matchKey(make), matchKey(model), mileage].join();
+}
 
-/** The trade after a staff member's edit. A changed value is their appraisal. */
+/**
+ * The trade after a staff member's edit. A different vehicle keeps none of the
+ * old figures. A changed value is their appraisal, and so is the same value
+ * with a later time.
+ */
 export function editedTrade(
   before: RowTrade | null,
-  { valuation, ...facts }: TradeEdit,
-  appraisedAt: string,
+  { valuation, valuationAt, sameVehicle, ...facts }: TradeEdit,
+  now: string,
 ): RowTrade {
-  const start = tradeBeforeFigures(before, facts);
-  const trade = { ...start, ...facts };
-  if (valuation === null) {
-    return { ...trade, ...UNVALUED };
-  }
-  const isSameValue =
-    valuation === undefined ||
-    (start.valuation !== null &&
-      toCents(valuation) === toCents(start.valuation));
-  if (!isSameValue) {
+  const old = before ?? BLANK_TRADE;
+  const { year, make, model } = { ...old, ...facts };
+  const vehicle = { year, make, model };
+  const kept =
+    sameVehicle || !isDifferentVehicle(old, vehicle) ? old : BLANK_TRADE;
+  const trade = { ...kept, ...vehicle, ...facts };
+  const isAppraisal =
+    typeof valuation === 'number' &&
+    (kept.valuation === null ||
+      toCents(valuation) !== toCents(kept.valuation) ||
+      Date.parse(valuationAt ?? '') > Date.parse(kept.valuationAt ?? ''));
+  if (isAppraisal) {
     return {
       ...trade,
       valuation,
-      valuationAt: appraisedAt,
+      valuationAt: valuationAt ?? now,
       valuationSource: 'appraisal',
     };
   }
-  // The book's value was for the old mileage, so it must be asked again.
-  return trade.valuationSource === 'book' && trade.mileage !== start.mileage
-    ? { ...trade, ...UNVALUED }
-    : trade;
+  const mustAskBook =
+    kept.valuationSource === 'book' && bookFacts(trade) !== bookFacts(kept);
+  return valuation === null || mustAskBook ? { ...trade, ...UNVALUED } : trade;
 }

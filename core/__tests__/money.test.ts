@@ -1,6 +1,13 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { groupDigits, signedDollarsLabel, toCents, toDollars } from '../money';
+import { equityOf } from '../equity';
+import {
+  exactDollarsLabel,
+  groupDigits,
+  signedDollarsLabel,
+  toCents,
+  toDollars,
+} from '../money';
 
 test('cents survive the trip through dollars, and digits group as in en-US', () => {
   fc.assert(
@@ -22,4 +29,21 @@ test.each([
   [-0.5, '$0'],
 ])('%s reads %s', (dollars, label) => {
   expect(signedDollarsLabel(dollars)).toBe(label);
+});
+
+test('a printed value less a printed payoff is the printed equity', () => {
+  const printedCents = dollars =>
+    toCents(
+      Number(exactDollarsLabel(dollars).replace('−', '-').replace(/[$,]/g, '')),
+    );
+  const amounts = fc.nat(9_999_999).map(toDollars);
+  fc.assert(
+    fc.property(amounts, amounts, (valuation, payoff) => {
+      expect(printedCents(equityOf({ valuation, payoff }))).toBe(
+        printedCents(valuation) - printedCents(payoff),
+      );
+    }),
+    { seed: 1 },
+  );
+  expect([-0.5, 1200].map(exactDollarsLabel)).toEqual(['−$0.50', '$1,200']);
 });

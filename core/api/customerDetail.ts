@@ -3,6 +3,7 @@ import { VALUATION_SOURCES } from '../terms';
 import { appointment } from './appointments';
 import { id, instant } from './common';
 import { contact, customer, note } from './customers';
+import { followUp } from './followUps';
 import { lead } from './leads';
 import { rowTrade } from './worklist';
 
@@ -23,6 +24,7 @@ export type TradeDetail = z.infer<typeof tradeDetail>;
 export const customerRecord = customer.extend({
   conversationId: id.nullable(),
   limited: z.literal(false),
+  followUp: followUp.nullable(),
   trade: tradeDetail.nullable(),
   appointments: z.array(appointment),
   leads: z.array(lead),

@@ -30,7 +30,7 @@ export const searchQuery = z.object({
   q: text(MAX_LENGTH.shortText)
     .optional()
     .describe(
-      "The start of a customer's first name, of their last, of both in either order, or of their number; or its last 4 to 7 digits.",
+      "The start of a customer's first name, of their last, of both in either order, of their email or of their number; or its last 4 to 7 digits.",
     ),
   cursor,
 });
@@ -39,7 +39,7 @@ export type SearchQuery = z.infer<typeof searchQuery>;
 /** What everyone who shares the inbox may know of a customer. */
 export const contact = z.object({
   id,
-  /** The number, for a customer with no name yet. */
+  /** The number or the email, for a customer with no name yet. */
   name: z.string(),
   firstName: z.string(),
   lastName: z.string(),
@@ -59,9 +59,18 @@ export const customer = contact.extend({
   email: z.string().nullable(),
   creditTier,
   approvalOutlook,
+  /** Nobody has recorded an outlook, so it follows the credit tier. */
+  outlookFromTier: z.boolean(),
   createdAt: instant,
 });
 export type Customer = z.infer<typeof customer>;
+
+/** `GET /search`. A colleague's customer is `limited`, and shows no email. */
+export const searchMatch = contact.extend({
+  email: z.string().nullable(),
+  limited: z.boolean(),
+});
+export type SearchMatch = z.infer<typeof searchMatch>;
 
 const YEAR = 'Enter a four-digit year.';
 const MILEAGE = 'Enter the mileage in whole miles.';
@@ -71,6 +80,9 @@ const tradeChange = z
     year: z.int(YEAR).min(1900, YEAR).max(2199, YEAR).nullable(),
     make: text(MAX_LENGTH.name),
     model: text(MAX_LENGTH.name),
+    sameVehicle: z
+      .boolean()
+      .describe('The year, make or model is a correction: keep the figures.'),
     mileage: z
       .int(MILEAGE)
       .min(0, MILEAGE)
@@ -79,15 +91,21 @@ const tradeChange = z
     valuation: dollars.nullable(),
     valuationAt: instant
       .nullable()
-      .describe('When a changed value was appraised; by default, now.'),
+      .describe(
+        'When the value was appraised; by default, now. A later time confirms an unchanged value.',
+      ),
     payoff: dollars.nullable(),
   })
   .partial();
 export type TradeChange = z.infer<typeof tradeChange>;
 
-const phone = requiredText(40).describe(
-  'Stored as E.164. With no country code it is read as a US number.',
-);
+export const NO_CONTACT = 'Enter a mobile number or an email.';
+
+const phone = text(40)
+  .nullable()
+  .describe(
+    'Stored as E.164. With no country code it is read as a US number. A customer needs a number or an email.',
+  );
 
 /** `PATCH /customers/:id` changes only the fields that it is given. */
 export const customerChange = z
@@ -100,25 +118,45 @@ export const customerChange = z
     approvalOutlook,
     /** Null removes the trade. */
     trade: tradeChange.nullable(),
+    seenTrade: z
+      .object({ year: z.int().nullable(), make: z.string(), model: z.string() })
+      .nullable()
+      .describe(
+        'The trade that the user saw, or null for none. If it is another by now, the answer is 409 `trade_changed`.',
+      ),
     /** Only a manager may choose. A new customer is their creator's otherwise. */
     assignedUserId: id.nullable(),
   })
   .partial();
 export type CustomerChange = z.infer<typeof customerChange>;
 
+const hasName = (typed: CustomerChange) => typed.firstName || typed.lastName;
+const NO_NAME = { path: ['firstName'], error: 'Enter a name.' };
+
+const typedName = customerChange
+  .pick({ firstName: true, lastName: true })
+  .refine(hasName, NO_NAME);
+
 /** `POST /customers` */
 export const newCustomer = customerChange
-  .extend({ id: ownId, phone })
-  .refine(({ firstName, lastName }) => firstName || lastName, {
-    path: ['firstName'],
-    error: 'Enter a name.',
+  .omit({ seenTrade: true })
+  .extend({ id: ownId })
+  .refine(hasName, NO_NAME)
+  .refine(typed => typed.phone || typed.email, {
+    path: ['phone'],
+    error: NO_CONTACT,
   });
 export type NewCustomer = z.infer<typeof newCustomer>;
 
-/** Whom a new appointment or lead is for: one of the two. */
+/** Whom a new appointment or lead is for: `customerId` or `customer`. */
 export const customerChoice = z.object({
   customerId: id.optional(),
   customer: newCustomer.optional(),
+  stranger: typedName
+    .optional()
+    .describe(
+      'With `customerId`, names a stranger who texted. If they are unassigned, they become yours.',
+    ),
 });
 export type CustomerChoice = z.infer<typeof customerChoice>;
 
@@ -150,7 +188,7 @@ export type NewNote = z.infer<typeof newNote>;
 
 const MAX_IDS = 2000;
 
-export const customerIds = z
+const customerIds = z
   .array(id, 'List the ids of the customers.')
   .max(MAX_IDS, `List at most ${MAX_IDS} customers.`);
 
@@ -169,3 +207,6 @@ export type Reassignment = z.infer<typeof reassignment>;
 
 /** Customers who already had that owner are not counted. */
 export const reassigned = z.object({ moved: z.int() });
+
+/** `POST /customers/out-of-reach` takes this, and answers with it. */
+export const customerList = z.object({ customerIds });

@@ -5,8 +5,10 @@ import {
   type Appointment,
   type AppointmentChange,
 } from '../../../core/api/appointments';
+import { hasDayCome, statusAfterMove } from '../../../core/appointments';
 import { toIso } from '../../../core/time';
 import { appointments } from '../../platform/db/tables/appointments';
+import { invalid } from '../../platform/refusal';
 import type { ActivityKind } from './activities';
 
 export const appointmentKind: ActivityKind<
@@ -24,9 +26,24 @@ export const appointmentKind: ActivityKind<
     change: appointmentChange,
   },
   ownFields: ({ startsAt, status }) => ({ startsAt, status }),
-  columns({ now }, { startsAt, status, vehicleOfInterest, notes }, before) {
+  columns({ now, store }, change, before) {
+    const { startsAt = before!.startsAt, vehicleOfInterest, notes } = change;
     const isMoved =
-      startsAt && Date.parse(startsAt) !== Date.parse(before?.startsAt ?? '');
+      !before || Date.parse(startsAt) !== Date.parse(before.startsAt);
+    const was = before?.status ?? 'scheduled';
+    const { status = isMoved ? statusAfterMove(was, startsAt, now) : was } =
+      change;
+    const isAttendance = status === 'showed' || status === 'no_show';
+    if (
+      change.status &&
+      isAttendance &&
+      !hasDayCome(startsAt, now, store.timezone)
+    ) {
+      throw invalid({
+        status:
+          'Its day has not come yet. If they came in early, change the date.',
+      });
+    }
     const bookedAt = isMoved ? toIso(now) : undefined;
     return { startsAt, status, vehicleOfInterest, notes, bookedAt };
   },

@@ -1,96 +1,134 @@
+import { mapKeys } from 'es-toolkit';
 import type { CustomerChoice, NewCustomer } from '../../../core/api/customers';
-import { matchKey } from '../../../core/names';
 import { can } from '../../../core/permissions';
+import { canMakeLead } from '../../../core/strangers';
 import { toIso } from '../../../core/time';
 import { demand, type UserContext } from '../../platform/context';
 import { customers } from '../../platform/db/tables/customers';
 import { addOrAmend } from '../../platform/http/repeats';
-import { invalid, Refusal } from '../../platform/refusal';
-import { announceCustomer, editableCustomer, type CustomerRow } from './access';
-import { checkedPhone, holderOf, numberTaken } from './contact';
+import { conflict, invalid, Refusal } from '../../platform/refusal';
+import {
+  announceCustomer,
+  editableCustomer,
+  storeCustomer,
+  type CustomerRow,
+} from './access';
+import {
+  alreadyTaken,
+  checkedContact,
+  holdersOf,
+  namesAgree,
+  type Holder,
+} from './contact';
+import { conversationIdOf } from './conversationOf';
 import { editCustomer } from './edit';
 import { nameColumns } from './nameColumns';
-import { chosenOwner } from './owner';
+import { changeOwner, chosenOwner } from './owner';
 import { changeTrade } from './valuation/trade';
 
-/** The new customer, or nothing if the store already has the number. */
-async function insertCustomer(
+/**
+ * Whom the store already knows by this number, or else by this email. A couple
+ * may share an email, so under another name or number it is another person.
+ */
+async function knownAs(
   context: UserContext,
   input: NewCustomer,
-): Promise<CustomerRow | undefined> {
-  const { db, store, user, now } = context;
-  const { firstName = '', lastName = '', assignedUserId = user.id } = input;
-  const { id, email, creditTier, approvalOutlook, trade } = input;
-  await chosenOwner(context, assignedUserId);
-  if (assignedUserId !== user.id) {
-    demand(user, 'reassign');
-  }
-  const [customer] = await db
-    .insert(customers)
-    .values({
-      ...nameColumns(firstName, lastName),
-      ...{ id, email, creditTier, approvalOutlook, assignedUserId },
-      phone: checkedPhone(input.phone),
-      dealershipId: store.id,
-      createdAt: toIso(now),
-    })
-    .onConflictDoNothing({ target: [customers.dealershipId, customers.phone] })
-    .returning();
-  if (customer && trade) {
-    await changeTrade(context, customer.id, trade);
-  }
-  return customer;
+): Promise<Holder | undefined> {
+  const { phone, email } = checkedContact(context, input);
+  const [byNumber] = await holdersOf(context, 'phone', phone);
+  const byEmail = await holdersOf(context, 'email', email);
+  const samePerson = byEmail.find(
+    ({ customer }) => namesAgree(customer, input) && !(phone && customer.phone),
+  );
+  return byNumber ?? samePerson ?? (phone ? undefined : byEmail[0]);
 }
 
 export async function createCustomer(
   context: UserContext,
   input: NewCustomer,
 ): Promise<CustomerRow> {
-  const customer = await insertCustomer(context, input);
+  const { db, store, user, now } = context;
+  const { firstName = '', lastName = '', assignedUserId = user.id } = input;
+  const { id, creditTier, approvalOutlook, trade } = input;
+  await chosenOwner(context, assignedUserId);
+  if (assignedUserId !== user.id) {
+    demand(user, 'reassign');
+  }
+  const holder = await knownAs(context, input);
+  if (holder) {
+    throw alreadyTaken(context, holder);
+  }
+  const [customer] = await db
+    .insert(customers)
+    .values({
+      ...nameColumns(firstName, lastName),
+      ...checkedContact(context, input),
+      ...{ id, creditTier, approvalOutlook, assignedUserId },
+      dealershipId: store.id,
+      createdAt: toIso(now),
+    })
+    .onConflictDoNothing({ target: [customers.dealershipId, customers.phone] })
+    .returning();
+  // A text or an import may have brought the number in this very moment.
   if (!customer) {
-    const holder = await holderOf(context, checkedPhone(input.phone));
-    throw numberTaken(context, holder);
+    throw alreadyTaken(context);
+  }
+  if (trade) {
+    await changeTrade(context, customer.id, trade);
   }
   await announceCustomer(context, customer);
   return customer;
 }
 
-/** Whether each name is the same wherever both have one. */
-function namesAgree(known: CustomerRow, typed: NewCustomer): boolean {
-  return (['firstName', 'lastName'] as const).every(
-    part =>
-      !known[part] ||
-      !typed[part] ||
-      matchKey(known[part]) === matchKey(typed[part]),
-  );
-}
-
 /**
- * A number that the store has leads to that customer. Under another name it is
- * more likely a slip of the thumb, so the user is told whose it is instead.
+ * A number or email that the store has leads to that customer. Under another
+ * name it is more likely a slip of the thumb, so the user is told whose it is.
  */
 async function newOrKnownCustomer(
   context: UserContext,
   { id, ...input }: NewCustomer,
 ): Promise<CustomerRow> {
-  const created = await insertCustomer(context, { id, ...input });
-  if (created) {
-    return created;
+  const holder = await knownAs(context, input);
+  if (!holder) {
+    return createCustomer(context, { id, ...input });
   }
-  const holder = await holderOf(context, checkedPhone(input.phone));
-  const known = holder?.customer;
+  const known = holder.customer;
   if (
-    !known ||
     !can(context.user, 'editCustomer', known.assignedUserId) ||
     !namesAgree(known, input)
   ) {
-    throw numberTaken(context, holder);
+    throw alreadyTaken(context, holder);
   }
   return editCustomer(context, known.id, {
     ...input,
     firstName: known.firstName || input.firstName,
     lastName: known.lastName || input.lastName,
+    phone: known.phone ?? input.phone,
+    email: input.email ?? known.email,
   });
+}
+
+/** Names a stranger who texted. If they are unassigned, they become the user's. */
+async function namedStranger(
+  context: UserContext,
+  customerId: string,
+  name: NonNullable<CustomerChoice['stranger']>,
+): Promise<CustomerRow> {
+  const { user } = context;
+  const owner = await chosenOwner(context, user.id);
+  const customer = await storeCustomer(context, customerId, 'lock');
+  const { assignedUserId } = customer;
+  if (await conversationIdOf(context, customerId)) {
+    if (assignedUserId === null && canMakeLead(user, customer)) {
+      await changeOwner(context, customer, owner, user.id);
+    } else if (!can(user, 'editCustomer', assignedUserId)) {
+      throw conflict(
+        'customer_taken',
+        'A colleague already has this customer.',
+      );
+    }
+  }
+  return editCustomer(context, customerId, name);
 }
 
 /** Names each field as it sits in the request: `phone` is `customer.phone`. */
@@ -98,20 +136,21 @@ function underCustomer(error: unknown): never {
   if (!(error instanceof Refusal && error.fields)) {
     throw error;
   }
-  const fields = Object.entries(error.fields).map(([field, message]) => [
-    `customer.${field}`,
-    message,
-  ]);
-  throw invalid(Object.fromEntries(fields), error.code);
+  throw invalid(
+    mapKeys(error.fields, (_message, field) => `customer.${field}`),
+    error.code,
+  );
 }
 
 /** The customer whom a new appointment or lead is for, locked. */
 export async function chosenCustomer(
   context: UserContext,
-  { customerId, customer: newCustomer }: CustomerChoice,
+  { customerId, customer: newCustomer, stranger }: CustomerChoice,
 ): Promise<CustomerRow> {
   if (customerId && !newCustomer) {
-    return editableCustomer(context, customerId);
+    return stranger
+      ? namedStranger(context, customerId, stranger)
+      : editableCustomer(context, customerId);
   }
   if (newCustomer && !customerId) {
     return addOrAmend(context, {

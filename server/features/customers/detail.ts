@@ -9,6 +9,7 @@ import { storeCustomer, type CustomerRow } from './access';
 import { activitiesOf } from './activities';
 import { appointmentKind } from './appointments';
 import { conversationIdOf } from './conversationOf';
+import { followUpOf } from './followUps/plan';
 import { leadKind } from './leads';
 import { notesOf } from './notes';
 import { refreshValuation, tradeDetail } from './valuation/trade';
@@ -24,6 +25,7 @@ export async function recordOf(
     ...toCustomer(customer),
     limited: false,
     conversationId: await conversationIdOf(context, id),
+    followUp: await followUpOf(context, id),
     trade: await tradeDetail(context, id),
     appointments: await activitiesOf(context, appointmentKind, id),
     leads: await activitiesOf(context, leadKind, id),

@@ -1,43 +1,76 @@
 import { and, eq } from 'drizzle-orm';
 import type { CustomerChange } from '../../../core/api/customers';
 import { customerName, phoneLabel } from '../../../core/names';
+import { outlookOfTier } from '../../../core/outlook';
 import { toIso } from '../../../core/time';
 import { demand, type UserContext } from '../../platform/context';
 import { brokenConstraint } from '../../platform/db/errors';
 import { customers } from '../../platform/db/tables/customers';
 import { announceCustomer, editableCustomer, type CustomerRow } from './access';
-import { checkedPhone, holderOf, numberTaken } from './contact';
+import { alreadyTaken, checkedContact, holdersOf } from './contact';
 import { announceConversationOf } from './conversationOf';
 import { nameColumns } from './nameColumns';
 import { addNote } from './notes';
 import { changeOwner, chosenOwner } from './owner';
-import { changeTrade } from './valuation/trade';
+import { changeTrade, refuseChangedTrade } from './valuation/trade';
+
+function numberNote(before: string | null, after: string | null): string {
+  const [from, to] = [before, after].map(phone => phone && phoneLabel(phone));
+  return from && to
+    ? `Number changed from ${from} to ${to}.`
+    : `Number ${from ? `${from} removed` : `${to} added`}.`;
+}
+
+/** An outlook that staff record is theirs. One from the tier follows the tier. */
+function outlookColumns(
+  before: CustomerRow,
+  { approvalOutlook, creditTier }: CustomerChange,
+): Partial<CustomerRow> {
+  if (approvalOutlook) {
+    return { approvalOutlook, outlookFromTier: false };
+  }
+  return before.outlookFromTier && creditTier
+    ? {
+        approvalOutlook: outlookOfTier(creditTier),
+        outlookFromTier: creditTier !== 'Unknown',
+      }
+    : {};
+}
 
 export async function editCustomer(
   context: UserContext,
   customerId: string,
-  { trade, assignedUserId, ...change }: CustomerChange,
+  change: CustomerChange,
 ): Promise<CustomerRow> {
   const { db, store, user, now } = context;
+  const { creditTier, trade, seenTrade, assignedUserId } = change;
   // Staff are locked before customers, as deactivation locks them.
   const owner = await chosenOwner(context, assignedUserId ?? null);
   const before = await editableCustomer(context, customerId);
   const { firstName = before.firstName, lastName = before.lastName } = change;
-  const phone = change.phone ? checkedPhone(change.phone) : before.phone;
+  const { phone, email } = checkedContact(context, change, before);
   const isNewNumber = phone !== before.phone;
 
-  if (phone && isNewNumber) {
-    const holder = await holderOf(context, phone);
-    if (holder) {
-      throw numberTaken(context, holder);
+  // A customer is known by their number or, with none, by their email.
+  if (isNewNumber || (!phone && email !== before.email)) {
+    const holders = await holdersOf(
+      context,
+      phone ? 'phone' : 'email',
+      phone ?? email,
+    );
+    const other = holders.find(({ customer }) => customer.id !== customerId);
+    if (other) {
+      throw alreadyTaken(context, other);
     }
+  }
+  if (isNewNumber) {
     await context.hooks.beforeNewNumber(context, customerId, phone);
-    const from = before.phone ? `from ${phoneLabel(before.phone)} ` : '';
     await addNote(context, customerId, {
-      body: `Number changed ${from}to ${phoneLabel(phone)}.`,
+      body: numberNote(before.phone, phone),
     });
   }
   if (trade !== undefined) {
+    await refuseChangedTrade(context, customerId, seenTrade);
     await changeTrade(context, customerId, trade);
   }
   if (
@@ -50,9 +83,9 @@ export async function editCustomer(
   const [after] = await db
     .update(customers)
     .set({
-      ...change,
       ...nameColumns(firstName, lastName),
-      phone,
+      ...outlookColumns(before, change),
+      ...{ phone, email, creditTier },
       phoneChangedAt: isNewNumber ? toIso(now) : undefined,
     })
     .where(
@@ -61,7 +94,7 @@ export async function editCustomer(
     .returning()
     .catch((error: unknown) => {
       throw brokenConstraint(error) === 'customers_by_phone'
-        ? numberTaken(context)
+        ? alreadyTaken(context)
         : error;
     });
 

@@ -7,6 +7,8 @@ import {
   countedPageOf,
   customer,
   customerChange,
+  customerList,
+  searchMatch,
   newCustomer,
   newNote,
   note,
@@ -25,7 +27,7 @@ import { editCustomer } from './edit';
 import { leadKind } from './leads';
 import { addNote, repeatedNote } from './notes';
 import { reassignCustomers } from './owner';
-import { searchCustomers } from './search';
+import { outOfReach, searchCustomers, searchEveryone } from './search';
 import { takeBookValue } from './valuation/trade';
 
 export const customerRoutes: Route[] = [
@@ -33,11 +35,33 @@ export const customerRoutes: Route[] = [
     {
       method: 'get',
       path: '/customers',
-      summary: 'Find customers by name or number',
+      summary: 'Find customers by name, number or email',
       query: searchQuery,
       response: countedPageOf(customer),
     },
     (context, { query }) => searchCustomers(context, query),
+  ),
+  userRoute(
+    {
+      method: 'get',
+      path: '/search',
+      summary: "Find your customers, and anyone in the store's conversations",
+      query: searchQuery,
+      response: countedPageOf(searchMatch),
+    },
+    (context, { query }) => searchEveryone(context, query),
+  ),
+  userRoute(
+    {
+      method: 'post',
+      path: '/customers/out-of-reach',
+      summary: 'Say which of these customers you may no longer see',
+      body: customerList,
+      response: customerList,
+    },
+    async (context, { body }) => ({
+      customerIds: await outOfReach(context, body.customerIds),
+    }),
   ),
   userRoute(
     {

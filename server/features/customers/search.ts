@@ -1,18 +1,22 @@
-import { and, asc, eq, not, sql, type SQL } from 'drizzle-orm';
+import { and, asc, eq, inArray, sql, type SQL } from 'drizzle-orm';
 import type { PgColumn } from 'drizzle-orm/pg-core';
+import { difference } from 'es-toolkit';
 import { z } from 'zod';
 import { id, text, type Page } from '../../../core/api/common';
 import {
   MAX_COUNTED,
   type Customer,
+  type SearchMatch,
   type SearchQuery,
 } from '../../../core/api/customers';
-import { reachOf } from '../../../core/permissions';
+import { can } from '../../../core/permissions';
 import type { UserContext } from '../../platform/context';
 import { customers } from '../../platform/db/tables/customers';
+import { conversations } from '../../platform/db/tables/inbox';
 import { keyFromCursor, keysetPage } from '../../platform/http/paging';
+import type { CustomerRow } from './access';
 import { rangesOf, type Range } from './searchRanges';
-import { toCustomer } from './views';
+import { toContact, toCustomer } from './views';
 
 export const PAGE_SIZE = 25;
 
@@ -23,23 +27,23 @@ export function visibleIn(
 ): SQL | undefined {
   return and(
     eq(table.dealershipId, store.id),
-    reachOf(user, 'viewCustomer') === 'store'
-      ? undefined
-      : eq(table.assignedUserId, user.id),
+    can(user, 'viewCustomer') ? undefined : eq(table.assignedUserId, user.id),
   );
 }
 
 const position = z.tuple([z.int(), text(4000), id]);
 type Position = z.infer<typeof position>;
 
-/** Each range with its condition, narrowed so that no customer is in two. */
-function visibleRanges(context: UserContext, search: string): Range[] {
-  return rangesOf(search).map((range, index, ranges) => ({
+/** The search's ranges within `among`, narrowed so that no customer is in two. */
+function rangesAmong(among: SQL | undefined, ranges: Range[]): Range[] {
+  return ranges.map((range, index) => ({
     ...range,
     condition: and(
-      visibleIn(context, customers),
+      among,
       range.condition,
-      ...ranges.slice(0, index).map(earlier => not(earlier.condition)),
+      ...ranges
+        .slice(0, index)
+        .map(earlier => sql`${earlier.condition} is not true`),
     )!,
   }));
 }
@@ -71,13 +75,11 @@ function nextMatches(ranges: Range[], after: Position | null): SQL {
     order by 1, 2, 3 limit ${PAGE_SIZE + 1}) matches`;
 }
 
-/** The user's customers by the name or number that matched; all, by first name. */
-export async function searchCustomers(
-  context: UserContext,
-  { q = '', cursor }: SearchQuery,
-): Promise<Page<Customer>> {
-  const { db } = context;
-  const ranges = visibleRanges(context, q);
+async function pageOfMatches(
+  { db }: UserContext,
+  ranges: Range[],
+  cursor: string | undefined,
+): Promise<Page<CustomerRow>> {
   const after = keyFromCursor(position, cursor);
   const matchesAfter = (start: Position | null) =>
     db
@@ -98,5 +100,66 @@ export async function searchCustomers(
     last.key,
     last.customer.id,
   ]);
-  return { ...page, items: page.items.map(row => toCustomer(row.customer)) };
+  return { ...page, items: page.items.map(row => row.customer) };
+}
+
+/** The user's customers by the name, number or email that matched; all, by first name. */
+export async function searchCustomers(
+  context: UserContext,
+  { q = '', cursor }: SearchQuery,
+): Promise<Page<Customer>> {
+  const ranges = rangesAmong(visibleIn(context, customers), rangesOf(q));
+  const page = await pageOfMatches(context, ranges, cursor);
+  return { ...page, items: page.items.map(toCustomer) };
+}
+
+/**
+ * Also finds a colleague's customer who has a conversation, however old, since
+ * the store shares its inbox. That shows no email, so an email finds none of them.
+ */
+export async function searchEveryone(
+  context: UserContext,
+  { q = '', cursor }: SearchQuery,
+): Promise<Page<SearchMatch>> {
+  const { store, user } = context;
+  const ranges = rangesOf(q);
+  const inSharedInbox = and(
+    eq(customers.dealershipId, store.id),
+    sql`${customers.assignedUserId} is distinct from ${user.id}`,
+    sql`exists (select from ${conversations} where ${conversations.customerId} = ${customers.id})`,
+  );
+  const shared = can(user, 'viewCustomer')
+    ? []
+    : ranges.filter(({ column }) => column !== customers.email);
+  const page = await pageOfMatches(
+    context,
+    [
+      ...rangesAmong(visibleIn(context, customers), ranges),
+      ...rangesAmong(inSharedInbox, shared),
+    ],
+    cursor,
+  );
+  const items = page.items.map(row => {
+    const limited = !can(user, 'viewCustomer', row.assignedUserId);
+    const email = limited ? null : row.email;
+    return { ...toContact({ ...row, email }), email, limited };
+  });
+  return { ...page, items };
+}
+
+/** Those of the customers whose record the user may not see, for a device to forget. */
+export async function outOfReach(
+  context: UserContext,
+  customerIds: string[],
+): Promise<string[]> {
+  const visible = await context.db
+    .select({ id: customers.id })
+    .from(customers)
+    .where(
+      and(visibleIn(context, customers), inArray(customers.id, customerIds)),
+    );
+  return difference(
+    customerIds,
+    visible.map(row => row.id),
+  );
 }

@@ -3,6 +3,7 @@ import { and, gte, lt, or, type SQL } from 'drizzle-orm';
 import type { PgColumn } from 'drizzle-orm/pg-core';
 import { matchKey } from '../../../core/names';
 import { toE164 } from '../../../core/phoneNumber';
+import { normaliseEmail } from '../../../core/signIn';
 import { customers } from '../../platform/db/tables/customers';
 
 /** Sorts after every key that shares its prefix. */
@@ -74,8 +75,15 @@ function nameRanges(typed: string): Range[] {
 
 /** In order of tier. A customer may lie in several. */
 export function rangesOf(search: string): Range[] {
+  const byEmail = range(2, customers.email, normaliseEmail(search));
   const key = matchKey(search);
-  return /^\d+$/.test(key) ? numberRanges(search, key) : nameRanges(search);
+  if (search.includes('@')) {
+    return [byEmail];
+  }
+  if (/^\d+$/.test(key)) {
+    return numberRanges(search, key);
+  }
+  return key ? [...nameRanges(search), byEmail] : nameRanges(search);
 }
 
 /** The condition on `customers` that a search stands for. */

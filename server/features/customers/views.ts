@@ -1,3 +1,4 @@
+import { pick } from 'es-toolkit';
 import type { Contact, Customer } from '../../../core/api/customers';
 import { customerName } from '../../../core/names';
 import type { CustomerRow } from './access';
@@ -9,9 +10,9 @@ export function toContact(row: CustomerRow): Contact {
 }
 
 export function toCustomer(row: CustomerRow): Customer {
-  const { dealershipId, email, creditTier, approvalOutlook, createdAt } = row;
   return {
     ...toContact(row),
-    ...{ dealershipId, email, creditTier, approvalOutlook, createdAt },
+    ...pick(row, ['dealershipId', 'email', 'createdAt']),
+    ...pick(row, ['creditTier', 'approvalOutlook', 'outlookFromTier']),
   };
 }

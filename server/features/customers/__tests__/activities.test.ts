@@ -1,6 +1,8 @@
 import { describe, expect, test } from 'vitest';
 import { appointment } from '../../../../core/api/appointments';
 import { lead } from '../../../../core/api/leads';
+import { toIso } from '../../../../core/time';
+import { appointments } from '../../../platform/db/tables/appointments';
 import { sharedWorld } from '../../../testing/sharedWorld';
 
 const world = await sharedWorld();
@@ -116,4 +118,100 @@ test('a lead cannot have arrived in the future', async () => {
     receivedAt: store.at('12:00'),
   });
   expect(Object.keys(body.error.fields)).toEqual(['receivedAt']);
+});
+
+describe('moving an appointment', () => {
+  async function booked(status) {
+    const store = await world.newStore();
+    const { appointmentIds } = await store.addCustomer({
+      appointments: [{ startsAt: store.at('09:00'), status }],
+    });
+    const change = body =>
+      store.rep.patch(`/appointments/${appointmentIds[0]}`, body);
+    return { store, change, tomorrow: store.at('14:00', '2027-01-07') };
+  }
+
+  test.each(['no_show', 'cancelled', 'showed'])(
+    'ahead books a %s one again, and correcting its time does not',
+    async status => {
+      const { store, change, tomorrow } = await booked(status);
+      expect((await change({ startsAt: store.at('09:30') })).body.status).toBe(
+        status,
+      );
+      expect((await change({ startsAt: tomorrow })).body.status).toBe(
+        'scheduled',
+      );
+      expect(
+        (await store.rep.get('/worklist?date=2027-01-07')).body.total,
+      ).toBe(1);
+    },
+  );
+
+  test.each(['showed', 'no_show'])('%s waits for its day', async status => {
+    const { store, change, tomorrow } = await booked('scheduled');
+    expect((await change({ startsAt: tomorrow, status })).status).toBe(422);
+    await change({ startsAt: tomorrow });
+    expect((await change({ status })).body.error.fields.status).toMatch(
+      'not come',
+    );
+    expect((await change({ startsAt: store.at('17:00'), status })).status).toBe(
+      200,
+    );
+  });
+
+  test('counts as booking it, which no other change does', async () => {
+    const { store, change, tomorrow } = await booked('scheduled');
+    const bookedAt = async () =>
+      (await store.run(({ db }) => db.select().from(appointments)))[0].bookedAt;
+    await change({ startsAt: '2027-01-06T09:00:00-06:00', status: 'no_show' });
+    expect(await bookedAt()).toBeNull();
+    await change({ startsAt: tomorrow });
+    expect(await bookedAt()).toBe(toIso(world.clock.now()));
+  });
+});
+
+describe("a stranger's text", () => {
+  const name = { firstName: 'Omar', lastName: 'Haddad' };
+  const makeLead = (person, customerId, more = {}) =>
+    person.post('/leads', {
+      customerId,
+      stranger: name,
+      source: 'Text',
+      ...more,
+    });
+
+  async function stranger() {
+    const store = await world.newStore();
+    const text = { from: '+14155550132', to: store.smsNumber, body: 'Open?' };
+    await world.carrier.receive(text);
+    const [{ customerId }] = (await store.rep.get('/conversations')).body.items;
+    return { store, customerId };
+  }
+
+  test('becomes the lead of the first rep to name them', async () => {
+    const { store, customerId } = await stranger();
+    const reps = [store.rep, store.otherRep];
+    const answers = await Promise.all(
+      reps.map(rep => makeLead(rep, customerId)),
+    );
+    expect(answers.map(({ status }) => status).sort()).toEqual([201, 409]);
+    const winner = reps[answers.findIndex(({ status }) => status === 201)];
+    const repeat = { id: answers[reps.indexOf(winner)].body.id };
+    expect((await makeLead(winner, customerId, repeat)).status).toBe(200);
+    expect((await winner.get(`/customers/${customerId}`)).body).toMatchObject({
+      ...{ name: 'Omar Haddad', assignedUserId: winner.id },
+      leads: [{ source: 'Text' }],
+    });
+  });
+
+  test('is no way to take anyone else', async () => {
+    const { store, customerId } = await stranger();
+    const silent = await store.addCustomer({ name: '', assignedUserId: null });
+    expect((await makeLead(store.rep, silent.id)).status).toBe(404);
+    expect(
+      (await makeLead(store.rep, customerId, { stranger: {} })).status,
+    ).toBe(422);
+    await store.manager.patch(`/customers/${customerId}`, name);
+    expect((await makeLead(store.rep, customerId)).status).toBe(409);
+  });
 });

@@ -167,3 +167,24 @@ describe('editing', () => {
     ]);
   });
 });
+
+test('an outlook from the tier follows the tier, until staff record one', async () => {
+  const store = await world.newStore();
+  const url = path(
+    await store.addCustomer({
+      ...{ creditTier: 'A', approvalOutlook: 'likely' },
+      outlookFromTier: true,
+    }),
+  );
+  const after = async change => {
+    const { body } = await store.rep.patch(url, change);
+    return [body.approvalOutlook, body.outlookFromTier];
+  };
+  expect(await after({ lastName: 'Ng' })).toEqual(['likely', true]);
+  expect(await after({ creditTier: 'C' })).toEqual(['possible', true]);
+  expect(await after({ approvalOutlook: 'possible' })).toEqual([
+    'possible',
+    false,
+  ]);
+  expect(await after({ creditTier: 'D' })).toEqual(['possible', false]);
+});

@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
 import { customer, MAX_COUNTED } from '../../../../core/api/customers';
+import { DAY } from '../../../../core/time';
 import { seedCustomer } from '../../../testing/seed';
 import { sharedWorld } from '../../../testing/sharedWorld';
 
@@ -96,4 +97,58 @@ test.each([
 test('a made-up cursor or an endless search is refused', async () => {
   expect((await search(store.rep, '', 'nonsense')).status).toBe(422);
   expect((await search(store.rep, 'a'.repeat(121))).status).toBe(422);
+});
+
+test('an email finds its customer, after those whose name matches', async () => {
+  const { rep, addCustomer } = await world.newStore();
+  await addCustomer({
+    name: 'Ines Roy',
+    phone: null,
+    email: 'dan.r@mail.example',
+  });
+  await addCustomer({ name: 'Dana Lee', email: 'dana@mail.example' });
+  expect(await names(rep, 'dan')).toEqual(['Dana Lee', 'Ines Roy']);
+  expect(await names(rep, 'Dan.R@Mail')).toEqual(['Ines Roy']);
+});
+
+test("Search adds colleagues' conversations, closed or old, and none of their record", async () => {
+  const { rep, otherRep, manager, smsNumber, addCustomer } =
+    await world.newStore();
+  const theirs = { assignedUserId: otherRep.id };
+  const own = await addCustomer({
+    name: 'Lee Adams',
+    email: 'la@mail.example',
+  });
+  const quiet = await addCustomer({ ...theirs, name: 'Lee Brown' });
+  const texter = await addCustomer({
+    ...theirs,
+    name: 'Lee Chan',
+    email: 'lc@mail.example',
+  });
+  world.clock.advance(-400 * DAY);
+  for (const { phone } of [own, texter]) {
+    await world.carrier.receive({ from: phone, to: smsNumber, body: 'Hello' });
+  }
+  world.clock.advance(400 * DAY);
+  const { conversationId } = (await rep.get(`/customers/${texter.id}`)).body;
+  await rep.patch(`/conversations/${conversationId}`, { active: false });
+
+  const find = async (person, q) =>
+    (await person.get(`/search?${new URLSearchParams({ q })}`)).body.items;
+  const chan = {
+    ...{ id: texter.id, name: 'Lee Chan', firstName: 'Lee', lastName: 'Chan' },
+    ...{ ...theirs, phone: texter.phone, email: null, limited: true },
+  };
+  expect(await find(rep, 'lee')).toEqual([
+    expect.objectContaining({ email: 'la@mail.example', limited: false }),
+    chan,
+  ]);
+  expect(await find(rep, texter.phone.slice(-7))).toEqual([chan]);
+  expect(await find(rep, 'lc@')).toEqual([]);
+  expect(await find(manager, 'lee')).toHaveLength(3);
+
+  const customerIds = [own.id, quiet.id, texter.id];
+  expect(
+    (await rep.post('/customers/out-of-reach', { customerIds })).body,
+  ).toEqual({ customerIds: [quiet.id, texter.id] });
 });

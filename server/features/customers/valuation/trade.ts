@@ -1,11 +1,19 @@
 import { and, eq, type SQL } from 'drizzle-orm';
 import type { TradeDetail } from '../../../../core/api/customerDetail';
-import type { TradeChange } from '../../../../core/api/customers';
+import type {
+  CustomerChange,
+  TradeChange,
+} from '../../../../core/api/customers';
 import type { RowTrade } from '../../../../core/api/worklist';
 import { equityOf } from '../../../../core/equity';
 import { toCents, toDollars } from '../../../../core/money';
+import { vehicleLabel } from '../../../../core/names';
 import { toIso } from '../../../../core/time';
-import { editedTrade, refreshes } from '../../../../core/valuation';
+import {
+  editedTrade,
+  isDifferentVehicle,
+  refreshes,
+} from '../../../../core/valuation';
 import type { StoreContext, UserContext } from '../../../platform/context';
 import { tradeVehicles } from '../../../platform/db/tables/customers';
 import { conflict } from '../../../platform/refusal';
@@ -110,6 +118,26 @@ export async function tradeDetail(
   };
 }
 
+/** Keeps figures that were typed for one vehicle from landing on another. */
+export async function refuseChangedTrade(
+  context: StoreContext,
+  customerId: string,
+  seen: CustomerChange['seenTrade'],
+): Promise<void> {
+  const trade = await readTrade(context, customerId);
+  const hasChanged =
+    seen && trade ? isDifferentVehicle(seen, trade) : seen !== trade;
+  if (seen !== undefined && hasChanged) {
+    const news = trade
+      ? `changed the trade to ${vehicleLabel(trade) || 'another vehicle'}`
+      : 'removed the trade';
+    throw conflict(
+      'trade_changed',
+      `Someone has ${news}. Check the figures before you save again.`,
+    );
+  }
+}
+
 /** Edits, adds or, given null, removes the trade of a locked customer. */
 export async function changeTrade(
   context: StoreContext,
@@ -122,10 +150,9 @@ export async function changeTrade(
       .where(ofCustomer(context, customerId));
     return;
   }
-  const { valuationAt, ...edit } = change;
-  refuseFuture(context, 'trade.valuationAt', valuationAt);
+  refuseFuture(context, 'trade.valuationAt', change.valuationAt);
   const before = await readTrade(context, customerId);
-  const trade = editedTrade(before, edit, valuationAt ?? toIso(context.now));
+  const trade = editedTrade(before, change, toIso(context.now));
   await writeTrade(context, customerId, trade);
   await fillValuesFromBook(context, [customerId]);
 }

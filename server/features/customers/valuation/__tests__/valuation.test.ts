@@ -156,3 +156,40 @@ test('a different vehicle keeps none of the old figures', async () => {
   expect(await edit(null)).toBeNull();
   expect((await store.rep.post(`${url}/trade/book-value`)).status).toBe(409);
 });
+
+test('a correction keeps the figures, as does the word that it is one', async () => {
+  const { edit } = await customerWith({
+    make: 'Toyta',
+    ...valued('appraisal', HOUR),
+  });
+  const figures = {
+    mileage: 48_200,
+    payoff: 10_000,
+    ...valued('appraisal', HOUR),
+  };
+  expect(await edit({ make: 'Toyota' })).toMatchObject(figures);
+  expect(await edit({ year: 2021, sameVehicle: true })).toMatchObject(figures);
+});
+
+test('a stale value is confirmed by a later time, not by sending it back', async () => {
+  const { open, edit } = await customerWith(valued('appraisal', 3 * DAY));
+  expect(await edit(await open())).toMatchObject(valued('appraisal', 3 * DAY));
+  expect(await edit({ valuation: 15_000, valuationAt: ago(0) })).toMatchObject(
+    valued('appraisal', 0),
+  );
+});
+
+test('a payoff typed for one vehicle never lands on another', async () => {
+  const { store, url, open, edit } = await customerWith({});
+  const seenTrade = await open();
+  const pay = (seen = seenTrade) =>
+    store.rep.patch(url, { trade: { payoff: 5 }, seenTrade: seen });
+  await edit({ mileage: 1 });
+  expect((await pay()).status).toBe(200);
+  expect((await pay(null)).status).toBe(409);
+  await edit({ make: 'Honda', model: 'Civic' });
+  expect((await pay()).body.error.message).toMatch('2020 Honda Civic');
+  expect((await open()).payoff).toBeNull();
+  await edit(null);
+  expect((await pay()).body.error.message).toMatch('removed');
+});
