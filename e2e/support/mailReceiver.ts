@@ -3,9 +3,10 @@ import type { AddressInfo } from 'node:net';
 import { text } from 'node:stream/consumers';
 import { SMTPServer } from 'smtp-server';
 
-/** A mail server on loopback that keeps the sign-in codes that it is sent. */
+/** A mail server on loopback that keeps the sign-in codes and nudges that it is sent. */
 export class MailReceiver {
   readonly codes: { to: string; code: string }[] = [];
+  readonly nudges: { to: string; mail: string }[] = [];
   private port = 0;
   private server?: SMTPServer;
 
@@ -20,8 +21,13 @@ export class MailReceiver {
       disableReverseLookup: true,
       closeTimeout: 100,
       onData: async (stream, { envelope }, done) => {
-        const [, code] = / is (\d{6})\./.exec(await text(stream))!;
-        this.codes.push({ to: envelope.rcptTo[0].address, code });
+        const [to, mail] = [envelope.rcptTo[0].address, await text(stream)];
+        const code = / is (\d{6})\./.exec(mail)?.[1];
+        if (code) {
+          this.codes.push({ to, code });
+        } else {
+          this.nudges.push({ to, mail });
+        }
         done();
       },
     });

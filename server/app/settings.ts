@@ -3,6 +3,7 @@ import path from 'node:path';
 import envPaths from 'env-paths';
 import { z } from 'zod';
 import { name } from '../../package.json';
+import { readImapUrl } from '../platform/mail/imapUrl';
 import { invalid } from '../platform/refusal';
 
 function url(protocol: RegExp, example: string): z.ZodOptional<z.ZodURL> {
@@ -10,6 +11,16 @@ function url(protocol: RegExp, example: string): z.ZodOptional<z.ZodURL> {
 }
 
 const NOT_A_PORT = 'must be a port number';
+
+const mailboxUrls = z.string().transform((urls, context) => {
+  const mailboxes = urls.trim().split(/\s+/).map(readImapUrl);
+  if (mailboxes.includes(undefined)) {
+    context.addIssue(
+      'must look like imaps://user:password@host/INBOX?store=ID, with any space, /, ? or # in a name or password percent-encoded',
+    );
+  }
+  return mailboxes.filter(mailbox => mailbox !== undefined);
+});
 
 const settingsSchema = z
   .object({
@@ -33,6 +44,11 @@ const settingsSchema = z
     SMTP_URL: url(/^smtps?$/, 'smtp://user:password@host:587'),
     MAIL_FROM: z.string().default(`Worklist <worklist@${hostname()}>`),
     SMPP_URL: url(/^s?smpp$/, 'smpp://id:password@host:2775'),
+    IMAP_URL: mailboxUrls.default([]),
+    PUBLIC_URL: url(/^https?$/, 'https://worklist.example.com').transform(
+      // People copy the web app's address, which ends in /app/.
+      address => address?.replace(/(\/app)?\/*$/, ''),
+    ),
     TRUST_PROXY: z
       .union(
         [
