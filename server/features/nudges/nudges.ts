@@ -74,7 +74,11 @@ async function reserveNudges(
     .from(users)
     .leftJoin(nudges, and(inStore, eq(nudges.userId, id)))
     .where(
-      and(eq(dealershipId, store.id), eq(active, true), eq(users.nudgesOff, false)),
+      and(
+        eq(dealershipId, store.id),
+        eq(active, true),
+        eq(users.nudgesOff, false),
+      ),
     )
     .groupBy(id);
   const due = people.flatMap(({ lastSentAt, ...person }) => {

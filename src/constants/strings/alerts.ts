@@ -1,4 +1,5 @@
 export const alertStrings = {
-  /** Android lists the alerts under this name in its own settings. */
-  channelName: 'Texts from customers',
+  /** Android lists the alerts under these names in its own settings. */
+  channelNames: { text: 'Texts from customers', lead: 'New leads' },
+  newLead: (name: string): string => `New lead: ${name}`,
 };

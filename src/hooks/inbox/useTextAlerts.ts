@@ -1,15 +1,33 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
+import { customerName } from '../../../core/names';
+import { alertStrings } from '../../constants/strings/alerts';
 import { useSession } from '../../context/SessionContext';
+import { fetchCustomer } from '../../services/api/customers';
 import {
   clearTextAlert,
   onAlertTap,
-  showTextAlert,
+  showAlert,
 } from '../../services/device/alerts';
 import { useSocketEvent } from '../useSocketEvent';
 import { isBeingRead } from './useReading';
 
-/** Alerts the user to a text from their own or an unassigned customer. */
+async function alertToLead(customerId: string, leadId: string): Promise<void> {
+  // If this fails the row still shows, and a nudge follows by mail.
+  const record = await fetchCustomer(customerId).catch(() => undefined);
+  const lead =
+    record?.limited === false && record.leads.find(({ id }) => id === leadId);
+  if (lead) {
+    showAlert({
+      kind: 'lead',
+      customerId,
+      title: alertStrings.newLead(customerName(record)),
+      body: [lead.vehicleOfInterest, lead.source].filter(Boolean).join(' · '),
+    });
+  }
+}
+
+/** Alerts the user to a text or a lead from their own or an unassigned customer. */
 export function useTextAlerts(): void {
   const { user } = useSession();
   const navigation = useNavigation();
@@ -23,14 +41,20 @@ export function useTextAlerts(): void {
       (assignedUserId ?? user.id) === user.id &&
       !isBeingRead(customerId)
     ) {
-      showTextAlert({ customerId, name, body: message.body });
+      showAlert({ kind: 'text', customerId, title: name, body: message.body });
     }
+  });
+
+  useSocketEvent('lead.new', ({ customerId, leadId }) => {
+    void alertToLead(customerId, leadId);
   });
 
   useEffect(
     () =>
-      onAlertTap(customerId =>
-        navigation.navigate('Conversation', { customerId }),
+      onAlertTap(({ kind, customerId }) =>
+        navigation.navigate(kind === 'lead' ? 'Customer' : 'Conversation', {
+          customerId,
+        }),
       ),
     [navigation],
   );

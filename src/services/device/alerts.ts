@@ -2,22 +2,23 @@ import notifee, { AndroidImportance, EventType } from '@notifee/react-native';
 import type { Event, Notification } from '@notifee/react-native';
 import { Platform } from 'react-native';
 import { alertStrings } from '../../constants/strings/alerts';
-import type { TextAlert } from '../../types/device';
+import type { AlertTap, CustomerAlert } from '../../types/alerts';
 import { reportError } from './crashReports';
 
-let tapListener: ((customerId: string) => void) | null = null;
-/** A tap that came before any screen could open its conversation. */
-let waitingTap: string | null = null;
+let tapListener: ((tap: AlertTap) => void) | null = null;
+/** A tap that came before any screen could open. */
+let waitingTap: AlertTap | null = null;
 
 function deliverTap(notification?: Notification): void {
-  const customerId = notification?.data?.customerId;
+  const { customerId, kind } = notification?.data ?? {};
   if (typeof customerId !== 'string') {
     return;
   }
+  const tap: AlertTap = { customerId, kind: kind === 'lead' ? 'lead' : 'text' };
   if (tapListener) {
-    tapListener(customerId);
+    tapListener(tap);
   } else {
-    waitingTap = customerId;
+    waitingTap = tap;
   }
 }
 
@@ -44,18 +45,19 @@ function asPlainText(text: string): string {
     : text;
 }
 
-async function display({ customerId, name, body }: TextAlert): Promise<void> {
+async function display(alert: CustomerAlert): Promise<void> {
+  const { kind, customerId, title, body } = alert;
   const channelId = await notifee.createChannel({
-    id: 'texts',
-    name: alertStrings.channelName,
+    id: `${kind}s`,
+    name: alertStrings.channelNames[kind],
     importance: AndroidImportance.HIGH,
     sound: 'default',
   });
   await notifee.displayNotification({
     id: customerId,
-    title: asPlainText(name),
+    title: asPlainText(title),
     body: asPlainText(body),
-    data: { customerId },
+    data: { kind, customerId },
     android: {
       channelId,
       smallIcon: 'ic_alert',
@@ -77,8 +79,8 @@ export function askAlertPermission(): void {
   notifee.requestPermission().catch(reportError);
 }
 
-/** Shows a customer's text, in place of any alert that they already have. */
-export function showTextAlert(alert: TextAlert): void {
+/** Takes the place of any alert that the customer already has. */
+export function showAlert(alert: CustomerAlert): void {
   inOrder(() => display(alert));
 }
 
@@ -96,7 +98,7 @@ export function clearAllAlerts(): void {
  * Sets the one listener for taps, and returns what removes it. A tap that came
  * earlier, such as the one that launched the app, is delivered at once.
  */
-export function onAlertTap(listener: (customerId: string) => void): () => void {
+export function onAlertTap(listener: (tap: AlertTap) => void): () => void {
   const earlier = waitingTap;
   tapListener = listener;
   waitingTap = null;

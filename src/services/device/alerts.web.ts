@@ -1,7 +1,7 @@
-import type { TextAlert } from '../../types/device';
+import type { AlertTap, CustomerAlert } from '../../types/alerts';
 
 const shown = new Map<string, Notification>();
-let tapListener: ((customerId: string) => void) | null = null;
+let tapListener: ((tap: AlertTap) => void) | null = null;
 
 function permission(): NotificationPermission {
   return 'Notification' in window ? Notification.permission : 'denied';
@@ -14,20 +14,25 @@ export function askAlertPermission(): void {
   }
 }
 
-/** Shows a customer's text, in place of any alert that they already have. */
-export function showTextAlert({ customerId, name, body }: TextAlert): void {
+/** Takes the place of any alert that the customer already has. */
+export function showAlert({
+  kind,
+  customerId,
+  title,
+  body,
+}: CustomerAlert): void {
   if (permission() !== 'granted') {
     return;
   }
   // An alert that merely replaced another would make no sound.
   clearTextAlert(customerId);
   try {
-    // The tag keeps two open tabs from showing the same text twice.
-    const alert = new Notification(name, { body, tag: customerId });
+    // The tag keeps two open tabs from showing the same alert twice.
+    const alert = new Notification(title, { body, tag: customerId });
     alert.onclick = () => {
       window.focus();
       clearTextAlert(customerId);
-      tapListener?.(customerId);
+      tapListener?.({ kind, customerId });
     };
     shown.set(customerId, alert);
   } catch {
@@ -46,7 +51,7 @@ export function clearAllAlerts(): void {
 }
 
 /** Sets the one listener for clicks, and returns what removes it. */
-export function onAlertTap(listener: (customerId: string) => void): () => void {
+export function onAlertTap(listener: (tap: AlertTap) => void): () => void {
   tapListener = listener;
   return () => {
     tapListener = null;

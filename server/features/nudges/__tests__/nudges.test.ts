@@ -121,7 +121,10 @@ test('a text, a Done or closing the conversation is a touch', async () => {
   await store.manager.post('/leads', { customerId: earlier.id, source: 'Web' });
   await close(store, earlier);
 
-  for (const customer of [await store.mailedLead(), await store.waitingText()]) {
+  for (const customer of [
+    await store.mailedLead(),
+    await store.waitingText(),
+  ]) {
     await customer.reply('Hello');
   }
   await done(store, await store.mailedLead());

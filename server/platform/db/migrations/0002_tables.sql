@@ -16,6 +16,62 @@ CREATE TABLE "follow_ups" (
 );
 --> statement-breakpoint
 ALTER TABLE "follow_ups" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+CREATE TABLE "lead_turns" (
+	"dealership_id" uuid NOT NULL,
+	"user_id" uuid PRIMARY KEY NOT NULL,
+	"turn" integer NOT NULL
+);
+--> statement-breakpoint
+ALTER TABLE "lead_turns" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+CREATE TABLE "mailboxes" (
+	"dealership_id" uuid NOT NULL,
+	"name" text NOT NULL,
+	"uid_validity" text DEFAULT '' NOT NULL,
+	"last_uid" bigint DEFAULT 0 NOT NULL,
+	"read_since" timestamp(3) with time zone,
+	"caught_up_at" timestamp(3) with time zone,
+	"checked_at" timestamp(3) with time zone NOT NULL,
+	"problem" text,
+	CONSTRAINT "mailboxes_dealership_id_name_pk" PRIMARY KEY("dealership_id","name")
+);
+--> statement-breakpoint
+ALTER TABLE "mailboxes" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+CREATE TABLE "taken_prospects" (
+	"dealership_id" uuid NOT NULL,
+	"fingerprint" text NOT NULL,
+	"taken_at" timestamp(3) with time zone NOT NULL,
+	CONSTRAINT "taken_prospects_dealership_id_fingerprint_pk" PRIMARY KEY("dealership_id","fingerprint")
+);
+--> statement-breakpoint
+ALTER TABLE "taken_prospects" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+CREATE TABLE "unreadable_mails" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"dealership_id" uuid NOT NULL,
+	"fingerprint" text NOT NULL,
+	"sender" text NOT NULL,
+	"subject" text NOT NULL,
+	"arrived_at" timestamp(3) with time zone NOT NULL,
+	"reason" text NOT NULL,
+	"dismissed" boolean DEFAULT false NOT NULL
+);
+--> statement-breakpoint
+ALTER TABLE "unreadable_mails" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+CREATE TABLE "nudge_starts" (
+	"dealership_id" uuid NOT NULL,
+	"started_at" timestamp(3) with time zone NOT NULL,
+	CONSTRAINT "nudge_starts_dealership_id_pk" PRIMARY KEY("dealership_id")
+);
+--> statement-breakpoint
+ALTER TABLE "nudge_starts" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+CREATE TABLE "nudges" (
+	"dealership_id" uuid NOT NULL,
+	"user_id" uuid NOT NULL,
+	"wait_id" uuid NOT NULL,
+	"sent_at" timestamp(3) with time zone NOT NULL,
+	CONSTRAINT "nudges_dealership_id_wait_id_user_id_pk" PRIMARY KEY("dealership_id","wait_id","user_id")
+);
+--> statement-breakpoint
+ALTER TABLE "nudges" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "phone" DROP NOT NULL;--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "email" SET DATA TYPE text collate "C";--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "reversed_phone" DROP NOT NULL;--> statement-breakpoint
@@ -40,10 +96,26 @@ ALTER TABLE "dealerships" ADD COLUMN "closed_dates" jsonb DEFAULT '[]'::jsonb NO
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_customer_id_customers_id_fk" FOREIGN KEY ("customer_id") REFERENCES "public"."customers"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_set_by_user_id_users_id_fk" FOREIGN KEY ("set_by_user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "lead_turns" ADD CONSTRAINT "lead_turns_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "lead_turns" ADD CONSTRAINT "lead_turns_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "mailboxes" ADD CONSTRAINT "mailboxes_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "taken_prospects" ADD CONSTRAINT "taken_prospects_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "unreadable_mails" ADD CONSTRAINT "unreadable_mails_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "nudge_starts" ADD CONSTRAINT "nudge_starts_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "nudges" ADD CONSTRAINT "nudges_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "nudges" ADD CONSTRAINT "nudges_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 CREATE INDEX "follow_ups_by_date" ON "follow_ups" USING btree ("dealership_id","date") WHERE date is not null;--> statement-breakpoint
 CREATE INDEX "follow_ups_by_owner" ON "follow_ups" USING btree ("assigned_user_id","date") WHERE date is not null;--> statement-breakpoint
+CREATE INDEX "taken_prospects_by_time" ON "taken_prospects" USING btree ("dealership_id","taken_at");--> statement-breakpoint
+CREATE UNIQUE INDEX "unreadable_mails_once" ON "unreadable_mails" USING btree ("dealership_id","fingerprint");--> statement-breakpoint
 ALTER TABLE "leads" ADD CONSTRAINT "leads_added_by_user_id_users_id_fk" FOREIGN KEY ("added_by_user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 CREATE INDEX "appointments_to_follow_up" ON "appointments" USING btree ("dealership_id","starts_at") WHERE booked_at < starts_at and not followed_up and status <> 'cancelled';--> statement-breakpoint
 CREATE INDEX "customers_by_email" ON "customers" USING btree ("dealership_id","email","id");--> statement-breakpoint
 CREATE INDEX "messages_flagged" ON "messages" USING btree ("dealership_id","conversation_id") WHERE flagged;--> statement-breakpoint
-CREATE POLICY "own_store" ON "follow_ups" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));
+CREATE POLICY "own_store" ON "follow_ups" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
+CREATE POLICY "own_store" ON "lead_turns" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
+CREATE POLICY "own_store" ON "mailboxes" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
+CREATE POLICY "own_store" ON "taken_prospects" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
+CREATE POLICY "own_store" ON "unreadable_mails" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
+CREATE POLICY "own_store" ON "nudge_starts" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
+CREATE POLICY "own_store" ON "nudges" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));

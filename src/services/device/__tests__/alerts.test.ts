@@ -1,5 +1,12 @@
-const dana = { customerId: 'c1', name: 'Dana', body: 'Is <b>it</b> A&B?' };
-const tapOn = customerId => ({ notification: { data: { customerId } } });
+const dana = {
+  kind: 'text',
+  customerId: 'c1',
+  title: 'Dana',
+  body: 'Is <b>it</b> A&B?',
+};
+const tapOn = (customerId, kind?) => ({
+  notification: { data: { customerId, kind } },
+});
 const settle = () => new Promise(resolve => setImmediate(resolve));
 
 function launch(os, launchedBy = null) {
@@ -14,8 +21,8 @@ test.each([
   ['ios', dana.body],
   ['android', 'Is &#60;b&#62;it&#60;/b&#62; A&#38;B?'],
 ])("on %s a customer's alert shows their words as text", async (os, body) => {
-  const { notifee, showTextAlert } = launch(os);
-  showTextAlert(dana);
+  const { notifee, showAlert } = launch(os);
+  showAlert(dana);
   await settle();
   expect(notifee.displayNotification).toHaveBeenCalledWith(
     expect.objectContaining({ id: 'c1', title: 'Dana', body }),
@@ -23,9 +30,9 @@ test.each([
 });
 
 test('a clear comes after the alert that it removes, even a failed one', async () => {
-  const { notifee, showTextAlert, clearTextAlert } = launch('android');
+  const { notifee, showAlert, clearTextAlert } = launch('android');
   notifee.displayNotification.mockRejectedValueOnce(new Error('Blocked'));
-  showTextAlert(dana);
+  showAlert(dana);
   clearTextAlert('c1');
   await settle();
   expect(notifee.cancelNotification).toHaveBeenCalledWith('c1');
@@ -42,8 +49,8 @@ test.each(['onForegroundEvent', 'onBackgroundEvent'])(
     const open = jest.fn();
     onAlertTap(open);
     send({ type: EventType.DISMISSED, detail: tapOn('c1') });
-    send({ type: EventType.PRESS, detail: tapOn('c2') });
-    expect(open.mock.calls).toEqual([['c2']]);
+    send({ type: EventType.PRESS, detail: tapOn('c2', 'lead') });
+    expect(open.mock.calls).toEqual([[{ customerId: 'c2', kind: 'lead' }]]);
   },
 );
 
@@ -53,7 +60,7 @@ test('the tap that launched the app waits for a listener, and is given once', as
   const open = jest.fn();
   onAlertTap(open)();
   onAlertTap(open);
-  expect(open.mock.calls).toEqual([['c1']]);
+  expect(open.mock.calls).toEqual([[{ customerId: 'c1', kind: 'text' }]]);
 });
 
 test("signing out keeps one user's tap from the next", async () => {
