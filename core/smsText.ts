@@ -22,14 +22,26 @@ export function measureText(body: string): TextSize {
 }
 
 export interface SplitText {
-  alphabet: 'gsm' | 'unicode';
+  isUnicode: boolean;
   segments: string[];
 }
 
-export function splitText(body: string): SplitText {
-  const { characterSet, parts } = split(straightenQuotes(body));
+/** A text goes as Unicode if GSM lacks one of its characters, or `lacks` finds one. */
+export function splitText(body: string, lacks?: RegExp): SplitText {
+  const straight = straightenQuotes(body);
+  const { characterSet, parts } = split(straight, {
+    characterset: lacks?.test(straight) ? 'Unicode' : undefined,
+  });
   return {
-    alphabet: characterSet === 'GSM' ? 'gsm' : 'unicode',
+    isUnicode: characterSet === 'Unicode',
     segments: parts.map(part => part.content),
   };
+}
+
+/** Stands in a thread for a picture, which the carrier's link cannot bring. */
+export const PICTURE_NOTICE = '[Picture message. It cannot be shown here.]';
+
+/** False for no number, and for a sender that is a short code or a name. */
+export function canBeTexted(phone: string | null): boolean {
+  return phone?.startsWith('+') ?? false;
 }

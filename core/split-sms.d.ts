@@ -1,6 +1,6 @@
 declare module 'split-sms' {
   export function split(
     message: string,
-    options?: { summary?: boolean },
+    options?: { summary?: boolean; characterset?: 'GSM' | 'Unicode' },
   ): { characterSet: 'GSM' | 'Unicode'; parts: { content: string }[] };
 }

@@ -22,6 +22,6 @@ export async function expectToSurviveKills(engine: Engine) {
 
   const { inDoubt, shownTwice } = await traffic.settle();
   expect(inDoubt).toBeLessThanOrEqual(KILLS * SENDS_AT_ONCE);
-  expect(shownTwice).toBeLessThanOrEqual(KILLS);
+  expect(shownTwice).toBe(0);
   await site.close();
 }

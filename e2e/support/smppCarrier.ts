@@ -13,8 +13,8 @@ export const CUSTOMER_NUMBER = '+14155550132';
 export const eventually = <T>(check: () => T | Promise<T>) =>
   vi.waitFor(check, { timeout: 30_000, interval: 20 });
 
-export async function peerForTest() {
-  const peer = await new SmppPeer().start();
+export async function peerForTest(more: Partial<SmppPeer> = {}) {
+  const peer = await Object.assign(new SmppPeer(), more).start();
   onTestFinished(() => peer.kill());
   return peer;
 }
@@ -27,6 +27,7 @@ export function carrierForTest(url: string) {
   const handlers = {
     onText: vi.fn(async (_text: IncomingText) => {}),
     onReceipt: vi.fn(async (_receipt: DeliveryReceipt) => {}),
+    onConfirmed: vi.fn(async () => {}),
     onReady: vi.fn(),
   };
   carrier.start(handlers);
@@ -41,8 +42,11 @@ export function carrierForTest(url: string) {
   };
 }
 
-export async function boundPair(options = 'rate=1000') {
-  const peer = await peerForTest();
+export async function boundPair(
+  options = 'rate=1000',
+  more?: Partial<SmppPeer>,
+) {
+  const peer = await peerForTest(more);
   const ours = carrierForTest(`${peer.url}?${options}`);
   await ours.ready();
   return { peer, ...ours };

@@ -14,11 +14,15 @@ $SIG{PIPE} = 'IGNORE';
 $SIG{__WARN__} = sub { warn @_ unless $_[0] =~ /premature eof|reading header/ };
 
 my $json = JSON::PP->new->utf8;
-my %charsets = (0 => 'gsm0338', 1 => 'ascii', 3 => 'latin1', 8 => 'UTF-16BE');
+my %charsets = (1 => 'ascii', 3 => 'latin1', 4 => 'latin1', 8 => 'UTF-16BE');
 my %tlv_formats = (
   sar_msg_ref_num => 'n', sar_total_segments => 'C', sar_segment_seqnum => 'C',
   receipted_message_id => 'Z*', message_state => 'C',
+  network_error_code => 'H*',
 );
+
+# What this carrier takes data_coding 0 to mean.
+$charsets{0} = $ARGV[1];
 
 my $listener = Net::SMPP->new_listen('127.0.0.1', port => $ARGV[0])
   or die "Cannot listen: $!";
@@ -42,6 +46,7 @@ sub read_from_link {
   my %seen = (
     command => $pdu->explain_cmd, link => $id,
     seq => $pdu->seq, status => $pdu->status,
+    body => unpack('H*', $pdu->{data}),
   );
   if ($seen{command} eq 'bind_transceiver') {
     $seen{$_} = $pdu->{$_} for qw(system_id password interface_version);
@@ -49,8 +54,11 @@ sub read_from_link {
     my $bytes = $pdu->{short_message};
     my $header = $pdu->{esm_class} & 0x40
       ? substr($bytes, 0, ord($bytes) + 1, '') : '';
-    $seen{$_} = $pdu->{$_}
-      for qw(source_addr destination_addr data_coding registered_delivery);
+    $seen{$_} = $pdu->{$_} for qw(
+      source_addr source_addr_ton source_addr_npi
+      destination_addr dest_addr_ton dest_addr_npi
+      data_coding registered_delivery
+    );
     $seen{header} = [unpack 'C*', $header];
     $seen{text} = decode($charsets{$pdu->{data_coding}}, $bytes);
   }
@@ -60,6 +68,7 @@ sub read_from_link {
 sub obey {
   my ($order) = @_;
   my $link = $links{$order->{link}} or return;
+  return shutdown $link, 2 if $order->{command} eq 'hang_up';
   my %fields = %{$order->{fields}};
   $fields{$_} = pack $tlv_formats{$_}, $fields{$_}
     for grep { $tlv_formats{$_} } keys %fields;

@@ -14,6 +14,8 @@ interface Seen {
   link: number;
   seq: number;
   status: number;
+  /** All after the PDU's header, in hexadecimal. */
+  body: string;
   port: number;
   system_id: string;
   password: string;
@@ -52,10 +54,14 @@ export class SmppPeer {
   readonly submissions: Submission[] = [];
   /** The names of the PDUs that arrived. */
   readonly commands: string[] = [];
+  /** Each `deliver_sm_resp` that arrived. */
+  readonly acknowledgements: Seen[] = [];
   /** The connections that are bound now, oldest first. */
   links: number[] = [];
   port = 0;
   answersKeepAlives = true;
+  /** Perl's name for what `data_coding` 0 means. Set it before `start`. */
+  alphabet = 'gsm0338';
   /** Decides what happens to each segment. Accepts it unless replaced. */
   onSubmit = (submission: Submission): void => submission.answer();
 
@@ -78,7 +84,7 @@ export class SmppPeer {
         "These tests need Perl's Net::SMPP: apt-get install libnet-smpp-perl",
       );
     }
-    const child = spawn('perl', [SCRIPT, String(this.port)], {
+    const child = spawn('perl', [SCRIPT, String(this.port), this.alphabet], {
       stdio: ['pipe', 'pipe', 'inherit'],
     });
     this.process = child;
@@ -135,6 +141,11 @@ export class SmppPeer {
     });
   }
 
+  /** Drops the newest connection without a word. */
+  hangUp(): void {
+    this.order({ link: this.links.at(-1), command: 'hang_up' });
+  }
+
   request(command: 'enquire_link' | 'unbind') {
     return this.ask(this.links.at(-1), command, {});
   }
@@ -172,6 +183,9 @@ export class SmppPeer {
       case 'unbind':
         return this.respond(seen);
       default:
+        if (seen.command === 'deliver_sm_resp') {
+          this.acknowledgements.push(seen);
+        }
         this.awaited.get(seen.seq)?.resolve(seen.status);
         this.awaited.delete(seen.seq);
     }

@@ -99,7 +99,6 @@ export async function startTraffic(site: Site, customerCount: number) {
       thread.filter(({ direction }) => direction === 'in'),
     );
     expect(bodiesOf(replies)).toEqual(customer.acknowledged.out);
-    // A crash between the commit and the acknowledgement can show one twice.
     expect([...new Set(heard)]).toEqual(customer.acknowledged.in);
 
     // Each left once and in order. Only one that is in doubt may not have left.

@@ -82,16 +82,21 @@ describe('throttling', () => {
     await eventually(() => expect(handlers.onReady).toHaveBeenCalledTimes(2));
   });
 
-  it('repeats only the later part that was throttled', async () => {
-    const { peer, send } = await boundPair();
-    peer.onSubmit = part =>
-      part.answer({ status: part.carrierId === 'peer_2' ? THROTTLED : 0 });
-    expect(await send(THREE_PARTS)).toEqual({
-      result: 'accepted',
-      carrierIds: ['peer_1', 'peer_3', 'peer_4'],
-    });
-    expect(peer.submissions.map(part => part.header[5])).toEqual([1, 2, 2, 3]);
-  });
+  it.each([THROTTLED, 0x14])(
+    'repeats only the later part that got status %i',
+    async status => {
+      const { peer, send } = await boundPair();
+      peer.onSubmit = part =>
+        part.answer({ status: part.carrierId === 'peer_2' ? status : 0 });
+      expect(await send(THREE_PARTS)).toEqual({
+        result: 'accepted',
+        carrierIds: ['peer_1', 'peer_3', 'peer_4'],
+      });
+      expect(peer.submissions.map(part => part.header[5])).toEqual([
+        1, 2, 2, 3,
+      ]);
+    },
+  );
 
   it('has no more unanswered submissions than the window', async () => {
     const { peer, send } = await boundPair('window=2&rate=1000');

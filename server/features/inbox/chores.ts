@@ -1,14 +1,19 @@
-import { and, eq, lte, min, sql } from 'drizzle-orm';
-import { toIso } from '../../../core/time';
+import { and, eq, isNull, lte, min, sql } from 'drizzle-orm';
+import { MINUTE, toIso } from '../../../core/time';
 import type { Services } from '../../platform/context';
 import { inboundParts } from '../../platform/db/tables/carrier';
 import { messages } from '../../platform/db/tables/inbox';
 import { withCustomer } from './customerWork';
 import { recordInbound } from './inbound';
+import { changeMessage } from './messages';
 import { forgetShownParts, PART_WAIT, takeParts } from './parts';
 import { applyReceipts, forgetUnmatched } from './receipts';
+import { forgetUnrepeated } from './repeats';
 import { failInterrupted, type SendAttempt } from './sendAttempts';
 import { reviewUnsent } from './unsent';
+
+const REPEATS_COME_WITHIN = 10 * MINUTE;
+const NO_LINK = 'No connection to the carrier';
 
 async function releaseHeldTexts(services: Services): Promise<void> {
   const { dealershipId, customerId, releaseAt, createdAt } = messages;
@@ -48,18 +53,57 @@ async function showIncompleteTexts(services: Services): Promise<void> {
   }
 }
 
-/** All that falls due with time alone. Any number of processes may do it. */
+/** Gives queued texts the reason that they wait. */
+async function explainWait(services: Services): Promise<void> {
+  const { dealershipId, customerId, error, claimedUntil } = messages;
+  const isUnexplained = and(
+    sql`status = 'queued'`,
+    isNull(claimedUntil),
+    sql`${error} is distinct from ${NO_LINK}`,
+  );
+  const waiting = await services.database.acrossStores(db =>
+    db
+      .selectDistinct({ dealershipId, customerId })
+      .from(messages)
+      .where(isUnexplained),
+  );
+  for (const whose of waiting) {
+    await withCustomer(services, whose, async context => {
+      const texts = await context.db
+        .select()
+        .from(messages)
+        .where(and(eq(customerId, whose.customerId), isUnexplained));
+      for (const text of texts) {
+        await changeMessage(context, text, { error: NO_LINK });
+      }
+    });
+  }
+}
+
+/**
+ * All that falls due with time alone. Any number of processes may do it.
+ * `linkedSince` is undefined while the link to the carrier is down.
+ */
 export async function doChores(
   services: Services,
   ownAttempts: () => SendAttempt[],
+  linkedSince: number | undefined,
 ): Promise<void> {
   // First, since one may ask to stop the texts that are about to be released.
   await showIncompleteTexts(services);
   await releaseHeldTexts(services);
   await failInterrupted(services, ownAttempts());
   await applyReceipts(services, null);
+  if (linkedSince === undefined) {
+    await explainWait(services);
+  }
   await services.database.acrossStores(async db => {
-    await forgetShownParts(db, services.clock());
     await forgetUnmatched(db, services.clock());
+    const before = services.clock() - REPEATS_COME_WITHIN;
+    // A repeat cannot come while the link is down, however long that lasts.
+    if (linkedSince !== undefined && linkedSince <= before) {
+      await forgetShownParts(db, before);
+      await forgetUnrepeated(db, before);
+    }
   });
 }

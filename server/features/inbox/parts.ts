@@ -7,8 +7,6 @@ import type { PartPosition } from '../../platform/sms/carrier';
 
 /** How long a text waits for a missing part before it is shown without it. */
 export const PART_WAIT = 2 * MINUTE;
-/** How long a part that the carrier delivers again is known as a repeat. */
-const PART_MEMORY = 10 * MINUTE;
 const GAP = '[…]';
 
 export interface LongText {
@@ -79,13 +77,14 @@ export async function addPart(
   return kept.length + 1 === part.total ? takeParts(context, text) : [];
 }
 
-export async function forgetShownParts(db: Db, now: number): Promise<void> {
+/** Until then, a part that the carrier delivers again is known as a repeat. */
+export async function forgetShownParts(db: Db, before: number): Promise<void> {
   await db
     .delete(inboundParts)
     .where(
       and(
         eq(inboundParts.shown, true),
-        lte(inboundParts.receivedAt, toIso(now - PART_MEMORY)),
+        lte(inboundParts.receivedAt, toIso(before)),
       ),
     );
 }

@@ -3,10 +3,10 @@ import { DAY, HOUR, toIso } from '../../../core/time';
 import type { Services } from '../../platform/context';
 import type { Db, Statement } from '../../platform/db/engine';
 import { awaitedSegments, receipts } from '../../platform/db/tables/carrier';
+import { possibleNumbers } from '../../platform/sms/addresses';
 import type { DeliveryReceipt } from '../../platform/sms/carrier';
 import { storeCustomer } from '../customers/access';
 import { storeContext, type Whose } from './customerWork';
-import { carrierNumber } from './inbound';
 import { changeMessage, failMessage, messageRow } from './messages';
 
 const RECEIPT_WAITS_FOR_SEGMENT = HOUR;
@@ -22,14 +22,17 @@ interface Match extends Segment {
   error: string | null;
 }
 
-/** The segment that receipt `r` names. Carriers reuse ids in time. */
+/**
+ * The segment that receipt `r` names, in any letter case. An exact spelling wins,
+ * and then the newest, since carriers reuse ids in time.
+ */
 const ITS_SEGMENT = `
   cross join lateral (
     select id as "segmentId", message_id as "messageId",
       dealership_id as "dealershipId", customer_id as "customerId"
     from awaited_segments
-    where carrier_id = any(r.respelled_ids || r.carrier_id)
-      and (carrier_id = r.carrier_id or phone = r.phone)
+    where lower_case_id = any(r.respelled_ids || lower(r.carrier_id))
+      and (lower_case_id = lower(r.carrier_id) or phone = r.phone)
     order by carrier_id = r.carrier_id desc, sent_at desc limit 1) s`;
 
 const NAMED_SEGMENT: Statement = {
@@ -79,8 +82,8 @@ async function settleSegment(
 }
 
 /**
- * Called after an early receipt is committed and after a text's carrier ids are, so
- * that whichever comes second, in whichever process, finds the other.
+ * A receipt can come before its text's carrier ids are stored. This runs after
+ * either is committed, so whichever comes second finds the other.
  */
 export async function applyReceipts(
   services: Services,
@@ -108,7 +111,7 @@ export async function receiveReceipt(
   }
   const now = services.clock();
   const respelledIds = respelled?.carrierIds ?? [];
-  const phone = respelled ? carrierNumber(respelled.to) : null;
+  const phone = possibleNumbers(respelled?.to ?? '').at(0) ?? null;
   const error =
     state === 'failed' ? reason ?? 'The carrier could not deliver it' : null;
   const earlyId = await services.database.acrossStores(async db => {

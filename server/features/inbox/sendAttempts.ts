@@ -6,7 +6,7 @@
  */
 import { randomUUID } from 'node:crypto';
 import { and, eq, inArray, isNotNull, sql } from 'drizzle-orm';
-import { toIso } from '../../../core/time';
+import { MINUTE, SECOND, toIso } from '../../../core/time';
 import type { Services, StoreContext } from '../../platform/context';
 import type { Statement } from '../../platform/db/engine';
 import { awaitedSegments } from '../../platform/db/tables/carrier';
@@ -26,6 +26,10 @@ import {
 import { MAY_NOT_HAVE_ARRIVED, reviewUnsent } from './unsent';
 
 const DEADLINE = sql`clock_timestamp() + interval '15 seconds'`;
+/** The wait doubles from a second up to this, which makes about an hour in all. */
+const LONGEST_WAIT = 5 * MINUTE;
+const MOST_DEFERRALS = 20;
+const CARRIER_BUSY = 'The carrier is too busy';
 
 export interface SendAttempt {
   message: MessageRow;
@@ -38,6 +42,8 @@ const SENDABLE = `
   from messages m join customers c on c.id = m.customer_id
   where m.status = 'queued'
     and not exists (select from messages where customer_id = c.id and claimed_until is not null)
+    and not exists (
+      select from messages where customer_id = c.id and status = 'queued' and retry_at > $1)
     and not exists (
       select from opt_outs where dealership_id = c.dealership_id and phone = c.phone and pending)
   order by m.created_at limit 1`;
@@ -56,11 +62,13 @@ export function beginNextSend({
   clock,
 }: Services): Promise<SendAttempt | 'none' | 'busy' | 'again'> {
   return database.acrossStores(async db => {
-    const [whose] = await db.rows<Whose>(LOCK_SENDABLE);
+    const now = clock();
+    const [whose] = await db.rows<Whose>(LOCK_SENDABLE, [toIso(now)]);
     if (!whose) {
-      return (await db.rows(ANY_SENDABLE)).length > 0 ? 'busy' : 'none';
+      const locked = await db.rows(ANY_SENDABLE, [toIso(now)]);
+      return locked.length > 0 ? 'busy' : 'none';
     }
-    const context = await storeContext(db, whose.dealershipId, clock());
+    const context = await storeContext(db, whose.dealershipId, now);
     const customer = await storeCustomer(context, whose.customerId);
     const message = await reviewUnsent(context, customer);
     if (!message) {
@@ -143,7 +151,24 @@ async function markSent(
       phone: text.to,
     })),
   );
-  await changeMessage(context, message, { status: 'sent', claimedUntil: null });
+  await changeMessage(context, message, { status: 'sent', sentAt });
+}
+
+/** Leaves a text queued, to go again after a wait, or gives it up. */
+function defer(
+  context: StoreContext,
+  message: MessageRow,
+  reason: string,
+): Promise<void> {
+  if (message.deferrals >= MOST_DEFERRALS) {
+    return failMessage(context, message, reason);
+  }
+  const wait = Math.min(SECOND * 2 ** message.deferrals, LONGEST_WAIT);
+  return changeMessage(context, message, {
+    error: reason,
+    deferrals: message.deferrals + 1,
+    retryAt: toIso(context.now + wait),
+  });
 }
 
 /**
@@ -181,14 +206,15 @@ export function recordOutcome(
       if (isRepsReply && !customer.assignedUserId) {
         await changeOwner(context, customer, author, author.id);
       }
-    } else if (outcome.result === 'unavailable') {
+    } else if (outcome.result === 'refused') {
+      await failMessage(context, message, outcome.reason);
+    } else if (outcome.result === 'unknown') {
+      await failMessage(context, message, MAY_NOT_HAVE_ARRIVED);
+    } else if (message.status === 'queued') {
+      await (outcome.result === 'deferred'
+        ? defer(context, message, outcome.reason)
+        : changeMessage(context, message, { error: CARRIER_BUSY }));
       await reviewUnsent(context, customer);
-    } else {
-      await failMessage(
-        context,
-        message,
-        outcome.result === 'refused' ? outcome.reason : MAY_NOT_HAVE_ARRIVED,
-      );
     }
   });
 }

@@ -1,12 +1,13 @@
 import { setTimeout as sleep } from 'node:timers/promises';
-import { Mutex } from 'async-mutex';
 import { SECOND } from '../../../core/time';
 import type { Services } from '../../platform/context';
 import type { Notice } from '../../platform/realtime/notices';
 import type { Carrier, SendOutcome } from '../../platform/sms/carrier';
+import { coalesced } from '../../platform/sms/coalesced';
 import { doChores } from './chores';
 import { receiveText } from './inbound';
 import { applyReceipts, receiveReceipt } from './receipts';
+import { forgetConfirmed } from './repeats';
 import {
   beginNextSend,
   recordOutcome,
@@ -29,17 +30,6 @@ export interface Texting {
   stop(): Promise<void>;
 }
 
-/** Runs one at a time; calls made meanwhile share the next run. */
-function coalesced(work: () => Promise<void>): () => Promise<void> {
-  const turns = new Mutex();
-  let next: Promise<void> | undefined;
-  return () =>
-    (next ??= turns.runExclusive(() => {
-      next = undefined;
-      return work();
-    }));
-}
-
 /** Starts the carrier and the worker. With no carrier, texts fail. */
 export function startTexting(
   services: Services,
@@ -49,6 +39,7 @@ export function startTexting(
   const sending = new Map<SendAttempt, Promise<void>>();
   const ownAttempts = (): SendAttempt[] => [...sending.keys()];
   let attemptsMade = 0;
+  let linkedSince: number | undefined;
   let stopping = false;
 
   const report = (err: unknown): void => log.error({ err }, 'Texting failed');
@@ -97,9 +88,13 @@ export function startTexting(
       }
     }
   });
-  const chores = coalesced(async () =>
-    stopping ? undefined : doChores(services, ownAttempts),
-  );
+  const chores = coalesced(async () => {
+    const isLinked = carrier?.isLinked() ?? true;
+    linkedSince = isLinked ? linkedSince ?? services.clock() : undefined;
+    if (!stopping) {
+      await doChores(services, ownAttempts, linkedSince);
+    }
+  });
   const extend = coalesced(async () =>
     sending.size > 0 ? extendDeadlines(services, ownAttempts()) : undefined,
   );
@@ -131,7 +126,9 @@ export function startTexting(
   }, TICK);
   database.notices.on('notice', onNotice);
   carrier?.start({
-    onText: text => receiveText(services, text).catch(reportAndRethrow),
+    onText: (text, delivery) =>
+      receiveText(services, text, delivery).catch(reportAndRethrow),
+    onConfirmed: ids => forgetConfirmed(services, ids).catch(report),
     onReceipt: receipt =>
       receiveReceipt(services, receipt).catch(reportAndRethrow),
     onReady: wake,

@@ -13,7 +13,9 @@ export type SendOutcome =
   | { result: 'accepted'; carrierIds: string[] }
   /** The carrier said no. `reason` is fit to show to staff. */
   | { result: 'refused'; reason: string }
-  /** Nothing left this process, so it is safe to try again. */
+  /** The carrier cannot take this text now, and may later. */
+  | { result: 'deferred'; reason: string }
+  /** The carrier takes no texts now. It is safe to try again once it is ready. */
   | { result: 'unavailable' }
   /** Some or all of it may have gone. It must never be resent by itself. */
   | { result: 'unknown' };
@@ -32,10 +34,16 @@ export interface IncomingText {
   to: string;
   /**
    * Decoded. A piece of a long text may begin or end with half of a surrogate
-   * pair, which joining the pieces makes whole.
+   * pair, which joining the pieces makes whole. Empty for a picture message.
    */
   body: string;
   part?: PartPosition;
+}
+
+/** One arrival of a text, and the connection that it came over. */
+export interface Delivery {
+  id: string;
+  linkId: string;
 }
 
 export interface DeliveryReceipt {
@@ -54,7 +62,10 @@ export interface DeliveryReceipt {
  * rejection asks it to deliver again later.
  */
 export interface CarrierHandlers {
-  onText(text: IncomingText): Promise<void>;
+  /** A carrier that never repeats a text gives no `delivery`. */
+  onText(text: IncomingText, delivery?: Delivery): Promise<void>;
+  /** The carrier read these deliveries' acknowledgements. Never rejects. */
+  onConfirmed(deliveryIds: string[]): Promise<void>;
   onReceipt(receipt: DeliveryReceipt): Promise<void>;
   /** The link came up, so queued texts can go. */
   onReady(): void;
@@ -62,7 +73,8 @@ export interface CarrierHandlers {
 
 export interface Carrier {
   start(handlers: CarrierHandlers): void;
-  /** False while the link is down, when texts should stay queued. */
+  isLinked(): boolean;
+  /** False while the link is down or the carrier has asked for a pause. */
   isReady(): boolean;
   /** Always settles, within a bounded time, and never rejects. */
   send(text: OutgoingText): Promise<SendOutcome>;

@@ -1,5 +1,6 @@
 declare module 'smpp' {
   import type { EventEmitter } from 'node:events';
+  import type { Socket } from 'node:net';
   import type { ConnectionOptions } from 'node:tls';
 
   /** The fields that this server reads or writes, by their SMPP names. */
@@ -23,6 +24,8 @@ declare module 'smpp' {
     message_id?: string;
     receipted_message_id?: string;
     message_state?: number;
+    network_error_code?: Buffer;
+    dest_port?: number;
     sar_msg_ref_num?: number;
     sar_total_segments?: number;
     sar_segment_seqnum?: number;
@@ -31,12 +34,14 @@ declare module 'smpp' {
   export interface Pdu extends PduFields {
     command: string;
     command_status: number;
-    response(fields?: PduFields): Pdu;
+    response(): Pdu;
+    toBuffer(): Buffer;
   }
 
   export interface Session extends EventEmitter {
     /** False when the socket can no longer be written to. */
     send(pdu: Pdu, onResponse?: (response: Pdu) => void): boolean;
+    socket: Socket;
     destroy(): void;
   }
 

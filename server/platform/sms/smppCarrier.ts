@@ -1,10 +1,13 @@
+import { randomUUID } from 'node:crypto';
+import { setTimeout as sleep } from 'node:timers/promises';
 import type { Logger } from 'pino';
 import smpp, { type Pdu } from 'smpp';
 import type { Carrier, CarrierHandlers } from './carrier';
+import { coalesced } from './coalesced';
 import { createDeliveryQueue } from './deliveryQueue';
 import { openSmppLink, type SmppLink } from './smppLink';
-import { isAboutOurText, toReceipt } from './smppReceipts';
-import { createSmppSender, THROTTLE_PAUSE_MS } from './smppSender';
+import { isReceipt, toReceipt } from './smppReceipts';
+import { createSmppSender, PAUSE_MS } from './smppSender';
 import { readSmppUrl } from './smppSettings';
 import { toIncomingText } from './smppText';
 
@@ -12,8 +15,17 @@ const { ESME_ROK: TAKEN, ESME_RX_T_APPN: TRY_AGAIN_LATER } = smpp.errors;
 
 const FIRST_REBIND_MS = 500;
 const SLOWEST_REBIND_MS = 30_000;
+const LAST_CONFIRMATION_MS = 2000;
 /** With the one receipt, few enough to leave database connections for staff. */
 const TEXTS_AT_ONCE = 3;
+
+interface Connection {
+  id: string;
+  link: SmppLink;
+  /** Deliveries whose acknowledgement the carrier may not have read yet. */
+  acknowledged: string[];
+  confirm(): Promise<void>;
+}
 
 /** A carrier reached over SMPP 3.4. Throws if the URL cannot be used. */
 export function createSmppCarrier(url: string, log: Logger): Carrier {
@@ -22,18 +34,20 @@ export function createSmppCarrier(url: string, log: Logger): Carrier {
   const texts = createDeliveryQueue(TEXTS_AT_ONCE);
   // Apart, so that a burst of them never delays a customer's text.
   const receipts = createDeliveryQueue(1);
-  let handlers: CarrierHandlers | undefined;
-  let link: SmppLink | undefined;
+  let handlers: CarrierHandlers;
+  let current: Connection | undefined;
+  let isRunning = false;
   let isBound = false;
   let rebindMs = FIRST_REBIND_MS;
   let rebinding: NodeJS.Timeout | undefined;
   let throttlePause: NodeJS.Timeout | undefined;
+  let confirming = Promise.resolve();
 
-  const isReady = (): boolean => Boolean(handlers && isBound && !throttlePause);
+  const isReady = (): boolean => isRunning && isBound && !throttlePause;
 
   function announceIfReady(): void {
     if (isReady()) {
-      handlers?.onReady();
+      handlers.onReady();
     }
   }
 
@@ -43,71 +57,101 @@ export function createSmppCarrier(url: string, log: Logger): Carrier {
     throttlePause = setTimeout(() => {
       throttlePause = undefined;
       announceIfReady();
-    }, THROTTLE_PAUSE_MS);
+    }, PAUSE_MS);
   });
 
   function connect(): void {
-    link = openSmppLink(settings, {
+    const link = openSmppLink(settings, {
       onBound() {
         log.info('Bound to the carrier');
         isBound = true;
         rebindMs = FIRST_REBIND_MS;
         announceIfReady();
       },
-      onDelivery,
+      async onDelivery(pdu) {
+        if (!isRunning) {
+          return link.acknowledge(pdu, TRY_AGAIN_LATER);
+        }
+        try {
+          await (isReceipt(pdu) ? takeReceipt : takeText)(connection, pdu);
+        } catch {
+          // The error may quote the text, so the handler reports it.
+          log.warn(
+            'Asked the carrier to repeat a delivery that was not stored',
+          );
+          link.acknowledge(pdu, TRY_AGAIN_LATER);
+        }
+      },
       onClosed(reason) {
         isBound = false;
-        if (handlers) {
+        if (isRunning) {
           log.warn(`No link to the carrier: ${reason}`);
           rebinding = setTimeout(connect, rebindMs);
           rebindMs = Math.min(rebindMs * 2, SLOWEST_REBIND_MS);
         }
       },
     });
+    const connection: Connection = {
+      id: randomUUID(),
+      link,
+      acknowledged: [],
+      confirm: coalesced(() => confirm(connection)),
+    };
+    current = connection;
   }
 
-  async function onDelivery(pdu: Pdu): Promise<number> {
-    const receiver = handlers;
-    if (!receiver) {
-      return TRY_AGAIN_LATER;
-    }
-    try {
-      await handOver(pdu, receiver);
-      return TAKEN;
-    } catch {
-      // The error may quote the text, so reporting it is left to the handler.
-      log.warn('Asked the carrier to repeat a delivery that was not stored');
-      return TRY_AGAIN_LATER;
+  /** A response to a later request shows that the carrier read all before it. */
+  async function confirm({ link, acknowledged }: Connection): Promise<void> {
+    const deliveryIds = acknowledged.splice(0);
+    if (typeof (await link.request('enquire_link')) !== 'string') {
+      await handlers.onConfirmed(deliveryIds);
     }
   }
 
-  async function handOver(pdu: Pdu, receiver: CarrierHandlers): Promise<void> {
-    if (!isAboutOurText(pdu)) {
-      const text = toIncomingText(pdu);
-      return texts.add(text.from, () => receiver.onText(text));
-    }
+  async function takeText(connection: Connection, pdu: Pdu): Promise<void> {
+    const text = toIncomingText(pdu, settings.alphabet);
+    const delivery = { id: randomUUID(), linkId: connection.id };
+    await texts.add(text.from, () => handlers.onText(text, delivery));
+    connection.link.acknowledge(pdu, TAKEN);
+    connection.acknowledged.push(delivery.id);
+    confirming = connection.confirm();
+  }
+
+  async function takeReceipt({ link }: Connection, pdu: Pdu): Promise<void> {
     const receipt = toReceipt(pdu);
-    return receipt
-      ? receipts.add(receipt.carrierId, () => receiver.onReceipt(receipt))
-      : log.warn('Ignored a receipt that names no message');
+    if (receipt) {
+      await receipts.add(receipt.carrierId, () => handlers.onReceipt(receipt));
+    } else {
+      log.warn('Ignored a receipt that names no message');
+    }
+    link.acknowledge(pdu, TAKEN);
   }
 
   return {
     start(given) {
       handlers = given;
+      isRunning = true;
       connect();
     },
+    isLinked: () => isBound,
     isReady,
     send: async text =>
-      link && isReady() ? sendOver(link, text) : { result: 'unavailable' },
+      current && isReady()
+        ? sendOver(current.link, text)
+        : { result: 'unavailable' },
     async stop() {
-      handlers = undefined;
+      isRunning = false;
       clearTimeout(rebinding);
       clearTimeout(throttlePause);
-      // What is being stored is acknowledged first, or it would come twice.
+      // What is being stored is acknowledged first, so that it is not repeated.
       await Promise.all([texts.settled(), receipts.settled()]);
       await new Promise(setImmediate);
-      await link?.unbind();
+      await Promise.race([
+        confirming,
+        sleep(LAST_CONFIRMATION_MS, undefined, { ref: false }),
+      ]);
+      await current?.link.unbind();
+      await confirming;
     },
   };
 }

@@ -3,6 +3,7 @@ import smpp, { type Pdu, type PduFields } from 'smpp';
 import type { SmppSettings } from './smppSettings';
 
 const SMPP_3_4 = 0x34;
+const STATUS_OFFSET = 8;
 const UNBIND_WAIT_MS = 2000;
 
 /** `unsent`: nothing was written. `lost`: it was, and no response came. */
@@ -10,14 +11,15 @@ export type SmppResponse = Pdu | 'unsent' | 'lost';
 
 export interface SmppLink {
   request(command: string, fields?: PduFields): Promise<SmppResponse>;
+  acknowledge(delivery: Pdu, status: number): void;
   close(reason: string): void;
   unbind(): Promise<void>;
 }
 
 export interface LinkEvents {
   onBound(): void;
-  /** Resolves to the status to answer with. Never rejects. */
-  onDelivery(pdu: Pdu): Promise<number>;
+  /** The carrier repeats a delivery until it is acknowledged with status 0. */
+  onDelivery(pdu: Pdu): void;
   /** Called exactly once, whether or not the link was ever bound. */
   onClosed(reason: string): void;
 }
@@ -65,13 +67,11 @@ export function openSmppLink(
     }
   }
 
-  async function respond(pdu: Pdu): Promise<void> {
+  function respond(pdu: Pdu): void {
     switch (pdu.command) {
       case 'deliver_sm':
       case 'data_sm':
-        session.send(
-          pdu.response({ command_status: await events.onDelivery(pdu) }),
-        );
+        events.onDelivery(pdu);
         break;
       case 'enquire_link':
       case 'unknown':
@@ -81,6 +81,18 @@ export function openSmppLink(
         session.send(pdu.response());
         setImmediate(close, 'the carrier unbound');
         break;
+    }
+  }
+
+  /**
+   * The library drops the body of a refusal, but `deliver_sm_resp` always has its
+   * `message_id` (SMPP 3.4, section 4.6.2). So the status is written in afterwards.
+   */
+  function acknowledge(delivery: Pdu, status: number): void {
+    const bytes = delivery.response().toBuffer();
+    bytes.writeUInt32BE(status, STATUS_OFFSET);
+    if (session.socket.writable) {
+      session.socket.write(bytes);
     }
   }
 
@@ -120,5 +132,5 @@ export function openSmppLink(
     close('stopped');
   }
 
-  return { request, close, unbind };
+  return { request, acknowledge, close, unbind };
 }

@@ -1,28 +1,31 @@
 import type { PduFields } from 'smpp';
 import type { DeliveryReceipt } from './carrier';
-import { contentOf } from './smppText';
+import { contentOf, fromAddress } from './smppText';
 
 const MESSAGE_TYPE_BITS = 0x3c;
 const HEX = /^[0-9a-f]+$/i;
+/** How a receipt's text begins (SMPP 3.4, appendix B). */
+const RECEIPT_TEXT =
+  /^\s*id:\S+(\s+(sub|dlvrd|err|(submit|done)[ _]date):\S*)*\s+stat:\w/i;
 
-type Verdict = Pick<DeliveryReceipt, 'state' | 'reason'>;
-
-const failed = (reason: string): Verdict => ({ state: 'failed', reason });
-
+const DELIVERED = { code: 2, word: 'DELIV' };
 /** By `message_state`, and by how the receipt's text begins to spell it. */
-const FINAL_STATES: [number, string, Verdict][] = [
-  [2, 'DELIV', { state: 'delivered' }],
-  [3, 'EXPIR', failed('Their phone could not be reached in time')],
-  [4, 'DELET', failed('The carrier dropped it')],
-  [5, 'UNDEL', failed('The carrier could not deliver it')],
-  [5, 'FAIL', failed('The carrier could not deliver it')],
-  [8, 'REJEC', failed('The carrier rejected it')],
+const FAILURES = [
+  { code: 3, word: 'EXPIR', why: 'Their phone could not be reached in time' },
+  { code: 4, word: 'DELET', why: 'The carrier dropped it' },
+  { code: 5, word: 'UNDEL', why: 'The carrier could not deliver it' },
+  { code: 5, word: 'FAIL', why: 'The carrier could not deliver it' },
+  { code: 8, word: 'REJEC', why: 'The carrier rejected it' },
 ];
 
-/** Anything else that a carrier delivers is a customer's text. */
-export function isAboutOurText(pdu: PduFields): boolean {
-  // eslint-disable-next-line no-bitwise
-  return ((pdu.esm_class ?? 0) & MESSAGE_TYPE_BITS) !== 0;
+/** Some carriers do not mark a receipt in `esm_class`, so its form counts too. */
+export function isReceipt(pdu: PduFields): boolean {
+  return (
+    // eslint-disable-next-line no-bitwise
+    ((pdu.esm_class ?? 0) & MESSAGE_TYPE_BITS) !== 0 ||
+    Boolean(pdu.receipted_message_id && pdu.message_state) ||
+    RECEIPT_TEXT.test(contentOf(pdu).toString('latin1'))
+  );
 }
 
 /** Carriers pad and capitalise one number differently from place to place. */
@@ -40,19 +43,33 @@ export function toReceipt(pdu: PduFields): DeliveryReceipt | undefined {
   if (!id) {
     return undefined;
   }
-  const stat = /\bstat:(\w+)/i.exec(fields)?.[1].toUpperCase();
-  const final = FINAL_STATES.find(([code, word]) =>
-    pdu.message_state === undefined
-      ? stat?.startsWith(word)
-      : pdu.message_state === code,
-  );
+  const stat = /\bstat:(\w+)/i.exec(fields)?.[1].toUpperCase() ?? '';
+  const says = ({ code, word }: typeof DELIVERED): boolean =>
+    pdu.message_state ? pdu.message_state === code : stat.startsWith(word);
+  const failure = FAILURES.find(says);
+  const progress = says(DELIVERED) ? 'delivered' : 'sent';
   return {
     carrierId: tidyCarrierId(id),
-    ...(final?.[2] ?? { state: 'sent' }),
-    ...(HEX.test(id) && {
-      respelled: { carrierIds: inOtherBases(id), to: pdu.source_addr ?? '' },
-    }),
+    state: failure ? 'failed' : progress,
+    reason: failure && failure.why + errorNote(pdu, fields),
+    respelled: HEX.test(id)
+      ? {
+          carrierIds: inOtherBases(id),
+          to: fromAddress(pdu.source_addr, pdu.source_addr_ton),
+        }
+      : undefined,
   };
+}
+
+/** The codes are each network's own, so they are for quoting to the carrier. */
+function errorNote(pdu: PduFields, fields: string): string {
+  // After one byte for the kind of network (SMPP 3.4, section 5.3.2.31).
+  const tlv = pdu.network_error_code;
+  const code = [
+    /\berr:(\w{1,12})/i.exec(fields)?.[1],
+    tlv?.length === 3 ? String(tlv.readUInt16BE(1)) : undefined,
+  ].find(given => given && /[^0]/.test(given));
+  return code ? ` (error ${code})` : '';
 }
 
 function inOtherBases(id: string): string[] {

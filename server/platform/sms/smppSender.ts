@@ -1,24 +1,31 @@
 import { randomInt } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { Semaphore } from 'async-mutex';
-import smpp, { type PduFields } from 'smpp';
+import type { PduFields } from 'smpp';
 import type { OutgoingText, SendOutcome } from './carrier';
-import { type SmppResponse, type SmppLink, statusName } from './smppLink';
+import { type SmppLink, type SmppResponse, statusName } from './smppLink';
 import { tidyCarrierId } from './smppReceipts';
 import type { SmppSettings } from './smppSettings';
 import { toSubmissions } from './smppText';
 
-const { ESME_RTHROTTLED, ESME_RINVBNDSTS } = smpp.errors;
-
-export const THROTTLE_PAUSE_MS = 1000;
+export const PAUSE_MS = 1000;
 const MOST_TRIES_OF_A_LATER_PART = 10;
 
+/** The carrier took nothing, and may take the same text later. */
+const TEMPORARY_ERRORS: Record<string, string> = {
+  ESME_RSYSERR: 'The carrier has a fault',
+  ESME_RMSGQFUL: "The carrier's queue is full",
+  ESME_RTHROTTLED: 'The carrier is too busy',
+  ESME_RX_T_APPN: 'The carrier has a fault',
+};
 const REFUSALS: Record<string, string> = {
+  ...TEMPORARY_ERRORS,
   ESME_RINVDSTADR: 'This number cannot receive texts',
   ESME_RINVSRCADR: "The carrier does not accept the store's number",
-  ESME_RMSGQFUL: "The carrier's queue is full. Try again later",
-  ESME_RTHROTTLED: 'The carrier is too busy. Try again later',
 };
+
+const statusOf = (response: SmppResponse): string =>
+  typeof response === 'string' ? response : statusName(response.command_status);
 
 /** Sends texts part by part, within the carrier's rate and window. */
 export function createSmppSender(
@@ -38,10 +45,10 @@ export function createSmppSender(
         await sleep(turn - now);
       }
       const response = await link.request('submit_sm', fields);
-      if (hasStatus(response, ESME_RTHROTTLED)) {
-        nextTurn = Math.max(nextTurn, performance.now() + THROTTLE_PAUSE_MS);
+      if (statusOf(response) === 'ESME_RTHROTTLED') {
+        nextTurn = Math.max(nextTurn, performance.now() + PAUSE_MS);
         onThrottled();
-      } else if (hasStatus(response, ESME_RINVBNDSTS)) {
+      } else if (statusOf(response) === 'ESME_RINVBNDSTS') {
         link.close('the carrier forgot the bind');
         return 'unsent';
       }
@@ -57,31 +64,23 @@ export function createSmppSender(
     for (let tries = 1; ; tries++) {
       const response = await submit(link, fields);
       if (
-        !hasStatus(response, ESME_RTHROTTLED) ||
+        !TEMPORARY_ERRORS[statusOf(response)] ||
         tries === MOST_TRIES_OF_A_LATER_PART
       ) {
         return response;
       }
+      await sleep(PAUSE_MS);
     }
   }
 
   return async (link, text) => {
     reference = (reference + 1) % 256;
     const carrierIds: string[] = [];
-    for (const fields of toSubmissions(text, reference)) {
+    for (const fields of toSubmissions(text, reference, settings)) {
       const isFirst = carrierIds.length === 0;
       const response = await (isFirst ? submit : submitLaterPart)(link, fields);
-      if (
-        isFirst &&
-        (response === 'unsent' || hasStatus(response, ESME_RTHROTTLED))
-      ) {
-        return { result: 'unavailable' };
-      }
-      if (typeof response === 'string') {
-        return { result: 'unknown' };
-      }
-      if (response.command_status) {
-        return refusal(response.command_status, isFirst);
+      if (typeof response === 'string' || response.command_status) {
+        return setback(statusOf(response), isFirst);
       }
       carrierIds.push(tidyCarrierId(response.message_id ?? ''));
     }
@@ -89,15 +88,15 @@ export function createSmppSender(
   };
 }
 
-function hasStatus(response: SmppResponse, status: number): boolean {
-  return typeof response !== 'string' && response.command_status === status;
-}
-
-function refusal(status: number, isFirstPart: boolean): SendOutcome {
-  const name = statusName(status);
-  const why = REFUSALS[name] ?? `The carrier refused it (${name})`;
-  return {
-    result: 'refused',
-    reason: isFirstPart ? why : `Only part of it was sent. ${why}`,
-  };
+function setback(status: string, isFirstPart: boolean): SendOutcome {
+  if (isFirstPart && (status === 'unsent' || status === 'ESME_RTHROTTLED')) {
+    return { result: 'unavailable' };
+  }
+  if (status === 'unsent' || status === 'lost') {
+    return { result: 'unknown' };
+  }
+  const reason = REFUSALS[status] ?? `The carrier refused it (${status})`;
+  return isFirstPart
+    ? { result: TEMPORARY_ERRORS[status] ? 'deferred' : 'refused', reason }
+    : { result: 'refused', reason: `Only part of it was sent. ${reason}` };
 }

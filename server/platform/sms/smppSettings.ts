@@ -4,6 +4,18 @@ import { z } from 'zod';
 
 const positive = z.coerce.number().positive();
 
+/** The values that SMPP 3.4 defines, in sections 5.2.5 and 5.2.6. */
+const oneOf = (codes: number[]) =>
+  z
+    .enum(codes.map(String))
+    .default('1')
+    .transform(code => Number(code));
+const ton = oneOf([0, 1, 2, 3, 4, 5, 6]);
+const npi = oneOf([0, 1, 3, 4, 6, 8, 9, 10, 14, 18]);
+const alphabet = z.enum(['gsm', 'ascii', 'latin1']);
+
+export type Alphabet = z.infer<typeof alphabet>;
+
 const optionsSchema = z.strictObject({
   system_type: z.string().default(''),
   rate: positive.default(10),
@@ -11,6 +23,11 @@ const optionsSchema = z.strictObject({
   timeout: positive.max(300).default(20),
   keepalive: positive.max(3600).default(30),
   ca: z.string().optional(),
+  alphabet: alphabet.default('gsm'),
+  source_ton: ton,
+  source_npi: npi,
+  dest_ton: ton,
+  dest_npi: npi,
 });
 
 export interface SmppSettings {
@@ -27,6 +44,13 @@ export interface SmppSettings {
   window: number;
   timeoutMs: number;
   keepAliveMs: number;
+  /** What `data_coding` 0 means to this carrier. */
+  alphabet: Alphabet;
+  /** Type of number and numbering plan, for the store's and the customer's. */
+  sourceTon: number;
+  sourceNpi: number;
+  destinationTon: number;
+  destinationNpi: number;
 }
 
 /** Throws a message that never repeats the URL, which holds a password. */
@@ -58,5 +82,10 @@ export function readSmppUrl(text: string): SmppSettings {
     window: options.window,
     timeoutMs: options.timeout * 1000,
     keepAliveMs: options.keepalive * 1000,
+    alphabet: options.alphabet,
+    sourceTon: options.source_ton,
+    sourceNpi: options.source_npi,
+    destinationTon: options.dest_ton,
+    destinationNpi: options.dest_npi,
   };
 }

@@ -1,6 +1,8 @@
 import smpp, { type PduFields } from 'smpp';
 import { splitText } from '../../../core/smsText';
+import { nationalNumber } from './addresses';
 import type { IncomingText, OutgoingText, PartPosition } from './carrier';
+import type { Alphabet, SmppSettings } from './smppSettings';
 
 // The library reads ASCII and receipts as GSM, which turns "$" into "¤" and
 // "_" into "§", so it is told to hand over the bytes.
@@ -8,37 +10,67 @@ smpp.filters.message.decode = bytes => bytes;
 
 const { ASCII: gsm, LATIN1: latin1, UCS2: ucs2 } = smpp.encodings;
 
+/** What `data_coding` 0 can mean, and the characters that each lacks. */
+const ALPHABETS = {
+  gsm: { encoding: gsm, lacks: undefined },
+  ascii: { encoding: latin1, lacks: /\P{ASCII}/u },
+  latin1: { encoding: latin1, lacks: /[\u0100-\uffff]/ },
+} satisfies Record<Alphabet, unknown>;
+
+const CODING = { default: 0, ascii: 1, latin1: 3, ucs2: 8 };
+const BINARY_CODINGS = [2, 4, 0xf4, 0xf5, 0xf6, 0xf7];
+/** UCS-2 with a message class (GSM 03.38, section 4). */
+const UCS2_CODINGS = [CODING.ucs2, 0x18, 0x19, 0x1a, 0x1b];
+const TON = { international: 1, national: 2 };
 const HAS_HEADER = 0x40;
-const INTERNATIONAL = 1;
-const E164_PLAN = 1;
 const FINAL_RECEIPT = 1;
-const PART_WITH_8_BIT_REFERENCE = 0x00;
-const PART_WITH_16_BIT_REFERENCE = 0x08;
+const HEADER_TAG = { part8Bit: 0x00, ports16Bit: 0x05, part16Bit: 0x08 };
+/** Where a phone is told that a picture message waits to be fetched. */
+const WAP_PUSH_PORT = 2948;
+
+/** A foreign number has no national form, so it goes as international. */
+function toAddress(
+  phone: string,
+  ton: number,
+  storeNumber: string,
+): { ton: number; digits: string } {
+  if (ton !== TON.national) {
+    return { ton, digits: phone.slice(1) };
+  }
+  const digits = nationalNumber(phone, storeNumber);
+  return digits
+    ? { ton, digits }
+    : toAddress(phone, TON.international, storeNumber);
+}
 
 /** One `submit_sm` per segment. `reference` (0 to 255) ties them together. */
 export function toSubmissions(
-  text: OutgoingText,
+  { from, to, body }: OutgoingText,
   reference: number,
+  settings: SmppSettings,
 ): PduFields[] {
-  const { alphabet, segments } = splitText(text.body);
+  const { encoding, lacks } = ALPHABETS[settings.alphabet];
+  const { isUnicode, segments } = splitText(body, lacks);
   const isLong = segments.length > 1;
   const header = (index: number): number[] =>
     isLong
-      ? [5, PART_WITH_8_BIT_REFERENCE, 3, reference, segments.length, index + 1]
+      ? [5, HEADER_TAG.part8Bit, 3, reference, segments.length, index + 1]
       : [];
+  const source = toAddress(from, settings.sourceTon, from);
+  const destination = toAddress(to, settings.destinationTon, from);
   return segments.map((segment, index) => ({
-    source_addr_ton: INTERNATIONAL,
-    source_addr_npi: E164_PLAN,
-    source_addr: text.from.slice(1),
-    dest_addr_ton: INTERNATIONAL,
-    dest_addr_npi: E164_PLAN,
-    destination_addr: text.to.slice(1),
+    source_addr_ton: source.ton,
+    source_addr_npi: settings.sourceNpi,
+    source_addr: source.digits,
+    dest_addr_ton: destination.ton,
+    dest_addr_npi: settings.destinationNpi,
+    destination_addr: destination.digits,
     esm_class: isLong ? HAS_HEADER : 0,
     registered_delivery: FINAL_RECEIPT,
-    data_coding: alphabet === 'gsm' ? 0 : 8,
+    data_coding: isUnicode ? CODING.ucs2 : CODING.default,
     short_message: Buffer.concat([
       Buffer.from(header(index)),
-      (alphabet === 'gsm' ? gsm : ucs2).encode(segment),
+      (isUnicode ? ucs2 : encoding).encode(segment),
     ]),
   }));
 }
@@ -51,47 +83,71 @@ export function contentOf(pdu: PduFields): Buffer {
   );
 }
 
-/* eslint-disable no-bitwise -- SMPP packs these flags into single bytes. */
-export function toIncomingText(pdu: PduFields): IncomingText {
+export function toIncomingText(
+  pdu: PduFields,
+  alphabet: Alphabet,
+): IncomingText {
   const content = contentOf(pdu);
+  // eslint-disable-next-line no-bitwise
   const hasHeader = ((pdu.esm_class ?? 0) & HAS_HEADER) !== 0;
   const headerEnd = hasHeader ? (content[0] ?? 0) + 1 : 0;
-  const part = partInHeader(content.subarray(0, headerEnd)) ?? partInTlvs(pdu);
+  const header = readHeader(content.subarray(0, headerEnd));
+  const bytes = content.subarray(headerEnd);
+  const coding = pdu.data_coding ?? CODING.default;
+  const hasNoWords =
+    (pdu.dest_port ?? portIn(header)) === WAP_PUSH_PORT ||
+    (BINARY_CODINGS.includes(coding) && bytes.some(isControlByte));
+  const part = partIn(header) ?? partInTlvs(pdu);
   // A position that makes no sense is dropped, and the words are still shown.
   const isPart =
     part && part.total > 1 && part.index >= 1 && part.index <= part.total;
   return {
-    from: pdu.source_addr ?? '',
-    to: pdu.destination_addr ?? '',
-    body: decode(content.subarray(headerEnd), pdu.data_coding ?? 0),
-    ...(isPart && { part }),
+    from: fromAddress(pdu.source_addr, pdu.source_addr_ton),
+    to: fromAddress(pdu.destination_addr, pdu.dest_addr_ton),
+    body: hasNoWords ? '' : decode(bytes, coding, alphabet),
+    part: isPart ? part : undefined,
   };
 }
 
-function decode(bytes: Buffer, dataCoding: number): string {
-  if (dataCoding === 1 || dataCoding === 3) {
-    return latin1.decode(bytes);
-  }
-  // 8 itself, or 8 with a message class (GSM 03.38, section 4).
-  const isUcs2 = dataCoding === 8 || (dataCoding & 0xfc) === 0x18;
-  return (isUcs2 ? ucs2 : gsm).decode(bytes);
+export function fromAddress(address = '', ton?: number): string {
+  return ton === TON.international && /^\d+$/.test(address)
+    ? `+${address}`
+    : address;
 }
-/* eslint-enable no-bitwise */
+
+const isControlByte = (byte: number): boolean => byte < '\t'.charCodeAt(0);
+
+function decode(bytes: Buffer, coding: number, alphabet: Alphabet): string {
+  if (UCS2_CODINGS.includes(coding)) {
+    return ucs2.decode(bytes);
+  }
+  return [CODING.ascii, CODING.latin1, ...BINARY_CODINGS].includes(coding)
+    ? latin1.decode(bytes)
+    : ALPHABETS[alphabet].encoding.decode(bytes);
+}
 
 /** After its length, a header is a list of tag, length and value. */
-function partInHeader(header: Buffer): PartPosition | undefined {
-  for (let at = 1; at + 1 < header.length; at += 2 + header[at + 1]) {
-    const tag = header[at];
-    const value = header.subarray(at + 2, at + 2 + header[at + 1]);
-    if (
-      (tag === PART_WITH_8_BIT_REFERENCE && value.length === 3) ||
-      (tag === PART_WITH_16_BIT_REFERENCE && value.length === 4)
-    ) {
-      const [total, index] = value.subarray(-2);
-      return { reference: value.readUIntBE(0, value.length - 2), total, index };
-    }
+function readHeader(bytes: Buffer): Map<number, Buffer> {
+  const values = new Map<number, Buffer>();
+  for (let at = 1; at + 1 < bytes.length; at += 2 + bytes[at + 1]) {
+    values.set(bytes[at], bytes.subarray(at + 2, at + 2 + bytes[at + 1]));
   }
-  return undefined;
+  return values;
+}
+
+function portIn(header: Map<number, Buffer>): number | undefined {
+  const ports = header.get(HEADER_TAG.ports16Bit);
+  return ports?.length === 4 ? ports.readUInt16BE() : undefined;
+}
+
+function partIn(header: Map<number, Buffer>): PartPosition | undefined {
+  const value =
+    header.get(HEADER_TAG.part8Bit) ?? header.get(HEADER_TAG.part16Bit);
+  if (value?.length !== 3 && value?.length !== 4) {
+    return undefined;
+  }
+  const [total, index] = value.subarray(-2);
+  return { reference: value.readUIntBE(0, value.length - 2), total, index };
 }
 
 function partInTlvs(pdu: PduFields): PartPosition | undefined {

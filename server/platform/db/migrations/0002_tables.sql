@@ -1,3 +1,14 @@
+CREATE TABLE "unconfirmed_texts" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"dealership_id" uuid NOT NULL,
+	"customer_id" uuid NOT NULL,
+	"link_id" uuid NOT NULL,
+	"body" text NOT NULL,
+	"received_at" timestamp(3) with time zone NOT NULL,
+	"stored_at" timestamp(3) with time zone NOT NULL
+);
+--> statement-breakpoint
+ALTER TABLE "unconfirmed_texts" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
 CREATE TABLE "follow_ups" (
 	"dealership_id" uuid NOT NULL,
 	"customer_id" uuid NOT NULL,
@@ -72,6 +83,7 @@ CREATE TABLE "nudges" (
 );
 --> statement-breakpoint
 ALTER TABLE "nudges" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+DROP INDEX "awaited_segments_by_carrier_id";--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "phone" DROP NOT NULL;--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "email" SET DATA TYPE text collate "C";--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "reversed_phone" DROP NOT NULL;--> statement-breakpoint
@@ -79,6 +91,7 @@ ALTER TABLE "appointments" ADD COLUMN "booked_at" timestamp(3) with time zone;--
 ALTER TABLE "appointments" ADD COLUMN "followed_up" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "login_codes" ADD COLUMN "retry_key_hash" text;--> statement-breakpoint
 ALTER TABLE "customers" ADD COLUMN "outlook_from_tier" boolean DEFAULT false NOT NULL;--> statement-breakpoint
+ALTER TABLE "awaited_segments" ADD COLUMN "lower_case_id" text GENERATED ALWAYS AS (lower(carrier_id)) STORED NOT NULL;--> statement-breakpoint
 ALTER TABLE "conversations" ADD COLUMN "closed_at" timestamp(3) with time zone;--> statement-breakpoint
 ALTER TABLE "conversations" ADD COLUMN "last_message_id" uuid;--> statement-breakpoint
 ALTER TABLE "conversations" ADD COLUMN "has_failed_text" boolean DEFAULT false NOT NULL;--> statement-breakpoint
@@ -93,6 +106,8 @@ ALTER TABLE "leads" ADD COLUMN "added_by_user_id" uuid;--> statement-breakpoint
 ALTER TABLE "users" ADD COLUMN "away" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "users" ADD COLUMN "nudges_off" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "dealerships" ADD COLUMN "closed_dates" jsonb DEFAULT '[]'::jsonb NOT NULL;--> statement-breakpoint
+ALTER TABLE "unconfirmed_texts" ADD CONSTRAINT "unconfirmed_texts_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "unconfirmed_texts" ADD CONSTRAINT "unconfirmed_texts_customer_id_customers_id_fk" FOREIGN KEY ("customer_id") REFERENCES "public"."customers"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_customer_id_customers_id_fk" FOREIGN KEY ("customer_id") REFERENCES "public"."customers"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_set_by_user_id_users_id_fk" FOREIGN KEY ("set_by_user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
@@ -104,6 +119,7 @@ ALTER TABLE "unreadable_mails" ADD CONSTRAINT "unreadable_mails_dealership_id_de
 ALTER TABLE "nudge_starts" ADD CONSTRAINT "nudge_starts_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "nudges" ADD CONSTRAINT "nudges_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "nudges" ADD CONSTRAINT "nudges_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+CREATE INDEX "unconfirmed_texts_by_customer" ON "unconfirmed_texts" USING btree ("customer_id");--> statement-breakpoint
 CREATE INDEX "follow_ups_by_date" ON "follow_ups" USING btree ("dealership_id","date") WHERE date is not null;--> statement-breakpoint
 CREATE INDEX "follow_ups_by_owner" ON "follow_ups" USING btree ("assigned_user_id","date") WHERE date is not null;--> statement-breakpoint
 CREATE INDEX "taken_prospects_by_time" ON "taken_prospects" USING btree ("dealership_id","taken_at");--> statement-breakpoint
@@ -111,7 +127,9 @@ CREATE UNIQUE INDEX "unreadable_mails_once" ON "unreadable_mails" USING btree ("
 ALTER TABLE "leads" ADD CONSTRAINT "leads_added_by_user_id_users_id_fk" FOREIGN KEY ("added_by_user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 CREATE INDEX "appointments_to_follow_up" ON "appointments" USING btree ("dealership_id","starts_at") WHERE booked_at < starts_at and not followed_up and status <> 'cancelled';--> statement-breakpoint
 CREATE INDEX "customers_by_email" ON "customers" USING btree ("dealership_id","email","id");--> statement-breakpoint
+CREATE INDEX "awaited_segments_by_lower_case_id" ON "awaited_segments" USING btree ("lower_case_id");--> statement-breakpoint
 CREATE INDEX "messages_flagged" ON "messages" USING btree ("dealership_id","conversation_id") WHERE flagged;--> statement-breakpoint
+CREATE POLICY "own_store" ON "unconfirmed_texts" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "follow_ups" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "lead_turns" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "mailboxes" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint

@@ -1,3 +1,4 @@
+import { sql } from 'drizzle-orm';
 import {
   boolean,
   index,
@@ -32,6 +33,24 @@ export const inboundParts = pgTable(
   ],
 );
 
+/** Inbound texts that the carrier may yet deliver again: see `repeats.ts`. */
+export const unconfirmedTexts = pgTable(
+  'unconfirmed_texts',
+  {
+    ...recordId,
+    ...ofCustomer,
+    linkId: uuid().notNull(),
+    body: text().notNull(),
+    receivedAt: instant().notNull(),
+    /** By the database's real clock, which all processes share. */
+    storedAt: instant().notNull(),
+  },
+  table => [
+    index('unconfirmed_texts_by_customer').on(table.customerId),
+    ownStoreOnly(),
+  ],
+);
+
 /** The segments of sent texts whose receipts have yet to come. */
 export const awaitedSegments = pgTable(
   'awaited_segments',
@@ -42,11 +61,15 @@ export const awaitedSegments = pgTable(
       .notNull()
       .references(() => messages.id),
     carrierId: text().notNull(),
+    /** Stored, since row-level security keeps an expression off its index. */
+    lowerCaseId: text()
+      .notNull()
+      .generatedAlwaysAs(sql`lower(carrier_id)`),
     phone: text().notNull(),
     sentAt: instant().notNull(),
   },
   table => [
-    index('awaited_segments_by_carrier_id').on(table.carrierId),
+    index('awaited_segments_by_lower_case_id').on(table.lowerCaseId),
     index('awaited_segments_by_message').on(table.messageId),
     index('awaited_segments_by_time').on(table.sentAt),
     ownStoreOnly(),

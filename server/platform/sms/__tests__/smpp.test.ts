@@ -28,6 +28,9 @@ describe('SMPP_URL', () => {
     'smpp://sms.example',
     'smpp://id:hunter2@sms.example?rate=0',
     'smpp://id:hunter2@sms.example?rat=1',
+    'smpp://id:hunter2@sms.example?alphabet=ebcdic',
+    'smpp://id:hunter2@sms.example?dest_ton=7',
+    'smpp://id:hunter2@sms.example?source_npi=',
     'smpp://id:hunter2@sms.example?ca=ca.pem',
   ])('refuses %s without repeating the password', url => {
     expect(() => readSmppUrl(url)).toThrow(/^SMPP_URL(?!.*hunter2)/s);
@@ -36,7 +39,9 @@ describe('SMPP_URL', () => {
 
 describe('texts in SMPP', () => {
   it('are read back as they were written', () => {
+    const alphabets = fc.constantFrom('gsm', 'ascii', 'latin1');
     const bodies = fc.oneof(
+      fc.string({ unit: fc.constantFrom(...'a$@_éñ€Δá{'), minLength: 1 }),
       fc.string({ minLength: 1, maxLength: 400, size: 'max' }),
       fc.string({
         unit: 'grapheme',
@@ -46,9 +51,13 @@ describe('texts in SMPP', () => {
       }),
     );
     fc.assert(
-      fc.property(bodies, body => {
-        const parts = toSubmissions({ from: '+1', to: '+2', body }, 9).map(
-          toIncomingText,
+      fc.property(bodies, alphabets, (body, alphabet) => {
+        const settings = readSmppUrl(
+          `smpp://id@sms.example?alphabet=${alphabet}`,
+        );
+        const text = { from: '+1', to: '+2', body };
+        const parts = toSubmissions(text, 9, settings).map(part =>
+          toIncomingText(part, settings.alphabet),
         );
         expect(parts.map(part => part.body).join('')).toBe(
           straightenQuotes(body),
@@ -62,11 +71,14 @@ describe('texts in SMPP', () => {
     const bytes = fc.uint8Array({ max: 9, maxLength: 12 });
     fc.assert(
       fc.property(bytes, fc.nat(255), (content, coding) => {
-        const { part } = toIncomingText({
-          esm_class: 0x40,
-          data_coding: coding,
-          short_message: Buffer.from(content),
-        });
+        const { part } = toIncomingText(
+          {
+            esm_class: 0x40,
+            data_coding: coding,
+            short_message: Buffer.from(content),
+          },
+          'gsm',
+        );
         return !part || (part.index >= 1 && part.index <= part.total);
       }),
       { seed: 1, numRuns: 2000 },
