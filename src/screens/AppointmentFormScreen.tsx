@@ -13,11 +13,15 @@ export function AppointmentFormScreen({
   return (
     <EditableCustomer customerId={customerId}>
       {customer => {
-        const entry = customer.appointments.find(
+        const activity = customer.appointments.find(
           ({ id }) => id === appointmentId,
         );
-        return appointmentId && !entry ? null : (
-          <AppointmentForm customer={customer} entry={entry} date={date} />
+        return appointmentId && !activity ? null : (
+          <AppointmentForm
+            customer={customer}
+            activity={activity}
+            date={date}
+          />
         );
       }}
     </EditableCustomer>

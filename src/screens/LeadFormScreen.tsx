@@ -13,9 +13,9 @@ export function LeadFormScreen({
   return (
     <EditableCustomer customerId={customerId}>
       {customer => {
-        const entry = customer.leads.find(({ id }) => id === leadId);
-        return leadId && !entry ? null : (
-          <LeadForm customer={customer} entry={entry} />
+        const activity = customer.leads.find(({ id }) => id === leadId);
+        return leadId && !activity ? null : (
+          <LeadForm customer={customer} activity={activity} />
         );
       }}
     </EditableCustomer>

@@ -1,19 +1,61 @@
 import Mail from 'lucide-react-native/icons/mail';
 import Phone from 'lucide-react-native/icons/phone';
-import type { ReactElement } from 'react';
-import { Linking, StyleSheet } from 'react-native';
+import UserRound from 'lucide-react-native/icons/user-round';
+import { useState, type ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 import type { CustomerDetail } from '../../../core/api/customerDetail';
+import type { Contact } from '../../../core/api/customers';
 import { phoneLabel } from '../../../core/names';
-import { customerStrings } from '../../constants/strings/customers';
-import { raiseToast } from '../../services/prompts/toast';
+import { can } from '../../../core/permissions';
+import { customerStrings as words } from '../../constants/strings/customers';
+import { inboxStrings } from '../../constants/strings/inbox';
+import { worklistStrings } from '../../constants/strings/worklist';
+import { useSession } from '../../context/SessionContext';
+import { useRecordAction } from '../../hooks/customer/useRecordAction';
+import { usePersonName } from '../../hooks/usePersonName';
+import { useStaff } from '../../hooks/useStaff';
+import { changeCustomer } from '../../services/api/customers';
+import { callNumber, writeEmail } from '../../services/prompts/handOff';
 import { Card } from '../common/layout/Card';
+import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { ContactLine } from './ContactLine';
-import { OwnerLine } from './OwnerLine';
 
-const { call, write, noApp } = customerStrings;
-
-function handOff(url: string): void {
-  Linking.openURL(url).catch(() => raiseToast({ tone: 'red', message: noApp }));
+/** Whose customer this is. A manager taps it to reassign them. */
+function OwnerLine({ customer }: { customer: Contact }): ReactElement {
+  const { user } = useSession();
+  const { staff } = useStaff();
+  const nameOf = usePersonName();
+  const [open, setOpen] = useState(false);
+  const reassign = useRecordAction((assignedUserId: string | null) =>
+    changeCustomer(customer.id, { assignedUserId }),
+  );
+  const owner = worklistStrings.row.rep(nameOf(customer.assignedUserId));
+  const action = {
+    word: inboxStrings.reassign.action,
+    onPress: () => setOpen(true),
+  };
+  return (
+    <>
+      <ContactLine
+        icon={UserRound}
+        text={owner}
+        action={can(user, 'reassign') ? action : undefined}
+      />
+      <ChoiceSheet
+        visible={open}
+        onClose={() => setOpen(false)}
+        title={inboxStrings.reassign.title(customer.name)}
+        choices={[
+          ...staff
+            .filter(({ active }) => active)
+            .map(({ id, name }) => ({ value: id, label: name })),
+          { value: null, label: nameOf(null) },
+        ]}
+        value={customer.assignedUserId}
+        onChoose={reassign.mutate}
+      />
+    </>
+  );
 }
 
 export function ContactCard({
@@ -21,30 +63,23 @@ export function ContactCard({
 }: {
   customer: CustomerDetail;
 }): ReactElement {
-  const phone = customer.phone && phoneLabel(customer.phone);
+  const { phone } = customer;
   const email = customer.limited ? null : customer.email;
   return (
     <Card style={styles.card}>
       {phone ? (
         <ContactLine
           icon={Phone}
-          text={phone}
+          text={phoneLabel(phone)}
           variant="figure"
-          action={{
-            word: call,
-            onPress: () => handOff(`tel:${customer.phone}`),
-          }}
+          action={{ word: words.call, onPress: () => callNumber(phone) }}
         />
       ) : null}
       {email ? (
         <ContactLine
           icon={Mail}
           text={email}
-          action={{
-            word: write,
-            onPress: () =>
-              handOff(`mailto:${email.replace(/[^@]+/g, encodeURIComponent)}`),
-          }}
+          action={{ word: words.write, onPress: () => writeEmail(email) }}
         />
       ) : null}
       <OwnerLine customer={customer} />

@@ -7,8 +7,8 @@ import { worklistStrings } from '../../constants/strings/worklist';
 import { OUTLOOK_TONES } from '../../constants/tones';
 import { AppText } from '../common/text/AppText';
 import { Pill } from '../common/text/Pill';
+import { ActivitySections } from './ActivitySections';
 import { ContactCard } from './ContactCard';
-import { EntrySections } from './EntrySections';
 import { NotesSection } from './NotesSection';
 import { TextsSection } from './TextsSection';
 import { TradeSection } from './TradeSection';
@@ -48,7 +48,7 @@ export function CustomerBody({
       </View>
       <ContactCard customer={customer} />
       <TradeSection {...part} />
-      <EntrySections {...part} />
+      <ActivitySections {...part} />
       <TextsSection customer={customer} />
       <NotesSection {...part} />
     </>

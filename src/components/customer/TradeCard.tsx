@@ -1,20 +1,78 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { TradeDetail } from '../../../core/api/customerDetail';
-import { isStale } from '../../../core/equity';
-import { groupDigits } from '../../../core/money';
+import { equityBandOf, isStale } from '../../../core/equity';
+import {
+  dollarsLabel,
+  signedDollarsLabel,
+  groupDigits,
+} from '../../../core/money';
 import { vehicleLabel } from '../../../core/names';
 import { customerStrings } from '../../constants/strings/customers';
 import { worklistStrings } from '../../constants/strings/worklist';
+import { palette, type Tone } from '../../constants/theme';
+import { EQUITY_TONES } from '../../constants/tones';
 import { useStoreToday } from '../../hooks/customer/useStoreToday';
+import { useLargeText } from '../../hooks/useLargeText';
 import { Card } from '../common/layout/Card';
 import { AppText } from '../common/text/AppText';
 import { Pill } from '../common/text/Pill';
-import { EquitySum } from './EquitySum';
 import { SpreadLine } from './SpreadLine';
 import { joined, valuedLabel } from './wording';
 
 const words = customerStrings.trade;
+
+interface LineProps {
+  label: string;
+  /** Null when it is unknown. */
+  amount: string | null;
+  tone?: Tone;
+  total?: boolean;
+}
+
+function Line({ label, amount, tone, total }: LineProps) {
+  const largeText = useLargeText();
+  const isLarge = total && amount && !largeText;
+  return (
+    <SpreadLine accessible style={total && styles.total}>
+      <AppText variant="small" tone="muted">
+        {label}
+      </AppText>
+      <AppText
+        variant={isLarge ? 'figureLarge' : 'figure'}
+        tone={amount ? tone : 'muted'}
+        style={styles.amount}
+      >
+        {amount ?? words.unknown}
+      </AppText>
+    </SpreadLine>
+  );
+}
+
+/** Value less payoff, set out as a sum, so that no amount has to wrap. */
+function EquitySum({
+  trade: { valuation, payoff, equity },
+}: {
+  trade: TradeDetail;
+}): ReactElement {
+  const band = equityBandOf(equity);
+  const owed = payoff ? dollarsLabel(payoff) : words.paidOff;
+  return (
+    <View style={styles.sum}>
+      <Line
+        label={words.value}
+        amount={valuation === null ? null : dollarsLabel(valuation)}
+      />
+      <Line label={words.payoff} amount={payoff === null ? null : owed} />
+      <Line
+        total
+        label={words.equity}
+        amount={equity === null ? null : signedDollarsLabel(equity)}
+        tone={band ? EQUITY_TONES[band] : undefined}
+      />
+    </View>
+  );
+}
 
 export function TradeCard({ trade }: { trade: TradeDetail }): ReactElement {
   const { now, today } = useStoreToday();
@@ -54,6 +112,14 @@ export function TradeCard({ trade }: { trade: TradeDetail }): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  sum: { gap: 4 },
+  total: {
+    marginTop: 4,
+    paddingTop: 6,
+    borderTopWidth: 1,
+    borderTopColor: palette.borderStrong,
+  },
+  amount: { flexShrink: 1 },
   card: { gap: 10 },
   words: { flexShrink: 1 },
 });

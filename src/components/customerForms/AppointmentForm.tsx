@@ -9,7 +9,7 @@ import { useSession } from '../../context/SessionContext';
 import { serverNow } from '../../services/session/clock';
 import { suggestedStart } from '../../utils/suggestedStart';
 import { DateTimeField } from '../common/forms/DateTimeField';
-import { EntryEditor, type OwnFieldsProps } from './EntryEditor';
+import { ActivityForm, type OwnFieldsProps } from './ActivityForm';
 import { FormNotice } from './FormNotice';
 
 function TimeFields({ form: { control } }: OwnFieldsProps) {
@@ -32,7 +32,7 @@ function TimeFields({ form: { control } }: OwnFieldsProps) {
 
 interface AppointmentFormProps {
   customer?: Contact;
-  entry?: Appointment;
+  activity?: Appointment;
   /** The store day on which a new appointment starts out. */
   date?: string;
 }
@@ -45,9 +45,9 @@ export function AppointmentForm({
   const {
     startsAt = toIso(suggestedStart(dealership, serverNow(), date)),
     status = 'scheduled',
-  } = subject.entry ?? {};
+  } = subject.activity ?? {};
   return (
-    <EntryEditor
+    <ActivityForm
       {...subject}
       kind="appointments"
       start={{ startsAt, status }}

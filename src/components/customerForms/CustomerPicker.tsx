@@ -4,8 +4,8 @@ import { useController, useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import type { Contact } from '../../../core/api/customers';
 import { customerFormStrings } from '../../constants/strings/customers';
+import type { ActivityEditor } from '../../hooks/customer/useActivityForm';
 import { useCustomerSearch } from '../../hooks/customer/useCustomerSearch';
-import type { EntryForm } from '../../hooks/customer/useEntryForm';
 import { Chip } from '../common/buttons/Chip';
 import { FieldButton } from '../common/forms/FieldButton';
 import { ListRow } from '../common/lists/ListRow';
@@ -43,7 +43,7 @@ export function CustomerPicker({
   form: { control },
   isNewCustomer,
   setNewCustomer,
-}: EntryForm): ReactElement {
+}: ActivityEditor): ReactElement {
   const [searching, setSearching] = useState(false);
   const phone = useWatch({ control, name: 'customer.phone' });
   const { field, fieldState } = useController({

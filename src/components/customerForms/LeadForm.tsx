@@ -6,7 +6,7 @@ import type { Lead } from '../../../core/api/leads';
 import { customerFormStrings as words } from '../../constants/strings/customers';
 import { Chip } from '../common/buttons/Chip';
 import { TextField } from '../common/forms/TextField';
-import { EntryEditor, type OwnFieldsProps } from './EntryEditor';
+import { ActivityForm, type OwnFieldsProps } from './ActivityForm';
 
 function SourceFields({ form: { control } }: OwnFieldsProps) {
   const { field } = useController({ control, name: 'source' });
@@ -29,11 +29,11 @@ function SourceFields({ form: { control } }: OwnFieldsProps) {
 
 export function LeadForm(subject: {
   customer?: Contact;
-  entry?: Lead;
+  activity?: Lead;
 }): ReactElement {
-  const { source = '', status = 'new' } = subject.entry ?? {};
+  const { source = '', status = 'new' } = subject.activity ?? {};
   return (
-    <EntryEditor
+    <ActivityForm
       {...subject}
       kind="leads"
       start={{ source, status }}

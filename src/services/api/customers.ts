@@ -1,4 +1,8 @@
 import type { QueryClient } from '@tanstack/react-query';
+import type {
+  Appointment,
+  NewAppointment,
+} from '../../../core/api/appointments';
 import type { Page } from '../../../core/api/common';
 import type {
   CustomerDetail,
@@ -9,8 +13,41 @@ import type {
   CustomerChange,
   NewNote,
 } from '../../../core/api/customers';
+import type { Lead, NewLead } from '../../../core/api/leads';
 import { http } from './http';
 import { WORKLIST_KEY } from './worklist';
+
+/** Names both the route and the list in a customer's record. */
+export type ActivityKind = 'appointments' | 'leads';
+export type Activity = Appointment | Lead;
+
+type ActivityFields = Partial<
+  Omit<NewAppointment & { source: string }, 'status'>
+> & {
+  status?: (NewAppointment | NewLead)['status'];
+};
+
+export async function addActivity(
+  kind: ActivityKind,
+  fields: ActivityFields,
+): Promise<Activity> {
+  return (await http.post(`/${kind}`, fields)).data;
+}
+
+export async function changeActivity(
+  kind: ActivityKind,
+  id: string,
+  fields: ActivityFields,
+): Promise<Activity> {
+  return (await http.patch(`/${kind}/${id}`, fields)).data;
+}
+
+export async function deleteActivity(
+  kind: ActivityKind,
+  id: string,
+): Promise<void> {
+  await http.delete(`/${kind}/${id}`);
+}
 
 export const CUSTOMERS_KEY = ['customers'] as const;
 

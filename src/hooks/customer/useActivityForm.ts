@@ -5,13 +5,13 @@ import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { Contact } from '../../../core/api/customers';
 import { customerFormStrings } from '../../constants/strings/customers';
 import {
-  addEntry,
-  changeEntry,
-  deleteEntry,
-  type Entry,
-  type EntryKind,
-} from '../../services/api/customerEntries';
-import { showSaved } from '../../services/api/customers';
+  addActivity,
+  changeActivity,
+  deleteActivity,
+  type Activity,
+  type ActivityKind,
+  showSaved,
+} from '../../services/api/customers';
 import { showServerErrors } from '../../services/api/formErrors';
 import { askToConfirm } from '../../services/prompts/confirm';
 import { changedFields } from '../../utils/changedFields';
@@ -19,52 +19,52 @@ import { useLeaveGuard } from '../useLeaveGuard';
 import { useRecordId } from '../useRecordId';
 
 /** The fields in which an appointment and a lead differ. */
-interface EntryStart {
+interface ActivityStart {
   startsAt?: string;
   source?: string;
-  status: Entry['status'];
+  status: Activity['status'];
 }
 
-export interface EntryValues extends EntryStart {
+export interface ActivityValues extends ActivityStart {
   vehicleOfInterest: string;
   notes: string;
   chosen: Contact | null;
   customer: Record<'firstName' | 'lastName' | 'phone', string>;
 }
 
-export interface EntrySubject {
-  kind: EntryKind;
+export interface ActivitySubject {
+  kind: ActivityKind;
   /** Absent when the form must ask whom it is for. */
   customer?: Contact;
   /** Absent when adding. */
-  entry?: Entry;
-  start: EntryStart;
+  activity?: Activity;
+  start: ActivityStart;
 }
 
-export interface EntryForm {
-  form: UseFormReturn<EntryValues>;
+export interface ActivityEditor {
+  form: UseFormReturn<ActivityValues>;
   isNewCustomer: boolean;
   setNewCustomer: (isNew: boolean) => void;
   save: () => void;
   remove: () => void;
 }
 
-export function useEntryForm(subject: EntrySubject): EntryForm {
-  const { kind, customer, entry } = subject;
+export function useActivityForm(subject: ActivitySubject): ActivityEditor {
+  const { kind, customer, activity } = subject;
   const client = useQueryClient();
   const navigation = useNavigation();
-  const newEntry = useRecordId();
+  const newActivity = useRecordId();
   const newCustomer = useRecordId();
   const [start] = useState({
     ...subject.start,
-    vehicleOfInterest: entry?.vehicleOfInterest ?? '',
-    notes: entry?.notes ?? '',
+    vehicleOfInterest: activity?.vehicleOfInterest ?? '',
+    notes: activity?.notes ?? '',
   });
   // A lead is usually somebody new, and an appointment somebody known.
   const [isNewCustomer, setNewCustomer] = useState(
     !customer && kind === 'leads',
   );
-  const form = useForm<EntryValues>({
+  const form = useForm<ActivityValues>({
     defaultValues: {
       ...start,
       chosen: customer ?? null,
@@ -73,8 +73,8 @@ export function useEntryForm(subject: EntrySubject): EntryForm {
   });
   const allowLeaving = useLeaveGuard(form.formState.isDirty);
 
-  /** Opens the customer with this entry saved or, given nothing, gone. */
-  function finish({ id, customerId }: Entry, ...saved: Entry[]): void {
+  /** Opens the customer with this activity saved or, given nothing, gone. */
+  function finish({ id, customerId }: Activity, ...saved: Activity[]): void {
     allowLeaving();
     if (navigation.isFocused()) {
       navigation.dispatch(StackActions.popTo('Customer', { customerId }));
@@ -85,14 +85,14 @@ export function useEntryForm(subject: EntrySubject): EntryForm {
     }));
   }
 
-  function send({ chosen, customer: typed, ...fields }: EntryValues) {
-    if (entry) {
-      return changeEntry(kind, entry.id, changedFields(start, fields));
+  function send({ chosen, customer: typed, ...fields }: ActivityValues) {
+    if (activity) {
+      return changeActivity(kind, activity.id, changedFields(start, fields));
     }
     const whom = isNewCustomer
       ? { customer: { ...typed, id: newCustomer.id } }
       : { customerId: chosen?.id };
-    return addEntry(kind, { ...fields, ...whom, id: newEntry.id });
+    return addActivity(kind, { ...fields, ...whom, id: newActivity.id });
   }
 
   const showFailure = (error: unknown) => showServerErrors(form, error);
@@ -100,8 +100,11 @@ export function useEntryForm(subject: EntrySubject): EntryForm {
   async function remove(): Promise<void> {
     const { deletion, [kind]: words } = customerFormStrings;
     const question = { ...deletion, title: words.question, destructive: true };
-    if (entry && (await askToConfirm(question))) {
-      await deleteEntry(kind, entry.id).then(() => finish(entry), showFailure);
+    if (activity && (await askToConfirm(question))) {
+      await deleteActivity(kind, activity.id).then(
+        () => finish(activity),
+        showFailure,
+      );
     }
   }
 

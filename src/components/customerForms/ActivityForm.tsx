@@ -5,10 +5,10 @@ import {
   customerStrings,
 } from '../../constants/strings/customers';
 import {
-  useEntryForm,
-  type EntrySubject,
-  type EntryValues,
-} from '../../hooks/customer/useEntryForm';
+  useActivityForm,
+  type ActivitySubject,
+  type ActivityValues,
+} from '../../hooks/customer/useActivityForm';
 import { Button } from '../common/buttons/Button';
 import { ChoiceField } from '../common/forms/ChoiceField';
 import { FormScreen } from '../common/forms/FormScreen';
@@ -16,40 +16,40 @@ import { TextField } from '../common/forms/TextField';
 import { CustomerPicker } from './CustomerPicker';
 
 export interface OwnFieldsProps {
-  form: UseFormReturn<EntryValues>;
+  form: UseFormReturn<ActivityValues>;
 }
 
-interface EntryEditorProps extends EntrySubject {
+interface ActivityFormProps extends ActivitySubject {
   /** What only this kind has: an appointment's time, or a lead's source. */
   ownFields: ComponentType<OwnFieldsProps>;
 }
 
 /** The form for an appointment or a lead. */
-export function EntryEditor({
+export function ActivityForm({
   ownFields: OwnFields,
   ...subject
-}: EntryEditorProps): ReactElement {
-  const { kind, customer, entry } = subject;
-  const editor = useEntryForm(subject);
+}: ActivityFormProps): ReactElement {
+  const { kind, customer, activity } = subject;
+  const editor = useActivityForm(subject);
   const { control } = editor.form;
   const words = customerFormStrings[kind];
   return (
     <FormScreen
-      title={entry ? words.edit : words.add}
+      title={activity ? words.edit : words.add}
       subtitle={customer?.name}
       control={control}
       onSave={editor.save}
     >
       {!customer && <CustomerPicker {...editor} />}
       <OwnFields form={editor.form} />
-      {entry && (
+      {activity && (
         <ChoiceField
           control={control}
           name="status"
           label={customerFormStrings.status}
           choices={Object.entries(customerStrings[kind].statuses).map(
             ([value, label]) => ({
-              value: value as EntryValues['status'],
+              value: value as ActivityValues['status'],
               label,
             }),
           )}
@@ -68,7 +68,7 @@ export function EntryEditor({
         label={customerFormStrings.notes}
         multiline
       />
-      {entry && (
+      {activity && (
         <Button variant="danger" label={words.remove} onPress={editor.remove} />
       )}
     </FormScreen>
