@@ -120,6 +120,19 @@ export async function countConversations(
   return counts;
 }
 
+const WAITING_BY_OWNER: Statement = {
+  name: 'inbox_waiting_by_owner',
+  text: `
+    select assigned_user_id as "assignedUserId", count(*)::int as waiting from conversations
+    where ${IN_STORE} and last_direction = 'in' and ${ACTIVE} group by assigned_user_id`,
+};
+
+export function countWaitingByOwner(
+  reader: Reader,
+): Promise<{ assignedUserId: string | null; waiting: number }[]> {
+  return reader.db.rows(WAITING_BY_OWNER, windowOf(reader));
+}
+
 const ONE: Statement = {
   name: 'inbox_row',
   text: `${selectRows('conversations')} where ${IN_STORE} and v.id = $3`,

@@ -1,7 +1,7 @@
 import { and, eq } from 'drizzle-orm';
 import type { Message, NewMessage } from '../../../core/api/inbox';
 import { unfilledPlaceholder } from '../../../core/placeholders';
-import { straightenQuotes } from '../../../core/smsText';
+import { canBeTexted, straightenQuotes } from '../../../core/smsText';
 import {
   demand,
   type StoreContext,
@@ -45,7 +45,7 @@ async function refuseUnlessTextable(
   customer: CustomerRow,
 ): Promise<void> {
   const phone = numberOf(customer);
-  if (!phone.startsWith('+')) {
+  if (!canBeTexted(phone)) {
     throw invalid(
       { customerId: 'This sender is not a phone number, and takes no replies' },
       'no_replies',

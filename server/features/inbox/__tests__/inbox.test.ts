@@ -4,6 +4,7 @@ import { DAY, HOUR, MINUTE } from '../../../../core/time';
 import { fictionalPhone } from '../../../testing/seed';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { newTexter } from '../../../testing/texts';
+import { countWaitingByOwner } from '../conversations';
 
 const world = await sharedWorld();
 const list = async (person, query = '') =>
@@ -86,6 +87,12 @@ describe('segments', () => {
       waiting: { store: 2, mine: 1, unassigned: 1 },
       replied: { store: 1, mine: 0, unassigned: 0 },
     });
+    expect(new Set(await store.run(countWaitingByOwner))).toEqual(
+      new Set([
+        { assignedUserId: store.rep.id, waiting: 1 },
+        { assignedUserId: null, waiting: 1 },
+      ]),
+    );
   });
 
   test('a conversation is active for 30 days', async () => {
