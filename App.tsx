@@ -7,8 +7,10 @@ import {
 import { AppFrame } from './src/components/common/layout/AppFrame';
 import { CrashBoundary } from './src/components/common/layout/CrashBoundary';
 import { SessionProvider } from './src/context/SessionContext';
+import { later } from './src/navigation/later';
 import { SignedInNavigator } from './src/navigation/SignedInNavigator';
-import { SignedOutNavigator } from './src/navigation/SignedOutNavigator';
+
+const SignedOutNavigator = later('SignedOutNavigator');
 
 export function App(): ReactElement {
   return (

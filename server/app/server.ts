@@ -4,6 +4,7 @@ import type { AddressInfo } from 'node:net';
 import { MINUTE, SECOND } from '../../core/time';
 import { dropExpiredSignIns } from '../features/auth/expiry';
 import { startTexting, type Texting } from '../features/inbox/texting';
+import { startNudges, type NudgeOptions } from '../features/nudges/nudges';
 import type { Services } from '../platform/context';
 import { createApp, type AppOptions } from '../platform/http/app';
 import { createCodeMailer, type SendMail } from '../platform/mail/codeMailer';
@@ -24,6 +25,8 @@ export interface ServerOptions
   port: number;
   sendMail: SendMail;
   carrier: Carrier | null;
+  /** Without them, nobody is nudged. */
+  nudges?: NudgeOptions;
 }
 
 export interface RunningServer {
@@ -65,6 +68,7 @@ export async function startServer(
   await once(server.listen(options.port, host), 'listening');
   const sockets = serveSockets(server, services);
   const texting = startTexting(services, options.carrier);
+  const nudging = options.nudges && startNudges(services, options.nudges);
   const housekeeping = setInterval(keepHouse, HOUSEKEEPING_EVERY, services);
 
   const { port } = server.address() as AddressInfo;
@@ -83,6 +87,7 @@ export async function startServer(
       clearInterval(sweep);
       clearTimeout(cut);
       await texting.stop();
+      await nudging?.stop();
       mailer.stop();
     },
   };

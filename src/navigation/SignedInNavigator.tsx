@@ -3,25 +3,27 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 import { can } from '../../core/permissions';
 import { useSession } from '../context/SessionContext';
-import { AppointmentFormScreen } from '../screens/AppointmentFormScreen';
-import { ConversationScreen } from '../screens/ConversationScreen';
-import { CustomerEditScreen } from '../screens/CustomerEditScreen';
-import { CustomerScreen } from '../screens/CustomerScreen';
-import { InventoryScreen } from '../screens/InventoryScreen';
-import { LeadFormScreen } from '../screens/LeadFormScreen';
-import { SnippetFormScreen } from '../screens/SnippetFormScreen';
-import { SnippetsScreen } from '../screens/SnippetsScreen';
-import { StaffFormScreen } from '../screens/StaffFormScreen';
-import { StaffScreen } from '../screens/StaffScreen';
-import { StoreHoursScreen } from '../screens/StoreHoursScreen';
-import { VehicleScreen } from '../screens/VehicleScreen';
 import type { StackRoutes } from '../types/navigation';
 import { containerLook } from './containerLook';
 import { keyedByParams } from './keyedByParams';
+import { later } from './later';
 import { linking } from './linking';
 import { TabNavigator } from './TabNavigator';
 
 const Stack = createNativeStackNavigator<StackRoutes>();
+
+const AppointmentFormScreen = later('AppointmentFormScreen');
+const ConversationScreen = later('ConversationScreen');
+const CustomerEditScreen = later('CustomerEditScreen');
+const CustomerScreen = later('CustomerScreen');
+const InventoryScreen = later('InventoryScreen');
+const LeadFormScreen = later('LeadFormScreen');
+const SnippetFormScreen = later('SnippetFormScreen');
+const SnippetsScreen = later('SnippetsScreen');
+const StaffFormScreen = later('StaffFormScreen');
+const StaffScreen = later('StaffScreen');
+const StoreHoursScreen = later('StoreHoursScreen');
+const VehicleScreen = later('VehicleScreen');
 
 export function SignedInNavigator(): ReactElement {
   const { user } = useSession();

@@ -2,20 +2,22 @@ import {
   createBottomTabNavigator,
   type BottomTabBarProps,
 } from '@react-navigation/bottom-tabs';
-import type { ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import { useSession } from '../context/SessionContext';
 import { useInboxSync } from '../hooks/inbox/useInboxSync';
 import { useInventorySync } from '../hooks/inventory/useInventorySync';
 import { useSessionSync } from '../hooks/useSessionSync';
 import { useWorklistSync } from '../hooks/worklist/useWorklistSync';
-import { AssistantScreen } from '../screens/AssistantScreen';
-import { InboxScreen } from '../screens/InboxScreen';
-import { SettingsScreen } from '../screens/SettingsScreen';
 import { TodayScreen } from '../screens/TodayScreen';
 import type { TabRoutes } from '../types/navigation';
 import { Dock } from './Dock';
+import { later, loadLaterScreens } from './later';
 
 const Tab = createBottomTabNavigator<TabRoutes>();
+
+const AssistantScreen = later('AssistantScreen');
+const InboxScreen = later('InboxScreen');
+const SettingsScreen = later('SettingsScreen');
 
 const renderDock = (props: BottomTabBarProps) => <Dock {...props} />;
 
@@ -26,6 +28,8 @@ export function TabNavigator(): ReactElement {
   useWorklistSync();
   useInboxSync();
   useInventorySync();
+  // Straight after Today shows, while there is still a connection.
+  useEffect(loadLaterScreens, []);
   return (
     <Tab.Navigator tabBar={renderDock} screenOptions={{ headerShown: false }}>
       <Tab.Screen name="Today" component={TodayScreen} />

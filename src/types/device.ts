@@ -4,13 +4,6 @@ export interface CrashIdentity {
   dealershipId: string;
 }
 
-/** An inbound text, as its alert shows it. */
-export interface TextAlert {
-  customerId: string;
-  name: string;
-  body: string;
-}
-
 export type SpeechFailure = 'nothing' | 'denied' | 'unavailable';
 
 export type SpeechOutcome =

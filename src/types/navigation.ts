@@ -18,6 +18,8 @@ export type StackRoutes = {
   AppointmentForm:
     | {
         customerId?: string;
+        /** The customer's, to book offline when their record is not on the device. */
+        name?: string;
         appointmentId?: string;
         date?: string;
         back?: boolean;

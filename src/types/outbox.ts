@@ -23,4 +23,17 @@ export interface OutgoingText extends Queued {
 /** A Done or an Undo. A sent one stays, to lie over rows fetched before it. */
 export type QueuedMark = Queued & DoneChange & { type: 'mark' };
 
-export type OutboxItem = OutgoingText | QueuedMark;
+/** An appointment that was booked with no connection, or the Undo of one. */
+export interface QueuedBooking extends Queued {
+  type: 'booking';
+  name: string;
+  appointment: {
+    id: string;
+    startsAt: string;
+    vehicleOfInterest: string;
+    notes: string;
+  };
+  undo: boolean;
+}
+
+export type OutboxItem = OutgoingText | QueuedMark | QueuedBooking;

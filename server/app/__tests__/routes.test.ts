@@ -72,6 +72,8 @@ const EXPECTED = {
   'put /me/nudges': [anyone(204)],
   'delete /me/nudges': [anyone(204)],
 
+  'get /search': [anyone(200)],
+  'post /customers/out-of-reach': [anyone(200), { customerIds: [] }],
   'get /worklist': [anyone(200)],
   'put /worklist/:date/done/:customerId': [editors(204)],
   'delete /worklist/:date/done/:customerId': [editors(204)],

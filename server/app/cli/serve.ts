@@ -17,6 +17,7 @@ export async function serve(settings: Settings): Promise<void> {
     });
   }
   const log = createLogger(destination({ sync: false }));
+  const sendMail = smtpSender(SMTP_URL, settings.MAIL_FROM);
   await runUntilStopped(settings, log, async database => {
     const server = await startServer({
       database,
@@ -27,7 +28,8 @@ export async function serve(settings: Settings): Promise<void> {
       authSecret: settings.AUTH_SECRET ?? folderSecret(settings.DATA_DIR),
       sentryDsn: settings.SENTRY_DSN ?? null,
       trustProxy: settings.TRUST_PROXY,
-      sendMail: smtpSender(SMTP_URL, settings.MAIL_FROM),
+      sendMail,
+      nudges: { sendMail, publicUrl: settings.PUBLIC_URL },
       carrier: SMPP_URL ? createSmppCarrier(SMPP_URL, log) : null,
     });
     log.info({ url: `${server.url}/app/` }, 'Listening');

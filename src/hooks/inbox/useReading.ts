@@ -1,7 +1,7 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { AppState } from 'react-native';
-import { clearTextAlert } from '../../services/device/alerts';
+import { clearAlert } from '../../services/device/alerts';
 import { onForeground } from '../../services/device/foreground';
 
 let openCustomerId: string | null = null;
@@ -16,8 +16,8 @@ export function useReading(customerId: string): void {
   useFocusEffect(
     useCallback(() => {
       openCustomerId = customerId;
-      clearTextAlert(customerId);
-      const stop = onForeground(() => clearTextAlert(customerId));
+      clearAlert(customerId);
+      const stop = onForeground(() => clearAlert(customerId));
       return () => {
         stop();
         openCustomerId = null;

@@ -84,7 +84,7 @@ export function showAlert(alert: CustomerAlert): void {
   inOrder(() => display(alert));
 }
 
-export function clearTextAlert(customerId: string): void {
+export function clearAlert(customerId: string): void {
   inOrder(() => notifee.cancelNotification(customerId));
 }
 

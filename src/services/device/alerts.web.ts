@@ -25,13 +25,13 @@ export function showAlert({
     return;
   }
   // An alert that merely replaced another would make no sound.
-  clearTextAlert(customerId);
+  clearAlert(customerId);
   try {
     // The tag keeps two open tabs from showing the same alert twice.
     const alert = new Notification(title, { body, tag: customerId });
     alert.onclick = () => {
       window.focus();
-      clearTextAlert(customerId);
+      clearAlert(customerId);
       tapListener?.({ kind, customerId });
     };
     shown.set(customerId, alert);
@@ -40,7 +40,7 @@ export function showAlert({
   }
 }
 
-export function clearTextAlert(customerId: string): void {
+export function clearAlert(customerId: string): void {
   shown.get(customerId)?.close();
   shown.delete(customerId);
 }

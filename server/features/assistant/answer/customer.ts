@@ -1,7 +1,7 @@
 import type { CustomerRecord } from '../../../../core/api/customerDetail';
 import type { Conversation } from '../../../../core/api/inbox';
 import { equityOf, isStale, unknownEquityLabel } from '../../../../core/equity';
-import { dollarsLabel, signedDollarsLabel } from '../../../../core/money';
+import { exactDollarsLabel, signedDollarsLabel } from '../../../../core/money';
 import { phoneLabel, vehicleLabel } from '../../../../core/names';
 import type { MessageStatus } from '../../../../core/terms';
 import { agoLabel } from '../../../../core/time';
@@ -68,10 +68,10 @@ function equityWords({ now }: StoreContext, { trade }: CustomerRecord): string {
       isStale(valuationAt, now) ? ' (stale)' : ''
     }`;
   const owed =
-    payoff === null ? '' : `, with a payoff of ${dollarsLabel(payoff)}`;
+    payoff === null ? '' : `, with a payoff of ${exactDollarsLabel(payoff)}`;
   return `${total} The ${
     vehicleLabel(trade) || 'trade'
-  } was valued at ${dollarsLabel(valuation)}${age ?? ''}${owed}.`;
+  } was valued at ${exactDollarsLabel(valuation)}${age ?? ''}${owed}.`;
 }
 
 const UNSENT_WORDS: Partial<Record<MessageStatus, string>> = {

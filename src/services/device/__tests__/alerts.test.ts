@@ -30,10 +30,10 @@ test.each([
 });
 
 test('a clear comes after the alert that it removes, even a failed one', async () => {
-  const { notifee, showAlert, clearTextAlert } = launch('android');
+  const { notifee, showAlert, clearAlert } = launch('android');
   notifee.displayNotification.mockRejectedValueOnce(new Error('Blocked'));
   showAlert(dana);
-  clearTextAlert('c1');
+  clearAlert('c1');
   await settle();
   expect(notifee.cancelNotification).toHaveBeenCalledWith('c1');
   expect(

@@ -5,7 +5,7 @@ import { alertStrings } from '../../constants/strings/alerts';
 import { useSession } from '../../context/SessionContext';
 import { fetchCustomer } from '../../services/api/customers';
 import {
-  clearTextAlert,
+  clearAlert,
   onAlertTap,
   showAlert,
 } from '../../services/device/alerts';
@@ -28,14 +28,14 @@ async function alertToLead(customerId: string, leadId: string): Promise<void> {
 }
 
 /** Alerts the user to a text or a lead from their own or an unassigned customer. */
-export function useTextAlerts(): void {
+export function useAlerts(): void {
   const { user } = useSession();
   const navigation = useNavigation();
 
   useSocketEvent('message.new', ({ message, conversation }) => {
     const { customerId, name, assignedUserId, waitingSince } = conversation;
     if (!waitingSince) {
-      clearTextAlert(customerId);
+      clearAlert(customerId);
     } else if (
       message.direction === 'in' &&
       (assignedUserId ?? user.id) === user.id &&
