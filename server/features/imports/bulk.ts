@@ -3,6 +3,7 @@ import type { SQL } from 'drizzle-orm';
 import { toSnakeCase } from 'drizzle-orm/casing';
 import type { PgColumn, PgTable } from 'drizzle-orm/pg-core';
 import type { StoreContext } from '../../platform/context';
+import type { BatchContext } from './importer';
 
 /** The store's rows whose column has one of the values, with one parameter. */
 export function among(
@@ -18,45 +19,49 @@ export function among(
 }
 
 /**
- * Inserts or replaces rows in one statement. They travel as one JSON value,
- * since building a statement with a parameter per cell takes far longer.
+ * Inserts rows in one statement, replacing any with the same `key`. They travel
+ * as one JSON value, since a parameter for each cell takes far longer to build.
+ * A dry run writes nothing.
  */
 export async function saveRows<Table extends PgTable>(
-  { db }: StoreContext,
+  { db, dryRun }: BatchContext,
   table: Table,
   rows: Table['$inferSelect'][],
-  key: (keyof Table['$inferSelect'] & string)[],
+  key: (keyof Table['$inferSelect'] & string)[] = [],
 ): Promise<void> {
-  if (rows.length === 0) {
+  if (dryRun || rows.length === 0) {
     return;
   }
-  const columns = Object.entries(getTableColumns(table));
+  const columns = Object.entries(getTableColumns(table)).filter(
+    ([, column]) => !column.generated,
+  );
   const fields = columns.map(([field]) => field);
   const names = (some: string[], prefix = ''): string =>
-    some.map(field => `${prefix}"${toSnakeCase(field)}"`).join(', ');
+    some.map(field => `${prefix}"${toSnakeCase(field)}"`).join();
   const shape = columns.map(
     ([field, type]) => `"${field}" ${type.getSQLType()}`,
   );
-  const replaced = fields.filter(field => !key.includes(field));
+  const rest = fields.filter(field => !key.includes(field));
+  const replace = `on conflict (${names(key)}) do update
+    set (${names(rest)}) = row(${names(rest, 'excluded.')})`;
   await db.rows(
     `insert into ${getTableName(table)} (${names(fields)})
-    select * from json_to_recordset($1::text::json) as given(${shape.join(
-      ', ',
-    )})
-    on conflict (${names(key)}) do update
-    set (${names(replaced)}) = row(${names(replaced, 'excluded.')})`,
+    select * from json_to_recordset($1::text::json) as given(${shape})
+    ${key.length > 0 ? replace : ''}`,
     [JSON.stringify(rows)],
   );
 }
 
-export function groupBy<Item>(
-  items: Item[],
-  keyOf: (item: Item) => string,
-): Map<string, Item[]> {
-  const groups = new Map<string, Item[]>();
-  for (const item of items) {
-    const key = keyOf(item);
-    groups.get(key)?.push(item) ?? groups.set(key, [item]);
-  }
-  return groups;
+export async function rowsAmong<
+  Field extends string,
+  Table extends PgTable & Record<Field | 'dealershipId', PgColumn>,
+>(
+  context: StoreContext,
+  table: Table,
+  field: Field,
+  values: string[],
+): Promise<Table['$inferSelect'][]> {
+  const wanted = among(context, table, table[field], values);
+  const query = context.db.select().from<PgTable>(table).where(wanted);
+  return (values.length > 0 ? await query : []) as Table['$inferSelect'][];
 }

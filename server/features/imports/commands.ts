@@ -57,14 +57,11 @@ function reportLines(
 const importOperation: Operation<ImportArgs> = {
   name: 'import',
   async run({ terminal, ...services }, args) {
-    let shown = -1;
     const report = await importFile(services, {
       ...args,
       bytes: await bytesAt(args.path),
-      onProgress(rowsRead, rowCount) {
-        const percent = Math.floor((100 * rowsRead) / rowCount);
-        if (rowCount >= PROGRESS_FROM_ROWS && percent > shown) {
-          shown = percent;
+      onProgress(percent, rowCount) {
+        if (rowCount >= PROGRESS_FROM_ROWS) {
           terminal.progress(`${percent}% of ${groupDigits(rowCount)} rows`);
         }
       },
@@ -78,7 +75,7 @@ export const importCommands: CommandSet = {
   define(program, perform) {
     program
       .command('import')
-      .description('import a CSV or TSV file into a store')
+      .description('import a CSV, TSV or .xlsx file into a store')
       .addArgument(new Argument('<kind>').choices(importKind.options))
       .argument('<file>')
       .requiredOption('--store <id>', 'the id from "worklist store list"')

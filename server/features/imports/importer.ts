@@ -6,19 +6,29 @@ import type { Tally } from './tally';
 export interface BatchContext extends StoreContext {
   /** The manager, or null for an operator's command. */
   byUserId: string | null;
+  dryRun?: boolean;
   tally: Tally;
 }
 
 /** How one kind of file is read and merged into a store. */
-export interface Importer<Field extends string, Row> extends Layout<Field> {
-  /** Rows with the same key are one record, wherever they are in the file. */
-  keyOf(row: FileRow<Field>): string;
-  read(row: FileRow<Field>, key: string): Row;
-  /**
-   * Compares records, each given as its rows, with the store's, and tallies the
-   * outcome. Only the function that it returns writes.
-   */
-  plan(context: BatchContext, records: Row[][]): Promise<() => Promise<void>>;
+export interface Importer<Field extends string, Row extends { line: number }>
+  extends Layout<Field> {
+  /** Throws `BadRow` to reject the row. */
+  read(row: FileRow<Field>, context: Pick<StoreContext, 'store' | 'now'>): Row;
+  /** One for each row. Rows with the same key are one record. */
+  keysOf(rows: Row[]): string[];
+  /** Merges records, each given as its rows. A dry run only tallies them. */
+  merge(context: BatchContext, records: Row[][]): Promise<void>;
+  /** Runs once every batch is in. */
+  finish?(context: BatchContext): Promise<void>;
+  /** What to announce if anything changed. */
+  changes: 'customers' | 'inventory';
+}
+
+/** Imports and mailed leads wait for each other, so that neither doubles a customer. */
+export async function takeTurn({ db, store }: StoreContext): Promise<void> {
+  const text = "select pg_advisory_xact_lock(hashtext('import:' || $1))";
+  await db.rows({ name: 'import_turn', text }, [store.id]);
 }
 
 /** `base` with the values of `change` that say something. */
@@ -26,6 +36,11 @@ export function overlay<Base extends object>(
   base: Base,
   change: Partial<Base>,
 ): Base {
-  const said = Object.entries(change).filter(([, v]) => v !== undefined);
-  return { ...base, ...Object.fromEntries(said) };
+  const result = { ...base };
+  for (const field in change) {
+    if (change[field] !== undefined) {
+      result[field] = change[field]!;
+    }
+  }
+  return result;
 }

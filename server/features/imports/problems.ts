@@ -1,6 +1,6 @@
 import { Refusal } from '../../platform/refusal';
 
-/** Rejects one row. From a cell parser, it continues `Column "value"`. */
+/** Why a row or a cell cannot be read. For a cell, it follows the quoted value. */
 export class BadRow extends Error {}
 
 /** Refuses the whole file, before anything is written. */
@@ -23,4 +23,11 @@ export function quoted(value: string): string {
   const characters = [...value.slice(0, 2 * QUOTED_LENGTH + 1)];
   const rest = characters.splice(QUOTED_LENGTH);
   return `"${characters.join('')}${rest.length > 0 ? '…' : ''}"`;
+}
+
+/** "a, b and 3 more". */
+export function listed(items: (string | number)[], most = 12): string {
+  const shown = items.slice(0, most).join(', ');
+  const more = (items.length - most).toLocaleString('en-US');
+  return items.length > most ? `${shown} and ${more} more` : shown;
 }

@@ -3,25 +3,17 @@ import { and, eq, sql } from 'drizzle-orm';
 import { matchKey } from '../../../core/names';
 import { toIso } from '../../../core/time';
 import { bookValues } from '../../platform/db/tables/valueBook';
+import { announce } from '../../platform/realtime/notices';
+import { fillValuesFromBook } from '../customers/valuation/book';
 import { saveRows } from './bulk';
 import { cents, centsPerMile, miles, modelYear } from './cells/numbers';
+import { shortText } from './cells/text';
 import type { FileRow } from './file/row';
 import { overlay, type BatchContext, type Importer } from './importer';
 import type { Tally } from './tally';
-import { shortText, VEHICLE_COLUMNS } from './vehicles';
+import { VALUE_COLUMNS } from './vocabulary';
 
-const COLUMNS = {
-  ...VEHICLE_COLUMNS,
-  value:
-    'Value, Trade Value, Trade-In Value, Trade-In, Book Value, Base Value, ACV, Wholesale Value, Wholesale',
-  atMileage:
-    'At Mileage, Base Mileage, At Miles, Base Miles, Average Mileage, Mileage, Miles, Odometer',
-  perMile:
-    'Per Mile, Per Mile Adjustment, Dollars Per Mile, Rate Per Mile, Mileage Rate',
-  asOf: 'As Of, As Of Date, Effective Date, Valued At, Value Date, Book Date, Date',
-};
-type Field = keyof typeof COLUMNS;
-
+type Field = keyof typeof VALUE_COLUMNS;
 type BookValue = typeof bookValues.$inferSelect;
 type BookKey = Pick<BookValue, 'year' | 'makeKey' | 'modelKey'>;
 
@@ -33,12 +25,25 @@ interface ValueRow {
 const nameKey = (cell: string): string | undefined =>
   matchKey(shortText(cell)!) || undefined;
 
-function bookKey(row: FileRow<Field>): BookKey {
-  return {
-    year: row.need('year', modelYear),
-    makeKey: row.need('make', nameKey),
-    modelKey: row.need('model', nameKey),
+function read(row: FileRow<Field>): ValueRow {
+  const year = row.get('year', modelYear);
+  const makeKey = row.get('make', nameKey);
+  const modelKey = row.get('model', nameKey);
+  // A book prints 0 for a model that it has not valued.
+  const valueCents = row.get('value', cents);
+  if (!year || !makeKey || !modelKey || !valueCents) {
+    row.reject(
+      ['year', 'make', 'model', 'value'],
+      'A row needs a Year, a Make, a Model and a Value.',
+    );
+  }
+  const said = {
+    ...{ year, makeKey, modelKey, valueCents },
+    atMileage: row.get('atMileage', miles),
+    centsPerMile: row.get('perMile', centsPerMile),
+    asOf: row.pastTime('asOf'),
   };
+  return { line: row.line, said };
 }
 
 function keyText({ year, makeKey, modelKey }: BookKey): string {
@@ -83,24 +88,23 @@ async function storedValues(
 }
 
 export const valueImporter: Importer<Field, ValueRow> = {
-  columns: COLUMNS,
+  columns: VALUE_COLUMNS,
   required: [['year'], ['make'], ['model'], ['value']],
+  several: [],
   dateFields: ['asOf'],
-  keyOf: row => keyText(bookKey(row)),
+  changes: 'customers',
+  read,
+  keysOf: rows => rows.map(({ said }) => keyText(said)),
 
-  read: row => ({
-    line: row.line,
-    said: {
-      ...bookKey(row),
-      // A book prints 0 for a model that it has not valued.
-      valueCents: row.need('value', cell => cents(cell) || undefined),
-      atMileage: row.get('atMileage', miles),
-      centsPerMile: row.get('perMile', centsPerMile),
-      asOf: row.pastTime('asOf'),
-    },
-  }),
+  async finish(context) {
+    const count = context.dryRun ? 0 : await fillValuesFromBook(context);
+    if (count > 0) {
+      context.tally.remarks.push(`Trades that got the book's value: ${count}.`);
+      await announce(context, { kind: 'customers' });
+    }
+  },
 
-  async plan(context, records) {
+  async merge(context, records) {
     const { store, tally } = context;
     const now = toIso(context.now);
     const rows = records.map(record => newest(record, tally));
@@ -118,20 +122,16 @@ export const valueImporter: Importer<Field, ValueRow> = {
       );
       if (before && after.asOf < before.asOf) {
         tally.notice(line, 'The book has a newer value, which stays.');
-        tally.count('unchanged');
-      } else if (isDeepStrictEqual(before, after)) {
-        tally.count('unchanged');
-      } else {
-        tally.count(before ? 'updated' : 'created');
+        tally.counts.unchanged += 1;
+      } else if (tally.compare(before, after)) {
         changed.push({ ...after, asOf: said.asOf ?? now });
       }
     }
-    return () =>
-      saveRows(context, bookValues, changed, [
-        'dealershipId',
-        'year',
-        'makeKey',
-        'modelKey',
-      ]);
+    await saveRows(context, bookValues, changed, [
+      'dealershipId',
+      'year',
+      'makeKey',
+      'modelKey',
+    ]);
   },
 };

@@ -3,16 +3,16 @@ import moment from 'moment-timezone';
 import Papa from 'papaparse';
 import { expect, test } from 'vitest';
 import { MINUTE, storeInstant } from '../../../../core/time';
-import { DateOrder } from '../cells/dateOrder';
-import { readTime } from '../cells/dates';
+import { emailAddress, phonesIn } from '../cells/contact';
+import { dayFirstVote, readTime } from '../cells/dates';
 import { cents, centsPerMile, miles, modelYear } from '../cells/numbers';
-import { cleanCell, emailAddress, mobile, splitName } from '../cells/text';
+import { cleanCell, noteText, splitName } from '../cells/text';
 import { recordSlices } from '../file/records';
 import { BadRow } from '../problems';
 
 fc.configureGlobal({ seed: 2027, numRuns: 300 });
 const timezone = 'America/Chicago';
-const rules = { timezone, doubt: null };
+const rules = { timezone };
 
 test('money reads back from any spelling with its cents', () => {
   const spellings = ['en-US', 'de-DE', 'fr-FR', 'de-CH'].flatMap(locale =>
@@ -95,17 +95,64 @@ test.each([
 });
 
 test.each([
-  [['01/05/2027 11:30'], false],
-  [['5/1/2027'], false],
-  [['05/01/2027 11:30 AM'], false],
-  [['05/01/2027', '05/13/2027'], false],
-  [['05/01/2027 11:30'], true],
-  [['01.05.2027'], true],
-  [['1/5/2027', '13/1/2027'], true],
-])('on 6 January, the order of %j is in doubt: %s', (cells, doubted) => {
-  const order = new DateOrder(Date.UTC(2027, 0, 6));
-  cells.forEach(cell => order.see(cell, 2));
-  expect(order.doubt() !== null).toBe(doubted);
+  ['01/05/2027 08:12 tt', '', '2027-01-05T14:12:00.000Z'],
+  ['1/5/27 2:44p', '', '2027-01-05T20:44:00.000Z'],
+  ['Jan  5 2027 12:00AM', '', '2027-01-05T06:00:00.000Z'],
+  ['2027-01-05 14:30:07 +0000', '', '2027-01-05T14:30:07.000Z'],
+  ['20270105', '2 PM', '2027-01-05T20:00:00.000Z'],
+  ['1/5/2027 12:00:00 AM', '1899-12-30T14:30:00', '2027-01-05T20:30:00.000Z'],
+])('%s %s is %s', (cell, clockCell, iso) => {
+  expect(readTime(cleanCell(cell), rules, { clockCell }).at).toBe(
+    Date.parse(iso),
+  );
+});
+
+test('only a day over 12 votes on the order, and it is read either way', () => {
+  const part = (max: number) => fc.integer({ min: 1, max });
+  fc.assert(
+    fc.property(part(28), part(12), fc.boolean(), (day, month, dayFirst) => {
+      const cell = dayFirst ? `${day}/${month}/2027` : `${month}/${day}/2027`;
+      expect(dayFirstVote(cell)).toBe(day <= 12 ? 0 : dayFirst ? 1 : -1);
+      expect(readTime(cell, { timezone: 'UTC', dayFirst }).at).toBe(
+        Date.UTC(2027, month - 1, day),
+      );
+    }),
+  );
+});
+
+test.each([
+  ['H: 312-555-0101 C: (312) 555-0102', '+13125550102'],
+  ['312-555-0101 (home); 312-555-0102 (cell)', '+13125550102'],
+  ['3125550101, 3125550102', '+13125550101'],
+  ['+1 312-555-0101 ::: +1 312-555-0102', '+13125550101'],
+  ['000-000-0000 / 312-555-0102', '+13125550102'],
+  ['Fax 312-555-0101 Work 312-555-0102', '+13125550102'],
+])('the best number in %s', (cell, phone) => {
+  expect(phonesIn(cell)![0]).toBe(phone);
+});
+
+test.each([
+  'Dana Whitfield <Dana@Example.com>',
+  'mailto:dana@example.com',
+  'none@none.com; dana@example.com',
+  'dana@example.com ::: other@example.com',
+])('the email in %s', cell => {
+  expect(emailAddress(cell)).toBe('dana@example.com');
+});
+
+test('a note keeps a phone number, and no social security number', () => {
+  fc.assert(
+    fc.property(
+      fc.stringMatching(/^\d{9}$/),
+      fc.constantFrom('', '-', ' ', '.'),
+      (digits, gap) => {
+        const ssn = digits.replace(/(...)(..)/, `$1${gap}$2${gap}`);
+        expect(noteText(`SSN:${ssn}, call 312-555-0117`)).toBe(
+          'SSN:•••-••-••••, call 312-555-0117',
+        );
+      },
+    ),
+  );
 });
 
 test('any cell gives a storable value or a rejection', () => {
@@ -115,7 +162,7 @@ test('any cell gives a storable value or a rejection', () => {
     centsPerMile,
     miles,
     modelYear,
-    mobile,
+    phonesIn,
     emailAddress,
     time,
   ];
@@ -143,6 +190,8 @@ test.each([
   ['Mr. Tom Kowalski, Jr.', 'Tom', 'Kowalski Jr.'],
   ['Kowalski, Jr., Tom', 'Tom', 'Kowalski Jr.'],
   ['Cher', 'Cher', undefined],
+  ['DW Dana Whitfield', 'Dana', 'Whitfield'],
+  ['JJ Watt', 'JJ', 'Watt'],
 ])('the name %s', (name, first, last) => {
   expect(splitName(name)).toEqual({ first, last });
 });

@@ -65,4 +65,4 @@ export const customerCount = (store: TestStore) =>
 
 /** The nth of many fictional numbers. */
 export const nthPhone = (n: number) =>
-  `+1${201 + Math.floor(n / 100)}55501${String(n % 100).padStart(2, '0')}`;
+  `+1${801 + Math.floor(n / 100)}55501${String(n % 100).padStart(2, '0')}`;

@@ -140,7 +140,9 @@ describe('the value book', () => {
     );
     expect(report.rejected).toEqual([
       { line: 4, reason: expect.stringMatching(/^Line 2 values the same/) },
-      { line: 5, reason: expect.stringMatching(/in the future/) },
+    ]);
+    expect(report.notices).toEqual([
+      expect.stringMatching(/^Line 5: As Of .* in the future/),
     ]);
     expect(await importRows(store, 'values', dated(1, 1))).toMatchObject({
       unchanged: 1,

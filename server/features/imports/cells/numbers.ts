@@ -8,6 +8,7 @@ const COMMA_GROUPS = /^[1-9]\d{0,2}([, ']\d{3})+(\.\d*)?$/;
 const DECIMAL_COMMA = /^([1-9]\d{0,2}([. ']\d{3})+(,\d+)?|\d+,\d{1,2}|0,\d+)$/;
 const POINT_OR_THOUSANDS = /^[1-9]\d{0,2}\.\d{3}$/;
 const MAX_DOLLARS_PER_MILE = 5;
+const KILOMETRES_PER_MILE = 1.609344;
 
 function unsigned(digits: string): number {
   if (POINT_OR_THOUSANDS.test(digits)) {
@@ -43,12 +44,22 @@ function numberUpTo(max: number, cell: string, unit: RegExp): number {
 
 const DOLLAR_SIGN = /(US)?\$|USD/gi;
 
-/** Dollars, as whole cents. "$ -" is a spreadsheet's accounting zero. */
-export const cents = coded(cell =>
-  /^\$ ?-$/.test(cell)
-    ? 0
-    : toCents(numberUpTo(MAX_DOLLARS, cell, DOLLAR_SIGN)),
+const OTHER_CURRENCY = new RegExp(
+  `[€£¥₹]|\\b(CA?|AU?|MX|R)\\$|(?<![A-Z])(${Intl.supportedValuesOf('currency')
+    .filter(code => code !== 'USD')
+    .join('|')})(?![A-Z])`,
 );
+
+/** Dollars, as whole cents. "$ -" is a spreadsheet's accounting zero. */
+export const cents = coded((cell, header = '') => {
+  const [currency] = `${cell} ${header}`.match(OTHER_CURRENCY) ?? [];
+  if (currency) {
+    throw new BadRow(`is in ${currency}. Only US dollars are read.`);
+  }
+  return /^\$ ?-$/.test(cell)
+    ? 0
+    : toCents(numberUpTo(MAX_DOLLARS, cell, DOLLAR_SIGN));
+});
 
 export const centsPerMile = coded(cell => {
   const rate = cell.replace(/ ?(\/|per) ?mi(le)?$/i, '');
@@ -62,9 +73,12 @@ export const centsPerMile = coded(cell => {
   return Number(perMile.toFixed(4));
 });
 
-export const miles = coded(cell =>
-  Math.round(numberUpTo(MAX_MILEAGE, cell, /(miles|mi\.?)$/i)),
-);
+export const miles = coded((cell, header = '') => {
+  const unit = /(miles|mi|kms?|kilomet\w+)\.?$/i;
+  const said = cell.match(unit)?.[0] ?? header;
+  const perMile = /km|kilomet/i.test(said) ? KILOMETRES_PER_MILE : 1;
+  return Math.round(numberUpTo(MAX_MILEAGE, cell, unit) / perMile);
+});
 
 /** Exports write 0 for no year. */
 export const modelYear = coded(cell => {

@@ -1,11 +1,16 @@
 import { stripVTControlCharacters } from 'node:util';
+import { MAX_LENGTH } from '../../../../core/limits';
 import { matchKey } from '../../../../core/names';
-import { toE164 } from '../../../../core/phoneNumber';
-import { isEmail, normaliseEmail } from '../../../../core/signIn';
 import { BadRow } from '../problems';
 
-/** Takes a cleaned cell that is not empty. Undefined means "says nothing". */
-export type CellParser<Value> = (cell: string) => Value | undefined;
+/**
+ * Takes a cleaned cell that is not empty, and its column's header, which may
+ * name a unit. Undefined means "says nothing".
+ */
+export type CellParser<Value> = (
+  cell: string,
+  header?: string,
+) => Value | undefined;
 
 const UNPRINTED = /[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060\ufeff]/g;
 const PLACEHOLDER = /^(#?[nN]\/[aA]|NULL|null|\\N|[-–—?]+)$/;
@@ -19,7 +24,7 @@ export function cleanCell(raw: string): string {
         .normalize('NFC')
         .replace(UNPRINTED, '')
         .replace(/[‘’]/g, "'")
-        .replace(/[\p{Cc}\s]/gu, ' ')
+        .replace(/[\p{Cc}\p{Cs}\s]/gu, ' ')
     : raw;
   const cell = printable
     .replace(/ {2,}/g, ' ')
@@ -29,39 +34,60 @@ export function cleanCell(raw: string): string {
   return PLACEHOLDER.test(cell) ? '' : cell;
 }
 
-/** A parser for a cell that is not free text, in whatever width it was typed. */
-export function coded<Value>(parse: CellParser<Value>): CellParser<Value> {
-  return cell =>
-    NO_VALUE.test(cell) ? undefined : parse(cell.normalize('NFKC'));
-}
-
-export function textUpTo(maxLength: number): CellParser<string> {
-  return cell => {
+export const textUpTo =
+  (maxLength: number): CellParser<string> =>
+  cell => {
     if (cell.length > maxLength) {
       throw new BadRow(`is over ${maxLength} characters. Shorten it.`);
     }
     return cell;
   };
+
+export const shortText = textUpTo(MAX_LENGTH.shortText);
+/** Longer than any value, and short enough for any pattern. */
+const codeText = textUpTo(300);
+
+/** A parser for a cell that is not free text, in whatever width it was typed. */
+export function coded<Value>(parse: CellParser<Value>): CellParser<Value> {
+  return (cell, header) =>
+    NO_VALUE.test(cell)
+      ? undefined
+      : parse(codeText(cell)!.normalize('NFKC'), header);
 }
 
-/** `words` gives each value its other spellings, separated by commas. */
+export const cut = (text: string, length: number): string =>
+  text.slice(0, length).replace(/\p{Cs}$/u, '');
+
+/** With anything shaped like a social security number masked. */
+export function noteText(text: string): string {
+  const ssn = /(?<!\d)\d{3}[-–. ]?\d\d[-–. ]?\d{4}(?!\d)/g;
+  return cut(text.replace(ssn, '•••-••-••••'), MAX_LENGTH.note);
+}
+
+export const keysIn = (list: string): string[] =>
+  list.split(',').map(matchKey).filter(Boolean);
+
+/** Reads a cell that is one of a vocabulary's phrases, or that starts with one. */
 export function oneOf<Value extends string>(
   words: Record<Value, string>,
+  match: 'whole' | 'start' = 'whole',
 ): CellParser<Value> {
   const values = Object.keys(words) as Value[];
   const byKey = new Map(
     values.flatMap(value =>
-      [value, ...words[value].split(',')].map(word => [matchKey(word), value]),
+      keysIn(`${value},${words[value]}`).map(key => [key, value]),
     ),
   );
-  byKey.delete('');
-  return cell => {
-    const value = byKey.get(matchKey(cell));
-    if (!value && !NO_VALUE.test(cell)) {
-      throw new BadRow(`is not known. Use one of: ${values.join(', ')}.`);
+  return coded(cell => {
+    const parts = match === 'start' ? cell.split(/[ _/,(:–-]+/) : [cell];
+    for (; parts.length > 0; parts.pop()) {
+      const value = byKey.get(matchKey(parts.join('')));
+      if (value) {
+        return value;
+      }
     }
-    return value;
-  };
+    throw new BadRow(`is not understood. Use one of: ${values.join(', ')}.`);
+  });
 }
 
 /** What a spreadsheet leaves of a long number, such as 1.25E+11. */
@@ -69,33 +95,17 @@ export function isRoundedOff(cell: string): boolean {
   return /^\d([.,]\d+)?e\+\d+$/i.test(cell);
 }
 
-export const mobile = coded(cell => {
-  if (isRoundedOff(cell)) {
-    throw new BadRow(
-      'lost its digits in a spreadsheet. Export again with the column as text.',
-    );
-  }
-  const phone = toE164(cell.replace(/^(\+?\d+)\.0+$/, '$1'));
-  if (!phone || /(\d)\1{9}$/.test(phone)) {
-    throw new BadRow('is not a phone number. Write it like (312) 555-0117.');
-  }
-  return phone;
-});
-
-export const emailAddress = coded(cell => {
-  const address = cell.match(/<(.*)>$/)?.[1] ?? cell.replace(/^mailto:/i, '');
-  if (!isEmail(address)) {
-    throw new BadRow('is not an email address. Correct it or leave it empty.');
-  }
-  return normaliseEmail(address);
-});
-
 const TITLE = /^(mr|mrs|ms|miss|dr)\.? /i;
 const SUFFIX = /, ?((?:jr|sr|ii|iii|iv|inc|llc)\.?)(?=,|$)/i;
+/** DriveCentric exports the avatar too: "DW Dana Whitfield". */
+const INITIALS = /^(\p{Lu})\p{Lu}?(\p{Lu}) (?=\1\S* (?:.* )?\2)/u;
 
 /** "Dana Whitfield" or "Whitfield, Dana". */
 export function splitName(name: string): { first: string; last?: string } {
-  const [beforeComma, ...afterComma] = name.replace(SUFFIX, ' $1').split(',');
+  const [beforeComma, ...afterComma] = name
+    .replace(INITIALS, '')
+    .replace(SUFFIX, ' $1')
+    .split(',');
   const given = afterComma.join('').trim().replace(TITLE, '');
   if (given) {
     return { first: given, last: beforeComma.trim() || undefined };

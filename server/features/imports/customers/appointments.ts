@@ -1,9 +1,14 @@
 import { randomUUID } from 'node:crypto';
 import { storeDate, storeDay, toIso } from '../../../../core/time';
 import { overlay, type BatchContext } from '../importer';
-import { ownedBy, type Dossier } from './dossier';
-import { mergeFields, newLedger, type EventLedger } from './memory';
-import { minuteOf, type AppointmentSaid, type CustomerLine } from './row';
+import {
+  mergeFields,
+  newLedger,
+  ownedBy,
+  type Dossier,
+  type EventLedger,
+} from './dossier';
+import { minuteOf, type AppointmentSaid, type CustomerLine } from './line';
 
 export function mergeAppointments(
   { now, store }: BatchContext,
@@ -62,9 +67,9 @@ export function mergeAppointments(
       ...ownedBy(dossier),
       startsAt,
       status: 'scheduled',
-      bookedAt: null,
+      bookedAt: toIso(now),
       followedUp: false,
-      assignedUserId: dossier.customer.assignedUserId,
+      assignedUserId: null,
       vehicleOfInterest: '',
       notes: '',
     });
@@ -83,7 +88,11 @@ export function mergeAppointments(
     }
     const stored = byId.get(ledger.id);
     if (stored) {
+      const { startsAt } = stored;
+      ledger.wrote.status ??= 'scheduled';
       mergeFields(stored, ledger, said);
+      stored.bookedAt =
+        stored.startsAt === startsAt ? stored.bookedAt : toIso(now);
     }
   }
 }

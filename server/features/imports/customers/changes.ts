@@ -1,136 +1,171 @@
+/** Writes what a batch's merges changed, with one statement for each table. */
 import { randomUUID } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
+import type { PgTable } from 'drizzle-orm/pg-core';
+import { partition } from 'es-toolkit';
 import { customerName } from '../../../../core/names';
 import { toIso } from '../../../../core/time';
 import { appointments } from '../../../platform/db/tables/appointments';
-import { notes, tradeVehicles } from '../../../platform/db/tables/customers';
+import {
+  customers,
+  notes,
+  tradeVehicles,
+} from '../../../platform/db/tables/customers';
 import { importedCustomers } from '../../../platform/db/tables/imports';
 import { conversations } from '../../../platform/db/tables/inbox';
 import { leads } from '../../../platform/db/tables/leads';
-import { ownerNote } from '../../customers/owner';
-import { optOutNumbers } from '../../inbox/optOuts';
-import { among, saveRows } from '../bulk';
-import type { BatchContext } from '../importer';
 import {
-  ownedBy,
-  writtenCustomers,
-  type Appointment,
-  type Dossier,
-  type Lead,
-  type Person,
-  type Trade,
-} from './dossier';
-import type { Salespeople } from './salespeople';
+  endFollowUps,
+  importFollowUps,
+} from '../../customers/followUps/followUps';
+import { nameColumns } from '../../customers/nameColumns';
+import { ownerNote } from '../../customers/owner';
+import { fillValuesFromBook } from '../../customers/valuation/book';
+import { optOutNumbers, pauseNumbers } from '../../inbox/optOuts';
+import { rowsAmong, saveRows } from '../bulk';
+import type { BatchContext } from '../importer';
+import { ownedBy, type Records } from './dossier';
+import { contactOf } from './line';
+import type { Owners } from './owners';
 import type { Match, Remembered } from './stored';
 
-/** Adds the rows of `after` that are new or differ. True if there were any. */
-function collect<Row extends { id: string }>(
-  changed: Row[],
-  before: (Row | undefined)[] = [],
-  after: (Row | undefined)[],
-): boolean {
-  const stored = new Map(before.map(row => [row?.id, row]));
-  const count = changed.length;
-  for (const row of after) {
-    if (row && !isDeepStrictEqual(stored.get(row.id), row)) {
-      changed.push(row);
-    }
-  }
-  return changed.length > count;
+function memoryOf({ lines, remembered, dossier }: Match): Remembered {
+  const contacts = lines.map(contactOf);
+  const phone =
+    contacts.find(each => each === remembered?.phone) ?? contacts[0];
+  return { ...ownedBy(dossier), phone, memory: dossier.memory };
 }
 
-/** What a batch has to write, gathered so that each table takes one statement. */
-export class Changes {
-  private readonly customers: Person[] = [];
-  private readonly trades: Trade[] = [];
-  private readonly appointments: Appointment[] = [];
-  private readonly leads: Lead[] = [];
-  private readonly notes: (typeof notes.$inferSelect)[] = [];
-  private readonly memories: Remembered[] = [];
-  private readonly optOuts: string[] = [];
+/** Returns the matches that changed, having counted them all. */
+export async function saveChanges(
+  context: BatchContext,
+  matches: Match[],
+  owners: Owners,
+): Promise<Match[]> {
+  const { tally, byUserId, now } = context;
   /** Those whose row in the inbox would read differently. */
-  private readonly inboxIds: string[] = [];
-
-  constructor(
-    private readonly context: BatchContext,
-    private readonly staff: Salespeople,
-  ) {}
-
-  add(match: Match, after: Dossier, optOuts: string[]): void {
-    const before = match.records;
-    const changed = [
-      collect(this.customers, [before?.customer], [after.customer]),
-      collect(this.trades, [before?.trade], [after.trade]),
-      collect(this.appointments, before?.appointments, after.appointments),
-      collect(this.leads, before?.leads, after.leads),
-      optOuts.length > 0,
-    ].includes(true);
-    this.optOuts.push(...optOuts);
-    this.remember(match, after);
-    if (!before) {
-      this.context.tally.count('created');
-      return;
-    }
-    this.context.tally.count(changed ? 'updated' : 'unchanged');
-
-    const [was, is] = [before.customer, after.customer];
-    const moved = was.assignedUserId !== is.assignedUserId;
+  const inboxIds: string[] = [];
+  const changed = new Set<Match>();
+  for (const match of matches) {
+    const { before, dossier } = match;
+    const { customer, optOuts, pauses } = dossier;
+    const was = before?.customer ?? customer;
+    Object.assign(customer, nameColumns(customer.firstName, customer.lastName));
+    const moved = was.assignedUserId !== customer.assignedUserId;
     if (moved) {
-      this.noteOwner(after);
-    }
-    const renamed = customerName(was) !== customerName(is);
-    if (moved || renamed || optOuts.length > 0) {
-      this.inboxIds.push(is.id);
-    }
-  }
-
-  /** For a number whose every row was rejected. It makes no customer. */
-  addOptOutsOnly(match: Match, after: Dossier, optOuts: string[]): void {
-    if (!match.records) {
-      this.optOuts.push(...optOuts);
-    } else if (optOuts.length > 0) {
-      this.add(match, after, optOuts);
-    }
-  }
-
-  async write(): Promise<void> {
-    const { context } = this;
-    await saveRows(context, writtenCustomers, this.customers, ['id']);
-    await saveRows(context, tradeVehicles, this.trades, ['id']);
-    await saveRows(context, appointments, this.appointments, ['id']);
-    await saveRows(context, leads, this.leads, ['id']);
-    await saveRows(context, notes, this.notes, ['id']);
-    await saveRows(context, importedCustomers, this.memories, ['customerId']);
-    await optOutNumbers(context, this.optOuts);
-    if (this.inboxIds.length > 0) {
-      const { customerId } = conversations;
-      const count = await context.db.$count(
-        conversations,
-        among(context, conversations, customerId, this.inboxIds),
+      dossier.notes.push(
+        ownerNote(owners.active.get(customer.assignedUserId) ?? null),
       );
-      context.tally.conversationsChanged = count > 0;
+    }
+    const stopped = optOuts.length + pauses.length > 0;
+    if (
+      before &&
+      (moved || stopped || customerName(was) !== customerName(customer))
+    ) {
+      inboxIds.push(customer.id);
+    }
+    if (stopped || dossier.notes.length > 0 || dossier.followUp !== undefined) {
+      changed.add(match);
     }
   }
 
-  private noteOwner(dossier: Dossier): void {
-    const owner = this.staff.active.get(dossier.customer.assignedUserId);
-    this.notes.push({
-      id: randomUUID(),
-      ...ownedBy(dossier),
-      authorUserId: this.context.byUserId,
-      body: ownerNote(owner ?? null),
-      createdAt: toIso(this.context.now),
-    });
+  async function save<Table extends PgTable & { $inferSelect: { id: string } }>(
+    table: Table,
+    rowsOf: (records: Records) => Table['$inferSelect'][],
+  ): Promise<void> {
+    const [added, edited]: Table['$inferSelect'][][] = [[], []];
+    for (const match of matches) {
+      const stored = new Map(
+        match.before && rowsOf(match.before).map(row => [row.id, row]),
+      );
+      for (const row of rowsOf(match.dossier)) {
+        if (!isDeepStrictEqual(stored.get(row.id), row)) {
+          (stored.has(row.id) ? edited : added).push(row);
+          changed.add(match);
+        }
+      }
+    }
+    await saveRows(context, table, edited, ['id']);
+    await saveRows(context, table, added);
+  }
+  await save(customers, ({ customer }) => [customer]);
+  await save(tradeVehicles, ({ trade }) => (trade ? [trade] : []));
+  await save(appointments, records => records.appointments);
+  await save(leads, records => records.leads);
+  for (const match of matches) {
+    const outcome = changed.has(match) ? 'updated' : 'unchanged';
+    tally.counts[match.before ? outcome : 'created'] += 1;
+  }
+  if (context.dryRun) {
+    return [...changed];
   }
 
-  private remember({ lines, remembered }: Match, dossier: Dossier): void {
-    const { phone } =
-      lines.find(line => line.phone === remembered?.phone) ?? lines[0];
-    // As the database will return it, with nothing undefined.
-    const memory = JSON.parse(JSON.stringify(dossier.memory));
-    const next = { ...ownedBy(dossier), phone, memory };
-    if (!isDeepStrictEqual(next, remembered)) {
-      this.memories.push(next);
-    }
+  const dossiers = matches.map(({ dossier }) => dossier);
+  const written = { authorUserId: byUserId, createdAt: toIso(now) };
+  await saveRows(
+    context,
+    notes,
+    dossiers.flatMap(dossier =>
+      dossier.notes.map(body => ({
+        id: randomUUID(),
+        ...ownedBy(dossier),
+        ...written,
+        body,
+      })),
+    ),
+  );
+  const [known, unknown] = partition(matches, match =>
+    Boolean(match.remembered),
+  );
+  // The database returns JSON, which has nothing undefined.
+  const learned = known.filter(
+    match =>
+      !isDeepStrictEqual(
+        JSON.parse(JSON.stringify(memoryOf(match))),
+        match.remembered,
+      ),
+  );
+  await saveRows(context, importedCustomers, learned.map(memoryOf), [
+    'customerId',
+  ]);
+  await saveRows(context, importedCustomers, unknown.map(memoryOf));
+  await optOutNumbers(
+    context,
+    dossiers.flatMap(each => each.optOuts),
+  );
+  await pauseNumbers(
+    context,
+    dossiers.flatMap(each => each.pauses),
+  );
+
+  const ended = dossiers.filter(({ followUp }) => followUp === null);
+  const dated = dossiers.flatMap(({ customer, followUp: date }) =>
+    date ? { customerId: customer.id, date } : [],
+  );
+  const unvalued = dossiers.filter(
+    ({ trade }) => trade?.valuationCents === null,
+  );
+  if (ended.length > 0) {
+    await endFollowUps(
+      context,
+      ended.map(({ customer }) => customer.id),
+    );
   }
+  if (dated.length > 0) {
+    await importFollowUps(context, dated);
+  }
+  if (unvalued.length > 0) {
+    await fillValuesFromBook(
+      context,
+      unvalued.map(({ customer }) => customer.id),
+    );
+  }
+  const threads = await rowsAmong(
+    context,
+    conversations,
+    'customerId',
+    inboxIds,
+  );
+  tally.conversationsChanged = threads.length > 0;
+  return [...changed];
 }

@@ -1,16 +1,16 @@
-import { pgTable } from 'drizzle-orm/pg-core';
+/** A customer's records, and what imports remember of them. */
+import { randomUUID } from 'node:crypto';
+import type { VehicleIdentity } from '../../../../core/names';
+import { toIso } from '../../../../core/time';
+import type { StoreContext } from '../../../platform/context';
 import type { appointments } from '../../../platform/db/tables/appointments';
-import {
-  customerFields,
-  type tradeVehicles,
+import type {
+  customers,
+  tradeVehicles,
 } from '../../../platform/db/tables/customers';
 import type { leads } from '../../../platform/db/tables/leads';
-import type { Memory } from './memory';
 
-/** `customers` without the columns that the database works out. */
-export const writtenCustomers = pgTable('customers', customerFields);
-
-export type Person = typeof writtenCustomers.$inferSelect;
+export type Person = typeof customers.$inferSelect;
 export type Trade = typeof tradeVehicles.$inferSelect;
 export type Appointment = typeof appointments.$inferSelect;
 export type Lead = typeof leads.$inferSelect;
@@ -23,14 +23,125 @@ export interface Records {
   leads: Lead[];
 }
 
-/** A working copy, which the merges change in place. */
-export interface Dossier extends Records {
-  memory: Memory;
+/** One record's history with imports. */
+export interface Ledger {
+  /** The fields as an import last left them. */
+  wrote: Record<string, unknown>;
+  /** The fields that staff have changed, which are theirs for good. */
+  kept: string[];
 }
 
-export function ownedBy({ customer }: Records): {
-  dealershipId: string;
-  customerId: string;
-} {
-  return { dealershipId: customer.dealershipId, customerId: customer.id };
+/** An appointment or a lead. It may since have been deleted. */
+export interface EventLedger extends Ledger {
+  id: string;
+  /** Its time in the file, or null if no file gave one. */
+  said: string | null;
+  /** The source and store day of a lead that came by mail. */
+  mailed?: string;
+}
+
+export interface TradeLedger extends Ledger {
+  /** The vehicle in the file, which may not be the one that staff recorded. */
+  said: Partial<VehicleIdentity>;
+  value?: { cents: number; at: string };
+}
+
+/** Stored as JSON since release 0.1.0, so anything newer is optional. */
+export interface Memory {
+  customer: Ledger;
+  trade?: TradeLedger;
+  appointments: EventLedger[];
+  leads: EventLedger[];
+  /** The numbers already opted out, or paused, for a flag that still stands. */
+  optedOut: string[];
+  paused?: string[];
+  /** A flag for a customer with no number, which waits until they have one. */
+  awaitingNumber?: 'refused' | 'unclear';
+  /** A digest of each note already written. */
+  notes?: string[];
+  followUp?: string;
+}
+
+/** A working copy, which the merges change in place, and what else they ask for. */
+export interface Dossier extends Records {
+  memory: Memory;
+  notes: string[];
+  optOuts: string[];
+  pauses: string[];
+  /** A date to set, or null to end it. */
+  followUp?: string | null;
+}
+
+export const ownedBy = ({
+  customer,
+}: Records): Pick<Lead, 'dealershipId' | 'customerId'> => ({
+  dealershipId: customer.dealershipId,
+  customerId: customer.id,
+});
+
+export const newLedger = (wrote: Ledger['wrote']): Ledger => ({
+  wrote: { ...wrote },
+  kept: [],
+});
+
+/** Anything else on a customer whom no import has seen was entered by staff. */
+const BLANK = {
+  firstName: '',
+  lastName: '',
+  email: null,
+  assignedUserId: null,
+  creditTier: 'Unknown',
+  approvalOutlook: 'unknown',
+} as const;
+
+export function openDossier(
+  { store, now }: StoreContext,
+  records?: Records,
+  memory?: Memory,
+): Dossier {
+  const customer = records?.customer ?? {
+    ...{ id: randomUUID(), dealershipId: store.id, ...BLANK },
+    ...{ phone: null, phoneChangedAt: null, reversedPhone: null },
+    ...{ firstLastKey: '', lastFirstKey: '', initialLastKey: '' },
+    outlookFromTier: false,
+    createdAt: toIso(now),
+  };
+  return {
+    customer: { ...customer },
+    trade: records?.trade && { ...records.trade },
+    appointments: records?.appointments.map(each => ({ ...each })) ?? [],
+    leads: records?.leads.map(each => ({ ...each })) ?? [],
+    memory: memory
+      ? structuredClone(memory)
+      : {
+          customer: newLedger(BLANK),
+          appointments: [],
+          leads: [],
+          optedOut: [],
+        },
+    ...{ notes: [], optOuts: [], pauses: [] },
+  };
+}
+
+/**
+ * The three-way merge. Of the fields that the ledger follows, one that differs
+ * from what an import last wrote was changed by staff and stays; the others
+ * take what the file says. Changes `record` and `ledger` in place.
+ */
+export function mergeFields<Row extends object>(
+  record: Row,
+  ledger: Ledger,
+  said: Partial<Row>,
+): void {
+  for (const field of Object.keys(ledger.wrote) as (keyof Row & string)[]) {
+    if (ledger.kept.includes(field)) {
+      continue;
+    }
+    if (record[field] !== ledger.wrote[field]) {
+      ledger.kept.push(field);
+    } else if (said[field] !== undefined) {
+      record[field] = said[field];
+      ledger.wrote[field] = said[field];
+    }
+  }
 }

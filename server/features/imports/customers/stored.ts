@@ -1,5 +1,7 @@
+/** Finds the store's customer for each of a batch's records. */
 import { or } from 'drizzle-orm';
-import type { StoreContext } from '../../../platform/context';
+import { groupBy, keyBy } from 'es-toolkit';
+import { matchKey } from '../../../../core/names';
 import { appointments } from '../../../platform/db/tables/appointments';
 import {
   customers,
@@ -7,110 +9,129 @@ import {
 } from '../../../platform/db/tables/customers';
 import { importedCustomers } from '../../../platform/db/tables/imports';
 import { leads } from '../../../platform/db/tables/leads';
-import type { CustomerRow } from '../../customers/access';
-import { among, groupBy } from '../bulk';
-import type { Records } from './dossier';
-import type { Memory } from './memory';
-import type { CustomerLine } from './row';
+import { among, rowsAmong } from '../bulk';
+import type { BatchContext } from '../importer';
+import {
+  openDossier,
+  type Dossier,
+  type Memory,
+  type Person,
+  type Records,
+} from './dossier';
+import { contactOf, type CustomerLine } from './line';
 
-export type Remembered = typeof importedCustomers.$inferSelect & {
-  memory: Memory;
-};
+export type Remembered = typeof importedCustomers.$inferSelect;
 
-/** A customer's rows in the file, and what the store has of them, if anything. */
+/** A customer's rows, what the store has of them, and a copy to merge into. */
 export interface Match {
   lines: CustomerLine[];
-  records?: Records;
+  before?: Records;
   remembered?: Remembered;
+  dossier: Dossier;
 }
 
-function rememberedBy(
-  context: StoreContext,
-  field: 'phone' | 'customerId',
-  values: string[],
-): Promise<Remembered[]> {
-  const table = importedCustomers;
-  return context.db
-    .select()
-    .from(table)
-    .where(among(context, table, table[field], values)) as Promise<
-    Remembered[]
-  >;
-}
+export const nameKeyOf = ({ person }: CustomerLine): string =>
+  matchKey(`${person.firstName ?? ''}${person.lastName ?? ''}`);
 
-async function withRecords(
-  context: StoreContext,
-  people: CustomerRow[],
-): Promise<Map<string, Records>> {
-  const ids = people.map(({ id }) => id);
-  async function theirs<
-    Table extends typeof tradeVehicles | typeof appointments | typeof leads,
-  >(table: Table): Promise<Map<string, Table['$inferSelect'][]>> {
-    const rows = (await context.db
-      .select()
-      .from(table as typeof leads)
-      .where(
-        among(context, table, table.customerId, ids),
-      )) as Table['$inferSelect'][];
-    return groupBy(rows, row => row.customerId);
-  }
-  const trades = await theirs(tradeVehicles);
-  const booked = await theirs(appointments);
-  const received = await theirs(leads);
-  return new Map(
-    people.map(customer => [
-      customer.id,
-      {
-        customer,
-        trade: trades.get(customer.id)?.[0],
-        appointments: booked.get(customer.id) ?? [],
-        leads: received.get(customer.id) ?? [],
-      },
-    ]),
-  );
-}
-
-/**
- * What the store has for each of the file's numbers, with the customers locked.
- * A number that staff corrected still leads to the customer who had it.
- */
+/** Locks the customers. A number or email that staff corrected still leads to them. */
 export async function matchCustomers(
-  context: StoreContext,
+  context: BatchContext,
   inFile: CustomerLine[][],
 ): Promise<Match[]> {
-  const phones = inFile.map(([{ phone }]) => phone);
-  const seen = await rememberedBy(context, 'phone', phones);
-  const seenIds = seen.map(({ customerId }) => customerId);
+  const all = inFile.flat();
+  const phones = all.flatMap(line =>
+    [line.phone ?? [], line.otherPhones ?? []].flat(),
+  );
+  const emails = all.flatMap(({ person }) => person.email ?? []);
+  const seen = await rowsAmong(context, importedCustomers, 'phone', [
+    ...phones,
+    ...emails,
+  ]);
   const people = await context.db
     .select()
     .from(customers)
     .where(
       or(
         among(context, customers, customers.phone, phones),
-        among(context, customers, customers.id, seenIds),
+        among(context, customers, customers.email, emails),
+        among(
+          context,
+          customers,
+          customers.id,
+          seen.map(each => each.customerId),
+        ),
       ),
     )
     .orderBy(customers.id)
     .for('no key update');
-  const records = await withRecords(context, people);
-  const holders = new Map(people.map(({ phone, id }) => [phone, id]));
-  const knownIds = new Map(seen.map(each => [each.phone, each.customerId]));
-
-  const newNumbers = phones.filter(phone => !knownIds.has(phone));
-  const foundByNumber = newNumbers.flatMap(phone => holders.get(phone) ?? []);
-  const earlier = await rememberedBy(context, 'customerId', foundByNumber);
-  const memories = new Map(
-    [...seen, ...earlier].map(each => [each.customerId, each]),
+  const ids = people.map(({ id }) => id);
+  const memories = keyBy(seen, each => each.customerId);
+  const unseen = ids.filter(id => !memories[id]);
+  for (const each of await rowsAmong(
+    context,
+    importedCustomers,
+    'customerId',
+    unseen,
+  )) {
+    memories[each.customerId] = each;
+  }
+  const byOwner = <Row extends { customerId: string }>(rows: Row[]) =>
+    groupBy(rows, row => row.customerId);
+  const trades = byOwner(
+    await rowsAmong(context, tradeVehicles, 'customerId', ids),
   );
+  const booked = byOwner(
+    await rowsAmong(context, appointments, 'customerId', ids),
+  );
+  const received = byOwner(await rowsAmong(context, leads, 'customerId', ids));
+
+  const byId = keyBy(people, ({ id }) => id);
+  const byEmail = groupBy(people, ({ email }) => email ?? '');
+  const holders = new Map<string | null | undefined, Person>([
+    ...people.map(each => [each.phone, each] as const),
+    ...seen.map(each => [each.phone, byId[each.customerId]] as const),
+  ]);
+  /** The numbers that customers with none are about to get. */
+  const numbered = new Map<string, string>();
+
+  function customerFor(lines: CustomerLine[]): Person | undefined {
+    const [{ phone, otherPhones = [] }] = lines;
+    const holder = holders.get(contactOf(lines[0]));
+    if (holder) {
+      return holder;
+    }
+    const name = nameKeyOf(lines[0]);
+    const email = lines.find(({ person }) => person.email)?.person.email ?? '-';
+    const sharing = [holders.get(email) ?? [], byEmail[email] ?? []]
+      .flat()
+      .filter(each => !phone || !(each.phone ?? numbered.get(each.id)));
+    const byMail =
+      sharing.find(each => each.firstLastKey === name) ?? sharing[0];
+    if (byMail && phone) {
+      numbered.set(byMail.id, phone);
+    }
+    // A customer first known by their home number may since have given a mobile.
+    const byOther = otherPhones.map(other => holders.get(other));
+    return byMail ?? byOther.find(each => name && each?.firstLastKey === name);
+  }
 
   // The file may hold a customer under both their old and their new number.
   const byCustomer = groupBy(
-    inFile.flat(),
-    ({ phone }) => knownIds.get(phone) ?? holders.get(phone) ?? phone,
+    inFile,
+    lines => customerFor(lines)?.id ?? contactOf(lines[0]),
   );
-  return [...byCustomer].map(([id, lines]) => ({
-    lines,
-    records: records.get(id),
-    remembered: memories.get(id),
-  }));
+  return Object.entries(byCustomer).map(([id, records]) => {
+    const lines = records.flat();
+    const before = byId[id] && {
+      customer: byId[id],
+      trade: trades[id]?.[0],
+      appointments: booked[id] ?? [],
+      leads: received[id] ?? [],
+    };
+    const remembered = memories[id];
+    const dossier = openDossier(context, before, remembered?.memory as Memory);
+    dossier.customer.phone ??=
+      (before ? numbered.get(id) : lines[0].phone) ?? null;
+    return { lines, before, remembered, dossier };
+  });
 }

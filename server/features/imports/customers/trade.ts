@@ -1,10 +1,16 @@
 import { randomUUID } from 'node:crypto';
 import { toIso } from '../../../../core/time';
+import { mayBeSameVehicle } from '../cells/vehicles';
 import { overlay, type BatchContext } from '../importer';
-import { mayBeSameVehicle } from '../vehicles';
-import { ownedBy, type Dossier, type Trade } from './dossier';
-import { mergeFields, newLedger, type TradeLedger } from './memory';
-import type { CustomerLine, TradeSaid } from './row';
+import {
+  mergeFields,
+  newLedger,
+  ownedBy,
+  type Dossier,
+  type Trade,
+  type TradeLedger,
+} from './dossier';
+import type { CustomerLine, TradeSaid } from './line';
 
 const BLANK = {
   year: null,
@@ -45,7 +51,7 @@ function mergeValue(
   }
   ledger.value = { cents, at };
   const stored = trade.valuationAt ?? '';
-  const corrects = at === stored && trade.valuationSource === 'import';
+  const corrects = at === stored && trade.valuationSource !== 'appraisal';
   if (!ledger.kept.includes('value') && (at > stored || corrects)) {
     trade.valuationCents = cents;
     trade.valuationAt = at;

@@ -2,10 +2,15 @@ import { isUtf8 } from 'node:buffer';
 import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { MAX_IMPORT_BYTES } from '../../../../core/limits';
 import { badFile, overLimit } from '../problems';
+import { HEAD_LINES, recordSlices, type Sheet } from './records';
+import { workbookSheets } from './workbook';
+
+const DELIMITERS = [',', '\t', ';', '|'];
+const HEAD_LENGTH = 60_000;
 
 /** What people pick by mistake, by how such a file starts. */
 const OTHER_FILES: [RegExp, string][] = [
-  [/^(504b0304|d0cf11e0)/, 'an Excel workbook or another packed document'],
+  [/^d0cf11e0/, 'an old (.xls) or password-protected Excel workbook'],
   [/^(89504e47|ffd8ff|47494638|52494646|.{8}66747970)/, 'a picture'],
   [/^25504446/, 'a PDF'],
 ];
@@ -16,23 +21,24 @@ export function refuseOversize(byteCount: number): void {
   }
 }
 
+export function decodeText(bytes: Uint8Array): string {
+  return legacyHookDecode(bytes, isUtf8(bytes) ? 'utf-8' : 'windows-1252');
+}
+
 function notATable(what: string): never {
   throw badFile(
-    `This is ${what}, not a CSV file. Save or export the table as "CSV UTF-8" and import that.`,
+    `This is ${what}, not a CSV file. Save or export the table as CSV or .xlsx, and import that.`,
   );
 }
 
-export function fileText(bytes: Buffer): string {
+export async function sheetsIn(bytes: Buffer): Promise<Sheet[]> {
   refuseOversize(bytes.length);
   const start = bytes.toString('hex', 0, 8);
-  const other = OTHER_FILES.find(([signature]) => signature.test(start));
-  if (other) {
-    notATable(other[1]);
+  if (start.startsWith('504b0304')) {
+    return workbookSheets(bytes);
   }
-  const text = legacyHookDecode(
-    bytes,
-    isUtf8(bytes) ? 'utf-8' : 'windows-1252',
-  );
+  const other = OTHER_FILES.find(([signature]) => signature.test(start));
+  const text = other ? notATable(other[1]) : decodeText(bytes);
   if (!/\S/.test(text)) {
     throw badFile('The file is empty. Export it again.');
   }
@@ -42,5 +48,9 @@ export function fileText(bytes: Buffer): string {
   if (/^\s*<[!?a-z]/i.test(text.slice(0, 100))) {
     notATable('a web page or XML');
   }
-  return text;
+  const head = text.slice(0, HEAD_LENGTH).split(/\r\n?|\n/, HEAD_LINES);
+  return DELIMITERS.map(delimiter => ({
+    head: [...recordSlices(head.join('\n'), delimiter)].flat(),
+    slices: () => recordSlices(text, delimiter),
+  }));
 }

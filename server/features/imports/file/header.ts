@@ -1,133 +1,157 @@
+/** Finds a file's row of column names, and what each column is read as. */
+import { maxBy, uniq } from 'es-toolkit';
+import type { ColumnChoices } from '../../../../core/api/imports';
+import { MAX_IMPORT_COLUMNS } from '../../../../core/limits';
 import { matchKey } from '../../../../core/names';
-import { Refusal } from '../../../platform/refusal';
-import { cleanCell } from '../cells/text';
-import { badFile, quoted } from '../problems';
-import { recordSlices, type FileRecord } from './records';
+import { cleanCell, cut, keysIn } from '../cells/text';
+import { badFile, listed, quoted } from '../problems';
+import type { FileRecord, Sheet } from './records';
 
-const DELIMITERS = [',', '\t', ';', '|'];
-const LINES_SEARCHED = 50;
-const LENGTH_SEARCHED = 60_000;
 const NAME_LENGTH = 100;
-const NAMES_LISTED = 12;
+/** A unit or a remark, which does not change what a column is. */
+const REMARK =
+  /[([](\w{2,3}|miles|y\/n|yes\/no|optional)[)\]]|(utc|gmt|flag|indicator)$/gi;
+const PHONE_OR_EMAIL = /\d{3}\W*\d{3}\W*\d{4}|\w@\w/;
 
 /** The columns of one kind of file. */
 export interface Layout<Field extends string> {
-  /** Each field's headers, separated by commas: its own name, then best first. */
+  /** From `vocabulary.ts`. */
   columns: Record<Field, string>;
   /** The file needs at least one field of each list. */
   required: Field[][];
+  /** These read every column that fits. Any other field reads the best one. */
+  several: Field[];
   dateFields: Field[];
+  /** The parts of a header's key that it also matches without. */
+  optionalWords?: RegExp;
+}
+
+export interface Column<Field extends string> {
+  at: number;
+  /** Its header, numbered if it is not the first with that header. */
+  name: string;
+  header: string;
+  field: Field | null;
+  /** Low is best. The store's own choice is -1. */
+  rank: number;
+  /** Its different values near the top of the file. */
+  values: string[];
 }
 
 export interface Header<Field extends string> {
-  delimiter: string;
+  sheet: Sheet;
   line: number;
-  names: string[];
-  positions: Map<Field, number>;
-  /** The rows above it, which a paged report prints again. */
-  titles: FileRecord[];
+  columns: Column<Field>[];
+  /** Each field's columns, best first. */
+  byField: Map<Field, Column<Field>[]>;
 }
 
-/** "Payoff ($)" and "Pay-off" are both `payoff`. */
-export function headerKey(name: string): string {
-  const start = name.trim().slice(0, NAME_LENGTH);
-  return matchKey(start.replace(/[([](usd|mi|miles|y\/n|optional)[)\]]/i, ''));
-}
+export const fieldName = (headers: string): string => headers.split(',')[0];
 
-function positionsIn<Field extends string>(
-  cells: string[],
-  fields: [Field, string[]][],
-): Map<Field, number> {
-  const keys = cells.map(headerKey);
-  const positions = new Map<Field, number>();
-  for (const [field, accepted] of fields) {
-    const best = accepted.find(key => keys.includes(key));
-    if (best) {
-      positions.set(field, keys.indexOf(best));
-    }
-  }
-  return positions;
-}
-
-function firstRecords(text: string, delimiter: string): FileRecord[] {
-  const start = text
-    .slice(0, LENGTH_SEARCHED)
-    .split(/\r\n?|\n/, LINES_SEARCHED);
-  return [...recordSlices(start.join('\n'), delimiter)].flat();
-}
-
-/** A lead source of "Phone" does not make a row of numbers a header. */
-function holdsData(cells: string[]): boolean {
-  return cells.filter(cell => /^[\s+($]*\d[^\p{L}]*$/u.test(cell)).length > 2;
-}
-
-function listed(names: string[]): string {
-  const more = names.length - NAMES_LISTED;
-  const shown = names.slice(0, NAMES_LISTED).map(quoted).join(', ');
-  return more > 0 ? `${shown} and ${more} more` : shown;
-}
-
-function missingColumn<Field extends string>(
-  { line, names, positions }: Header<Field>,
-  { columns }: Layout<Field>,
-  fields: Field[],
-): Refusal {
-  const wanted = fields.map(field => columns[field].split(',')[0]).join(' or ');
-  const seen =
-    positions.size > 0
-      ? `Line ${line} has ${listed(names.filter(Boolean))}.`
-      : 'It has no row of column names that this import knows.';
-  return badFile(
-    `The file has no ${wanted} column. ${seen} Add a header named ${wanted}.`,
+/** A lead source of "Phone" does not make a customer's row a header. */
+function holdsData({ cells }: FileRecord): boolean {
+  const numbers = cells.filter(cell => /^[\s+($]*\d[^\p{L}]*$/u.test(cell));
+  return (
+    numbers.length > 2 ||
+    cells.some(cell => PHONE_OR_EMAIL.test(cell.slice(0, NAME_LENGTH)))
   );
 }
 
-/** The early row, under whichever separator, that names the most columns. */
+/** The early row, in whichever sheet, that names the most columns. */
 export function findHeader<Field extends string>(
-  text: string,
+  sheets: Sheet[],
   layout: Layout<Field>,
+  choices: ColumnChoices,
 ): Header<Field> {
-  const fields = Object.entries<string>(layout.columns).map(
-    ([field, names]): [Field, string[]] => [
-      field as Field,
-      names.split(',').map(headerKey),
-    ],
+  const known = new Map(
+    (Object.keys(layout.columns) as Field[]).flatMap(field =>
+      keysIn(layout.columns[field]).map((key, rank) => [key, { field, rank }]),
+    ),
   );
-  const none = { delimiter: ',', line: 0, names: [], titles: [] };
-  let header: Header<Field> = { ...none, positions: new Map() };
-  for (const delimiter of DELIMITERS) {
-    const records = firstRecords(text, delimiter);
-    for (const [index, { line, cells }] of records.entries()) {
-      const positions = positionsIn(cells, fields);
-      if (positions.size > header.positions.size && !holdsData(cells)) {
-        const titles = records.slice(0, index);
-        const names = cells.map(cleanCell);
-        header = { delimiter, line, names, positions, titles };
-      }
-    }
+  const chosen = new Map(Object.entries(choices));
+
+  function columnsOf({ cells }: FileRecord): Column<Field>[] {
+    const counts = new Map<string, number>();
+    return cells.slice(0, MAX_IMPORT_COLUMNS).map((cell, at) => {
+      const header = cleanCell(cut(cell.trim(), NAME_LENGTH));
+      const key = matchKey(header.replace(REMARK, ''));
+      const nth = (counts.get(matchKey(header)) ?? 0) + 1;
+      counts.set(matchKey(header), nth);
+      const numbered = nth > 1 ? `${header} (${nth})` : header;
+      const name = header ? numbered : `Column ${at + 1}`;
+      const meaning = chosen.has(name)
+        ? { field: chosen.get(name) as Field | null, rank: -1 }
+        : known.get(key) ??
+          known.get(key.replace(layout.optionalWords ?? /^/, ''));
+      return { at, name, header, values: [], field: null, rank: 0, ...meaning };
+    });
   }
 
-  const { positions, names, line } = header;
-  const lacking = layout.required.find(any => !any.some(f => positions.has(f)));
-  if (lacking) {
-    throw missingColumn(header, layout, lacking);
-  }
-  const keys = names.map(headerKey);
-  const twice = [...positions.values()].find(
-    at => keys.lastIndexOf(keys[at]) !== at,
+  const candidates = sheets.flatMap(sheet =>
+    sheet.head
+      .filter(record => !record.brokenQuote && !holdsData(record))
+      .map(record => ({
+        sheet,
+        line: record.line,
+        columns: columnsOf(record),
+      })),
   );
-  if (twice !== undefined) {
+  const best = maxBy(candidates, ({ columns }) =>
+    columns.reduce(
+      (sum, { header, field }) => sum + (header ? (field ? 10 : 1) : 0),
+      0,
+    ),
+  );
+  if (!best) {
     throw badFile(
-      `Line ${line} has two columns named ${quoted(
-        names[twice],
-      )}. Remove or rename one.`,
+      'The file has no row of column names. Add one above the first row.',
     );
   }
-  return header;
+
+  const below = best.sheet.head.filter(({ line }) => line > best.line);
+  const byField = new Map<Field, Column<Field>[]>();
+  for (const column of best.columns.toSorted((a, b) => a.rank - b.rank)) {
+    const { field, at, header } = column;
+    const cells = below.map(row => cut(row.cells[at] ?? '', NAME_LENGTH));
+    column.values = uniq(cells.map(cleanCell).filter(Boolean));
+    const others = (field && byField.get(field)) || [];
+    const twin = others[0]?.rank >= 0 && others[0].header === header;
+    if (field && (!others[0] || twin || layout.several.includes(field))) {
+      byField.set(field, [...others, column]);
+    } else {
+      column.field = null;
+    }
+  }
+  return { ...best, byField };
 }
 
-export function ignoredColumns({ names, positions }: Header<string>): string[] {
-  const used = new Set(positions.values());
-  const ignored = names.filter((name, at) => name && !used.has(at));
-  return ignored.length > 0 ? [`Columns not read: ${listed(ignored)}.`] : [];
+/** Why the file cannot be imported with its columns as they are, if it cannot. */
+export function headerProblem<Field extends string>(
+  { line, columns, byField }: Header<Field>,
+  layout: Layout<Field>,
+): string | undefined {
+  const remedy = 'or choose what each column is on the Import screen.';
+  const lacking = layout.required.find(any => !any.some(f => byField.has(f)));
+  if (lacking) {
+    const names = lacking.slice(0, 2).map(f => fieldName(layout.columns[f]));
+    const headers = columns.flatMap(({ header }) => header || []).map(quoted);
+    return `The file has no ${names.join(
+      ' column, and no ',
+    )} column. Line ${line} has ${listed(
+      headers,
+    )}. Add a header named ${names.join(' or ')}, ${remedy}`;
+  }
+  const twice = [...byField.values()].flatMap(([first, ...rest]) =>
+    rest.filter(
+      ({ header, rank, values }) =>
+        rank >= 0 &&
+        matchKey(header) === matchKey(first.header) &&
+        values.join() !== first.values.join(),
+    ),
+  );
+  return twice.length > 0
+    ? `Line ${line} has two columns named ${quoted(
+        twice[0].header,
+      )}. Remove or rename one, ${remedy}`
+    : undefined;
 }

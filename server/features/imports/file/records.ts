@@ -3,7 +3,8 @@ import { MAX_IMPORT_LINES } from '../../../../core/limits';
 import { groupDigits } from '../../../../core/money';
 import { badFile, overLimit } from '../problems';
 
-const SLICE_LENGTH = 64_000;
+export const HEAD_LINES = 100;
+const SLICE_LENGTH = 32_000;
 const MAX_RECORD_LENGTH = 1_000_000;
 const MAX_BROKEN_QUOTES = 100;
 
@@ -11,10 +12,18 @@ export interface FileRecord {
   /** The line that it starts on, as an editor counts them. */
   line: number;
   cells: string[];
-  /** A quote does not close where it should, so the cells are not known. */
+  /** A quote does not close where it should, so the line is one cell. */
   brokenQuote?: true;
   /** The file ends here with no line end. */
   unended?: boolean;
+}
+
+/** One way to read a file: a workbook's sheet, or text under one separator. */
+export interface Sheet {
+  /** Enough of its start to find the header and show some values. */
+  head: FileRecord[];
+  /** A slice at a time. It can be read more than once. */
+  slices(): Iterable<FileRecord[]>;
 }
 
 /** Whole lines, with one kind of line end and no space before a quoted cell. */
@@ -33,16 +42,6 @@ function* slices(text: string, delimiter: string): Generator<string> {
       .replace(paddedQuote, `${delimiter}"`);
     start = end;
   }
-}
-
-function lineEndsIn(text: string, from: number, to: number): number {
-  let count = 0;
-  let at = text.indexOf('\n', from);
-  while (at !== -1 && at < to) {
-    count += 1;
-    at = text.indexOf('\n', at + 1);
-  }
-  return count;
 }
 
 /**
@@ -69,7 +68,7 @@ export function* recordSlices(
           parser.abort();
         } else if (cursor > start) {
           records.push({ line, cells, unended: unread[cursor - 1] !== '\n' });
-          line += lineEndsIn(unread, start, cursor);
+          line += unread.slice(start, cursor).split('\n').length - 1;
           start = cursor;
         }
       },
@@ -94,8 +93,10 @@ export function* recordSlices(
           `Line ${line} and over ${MAX_BROKEN_QUOTES} others have a quote (") that does not close. Save the file again as CSV.`,
         );
       }
-      records.push({ line: line++, cells: [], brokenQuote: true });
-      unread = unread.slice(unread.indexOf('\n') + 1 || unread.length);
+      const end = unread.indexOf('\n') + 1 || unread.length;
+      const cells = [unread.slice(0, end)];
+      records.push({ line: line++, cells, brokenQuote: true });
+      unread = unread.slice(end);
     }
     return records;
   }

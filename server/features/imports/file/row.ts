@@ -1,15 +1,20 @@
-import { pastTime, readTime, type DateRules } from '../cells/dates';
+import { DAY, toIso } from '../../../../core/time';
+import { readTime, type DateRules, type FileTime } from '../cells/dates';
 import { cleanCell, coded, type CellParser } from '../cells/text';
 import { BadRow, quoted } from '../problems';
-import type { Header } from './header';
+import type { Column, Header } from './header';
 
-/** Longer than any value, and short enough for any pattern. */
-const MAX_CELL_LENGTH = 300;
-/** Before cleaning, which takes away a fixed-width export's spaces. */
-export const MAX_PADDED_LENGTH = 1000;
+/** A cell that could not be read, and counts as empty. */
+export interface Unreadable {
+  column: string;
+  cell: string;
+  reason: string;
+}
 
-/** One row of a file, read by field. A cell that cannot be read rejects it. */
+/** One row of a file, read by field. */
 export class FileRow<Field extends string> {
+  readonly unreadable: (Unreadable & { field: Field })[] = [];
+
   constructor(
     readonly line: number,
     private readonly cells: string[],
@@ -17,69 +22,80 @@ export class FileRow<Field extends string> {
     private readonly rules: DateRules & { now: number },
   ) {}
 
-  hasColumn(field: Field): boolean {
-    return this.header.positions.has(field);
+  columnsOf(field: Field): Column<Field>[] {
+    return this.header.byField.get(field) ?? [];
   }
 
-  text(field: Field): string {
-    const raw = this.cells[this.header.positions.get(field) ?? -1] ?? '';
-    const cell = raw && cleanCell(raw);
-    if (raw.length > MAX_PADDED_LENGTH || cell.length > MAX_CELL_LENGTH) {
-      throw new BadRow(
-        `${this.nameOf(field)} ${quoted(cell)} is too long. Shorten it.`,
-      );
+  cellAt(at: number): string {
+    return this.cells[at] ? cleanCell(this.cells[at]) : '';
+  }
+
+  /** What the field's columns say, best first. */
+  all<Value>(
+    field: Field,
+    parse: CellParser<Value>,
+    columns = this.columnsOf(field),
+  ): Value[] {
+    const values: (Value | undefined)[] = [];
+    for (const { at, name } of columns) {
+      const cell = this.cellAt(at);
+      try {
+        values.push(cell ? parse(cell, name) : undefined);
+      } catch (error) {
+        if (!(error instanceof BadRow)) {
+          throw error;
+        }
+        const reason = error.message;
+        this.unreadable.push({ field, column: name, cell, reason });
+      }
     }
-    return cell;
+    return values.filter(value => value !== undefined);
   }
 
-  /** Undefined for an empty cell or a missing column. */
   get<Value>(field: Field, parse: CellParser<Value>): Value | undefined {
-    const cell = this.text(field);
-    try {
-      return cell ? parse(cell) : undefined;
-    } catch (error) {
-      if (error instanceof BadRow) {
-        error.message = `${this.nameOf(field)} ${quoted(cell)} ${
-          error.message
-        }`;
-      }
-      throw error;
-    }
+    return this.all(field, parse)[0];
   }
 
-  need<Value>(field: Field, parse: CellParser<Value>): Value {
-    const value = this.get(field, parse);
-    if (value === undefined) {
-      throw new BadRow(`${this.nameOf(field)} is empty. Fill it in.`);
-    }
-    return value;
+  text(field: Field): string | undefined {
+    return this.get(field, cell => cell);
   }
 
-  /** An instant with a time of day. */
-  clockTime(field: Field, clockField: Field): number | undefined {
-    const parse = coded(cell => {
-      // A lone "Appointment Time" column holds the date too.
-      const clock =
-        this.text(clockField) === this.text(field) ? '' : this.text(clockField);
-      const { at, hasClock } = readTime(cell, this.rules, clock);
-      if (!hasClock) {
-        throw new BadRow('has no time of day. Write it like 2027-01-05 14:30.');
+  /** Rejects the row, saying first why any of the fields could not be read. */
+  reject(fields: Field[], reason: string): never {
+    const faults = this.unreadable
+      .filter(({ field }) => fields.includes(field))
+      .map(each => `${each.column} ${quoted(each.cell)} ${each.reason} `);
+    throw new BadRow(faults.join('') + reason);
+  }
+
+  /** `check` may find the time unfit for its field. */
+  time(
+    field: Field,
+    clockField?: Field,
+    check?: (time: FileTime) => string | false,
+  ): number | undefined {
+    const parse = coded((cell, header = '') => {
+      const clockCell = clockField && this.text(clockField)?.slice(0, 100);
+      const utc = /(utc|gmt)\b/i.test(header);
+      const time = readTime(cell, this.rules, { clockCell, utc });
+      const fault = check?.(time);
+      if (fault) {
+        throw new BadRow(fault);
       }
-      return at;
+      return time.at;
     });
-    return this.get(field, parse);
+    // A lone "Appointment Time" column holds the date too.
+    const lone = clockField && this.columnsOf(field).length === 0;
+    return this.get(lone ? clockField : field, parse);
   }
 
-  /** The ISO instant of something that has happened. */
+  /** The ISO instant of something past, with a day's grace for other zones. */
   pastTime(field: Field, clockField?: Field): string | undefined {
-    const clock = clockField && this.text(clockField);
-    const parse = coded(cell =>
-      pastTime(readTime(cell, this.rules, clock), this.rules.now),
+    const at = this.time(
+      field,
+      clockField,
+      time => time.at > this.rules.now + DAY && 'is in the future.',
     );
-    return this.get(field, parse);
-  }
-
-  private nameOf(field: Field): string {
-    return this.header.names[this.header.positions.get(field)!];
+    return at === undefined ? undefined : toIso(at);
   }
 }

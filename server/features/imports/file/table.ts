@@ -1,29 +1,23 @@
+/** Reads the rows under a file's header. */
 import { setImmediate } from 'node:timers/promises';
 import { MAX_IMPORT_COLUMNS, MAX_IMPORT_ROWS } from '../../../../core/limits';
 import { groupDigits } from '../../../../core/money';
-import { DateOrder } from '../cells/dateOrder';
+import { matchKey } from '../../../../core/names';
+import { dayFirstVote } from '../cells/dates';
 import { cleanCell } from '../cells/text';
 import { BadRow, overLimit } from '../problems';
-import { fileText } from './decode';
-import { findHeader, headerKey, type Header, type Layout } from './header';
-import { recordSlices, type FileRecord } from './records';
-import { FileRow, MAX_PADDED_LENGTH } from './row';
+import type { Tally } from '../tally';
+import type { Header, Layout } from './header';
+import type { FileRecord } from './records';
+import { FileRow } from './row';
 
-const RECORDS_AT_ONCE = 500;
+const RECORDS_AT_ONCE = 200;
+/** Room for the longest note, and for a fixed-width export's spaces. */
+const MAX_CELL_LENGTH = 4000;
 const HAS_WORDS = /[\p{L}\p{N}]/u;
 const TOTAL =
   /^(grand |sub-? ?|report )?totals?( (count|records|rows|customers|vehicles|units))?\b[ :=(\d,)]*(records|rows|customers|vehicles|units)?\)?$/i;
 const FOOTER = /^(page \d+|end of report|\d+ (records|rows)\b|```)/i;
-
-/** A file whose header is found and whose size is allowed. */
-export interface Table<Field extends string> {
-  header: Header<Field>;
-  rowCount: number;
-  /** The data, a slice at a time. It can be read more than once. */
-  slices(): AsyncGenerator<FileRecord[]>;
-  /** Throws `BadRow` if the cells do not line up with the header. */
-  rowOf(record: FileRecord): FileRow<Field>;
-}
 
 /** A record cut to what can be read, so that no later step meets a huge one. */
 function bounded(record: FileRecord): FileRecord {
@@ -35,94 +29,106 @@ function bounded(record: FileRecord): FileRecord {
       'Export fewer columns.',
     );
   }
-  record.cells = cells.map(cell => cell.slice(0, MAX_PADDED_LENGTH + 1));
+  record.cells = cells.map(cell => cell.slice(0, MAX_CELL_LENGTH));
   return record;
 }
 
-/** Tells data from empty rows, totals, and titles or headers printed again. */
-function dataTest(header: Header<string>): (record: FileRecord) => boolean {
-  const titles = new Set(header.titles.map(({ cells }) => cells.join('')));
-  const columns = [...header.positions.values()].map(at => ({
-    at,
-    key: headerKey(header.names[at]),
-  }));
-  return ({ line, cells, brokenQuote }) => {
-    if (line <= header.line || brokenQuote) {
-      return line > header.line;
-    }
-    const filled = cells.filter(cell => HAS_WORDS.test(cell));
+/** All but empty rows, totals, and titles or headers printed again. */
+async function* dataUnder(
+  header: Header<string>,
+): AsyncGenerator<FileRecord[]> {
+  const titles = header.sheet.head.filter(({ line }) => line < header.line);
+  const titleTexts = new Set(titles.map(({ cells }) => cells.join('')));
+  const names = header.columns.filter(({ field }) => field);
+  function isData({ line, cells }: FileRecord): boolean {
+    const first = cells.findIndex(cell => HAS_WORDS.test(cell));
+    const start = cells[first]?.trim().slice(0, 100);
     return !(
-      filled.length === 0 ||
-      TOTAL.test(filled[0].trim().slice(0, 100)) ||
-      (filled.length === 1 && FOOTER.test(filled[0].trim())) ||
-      (titles.size > 0 && titles.has(cells.join(''))) ||
-      columns.every(({ at, key }) => headerKey(cells[at] ?? '') === key)
+      line <= header.line ||
+      !start ||
+      TOTAL.test(start) ||
+      (FOOTER.test(start) && !HAS_WORDS.test(cells.slice(first + 1).join())) ||
+      (titles.length > 0 && titleTexts.has(cells.join(''))) ||
+      names.every(
+        name => matchKey(cells[name.at] ?? '') === matchKey(name.header),
+      )
     );
-  };
-}
-
-/** Reads the file through once, and refuses it if it cannot be imported. */
-export async function openTable<Field extends string>(
-  bytes: Buffer,
-  layout: Layout<Field>,
-  { timezone, now }: { timezone: string; now: number },
-): Promise<Table<Field>> {
-  const text = fileText(bytes);
-  const header = findHeader(text, layout);
-  const isData = dataTest(header);
-
-  async function* slices(): AsyncGenerator<FileRecord[]> {
-    for (const records of recordSlices(text, header.delimiter)) {
-      for (let at = 0; at < records.length; at += RECORDS_AT_ONCE) {
-        const some = records.slice(at, at + RECORDS_AT_ONCE);
-        yield some.map(bounded).filter(isData);
-        // Lets the server answer others.
-        await setImmediate();
-      }
+  }
+  for (const records of header.sheet.slices()) {
+    for (let at = 0; at < records.length; at += RECORDS_AT_ONCE) {
+      yield records
+        .slice(at, at + RECORDS_AT_ONCE)
+        .map(bounded)
+        .filter(isData);
+      // Lets the server answer others.
+      await setImmediate();
     }
   }
+}
 
-  const datePositions = layout.dateFields.flatMap(
-    field => header.positions.get(field) ?? [],
-  );
-  const dateOrder = new DateOrder(now);
+/** The rows that can be read. The others go to the tally. */
+export async function readRows<Field extends string, Row>(
+  header: Header<Field>,
+  { dateFields }: Layout<Field>,
+  { timezone, now, tally }: { timezone: string; now: number; tally: Tally },
+  read: (row: FileRow<Field>) => Row,
+): Promise<Row[]> {
+  const dates = dateFields.flatMap(field => header.byField.get(field) ?? []);
   const widths = new Map<number, number>();
-  let rowCount = 0;
-  for await (const records of slices()) {
+  let [rowCount, dayFirstVotes] = [0, 0];
+  for await (const records of dataUnder(header)) {
     rowCount += records.length;
     if (rowCount > MAX_IMPORT_ROWS) {
       throw overLimit(`${groupDigits(MAX_IMPORT_ROWS)} rows`);
     }
-    for (const { line, cells } of records) {
+    for (const { cells } of records) {
       widths.set(cells.length, (widths.get(cells.length) ?? 0) + 1);
-      for (const at of datePositions.filter(position => cells[position])) {
-        dateOrder.see(cleanCell(cells[at]), line);
+      for (const { at } of dates) {
+        dayFirstVotes += dayFirstVote(cells[at] ?? '');
       }
     }
   }
+  if (rowCount === 0) {
+    tally.remarks.push('The file has no rows under its header.');
+  }
 
-  const rules = { timezone, now, doubt: dateOrder.doubt() };
-  const width = header.names.length;
-  function rowOf(record: FileRecord): FileRow<Field> {
-    const { line, cells } = record;
-    if (record.brokenQuote) {
+  const width = header.columns.length;
+  function refuseMisaligned({ cells, brokenQuote, unended }: FileRecord): void {
+    if (brokenQuote) {
       throw new BadRow('A quote (") does not close. Remove it or pair it.');
     }
     // Some exports end every row, but not the header, with a separator.
     const usual = widths.get(cells.length)! > rowCount / 2;
-    if (
-      cells.length > width &&
-      (!usual || cells.slice(width).some(cleanCell))
-    ) {
+    const extra = cells.slice(width);
+    if (extra.length > 0 && (!usual || extra.some(cleanCell))) {
       throw new BadRow(
         `The row has ${cells.length} cells and the header ${width}. Put quotes around any value that holds the separator.`,
       );
     }
     const onlyShortRow = rowCount > 1 && widths.get(width) === rowCount - 1;
-    if (record.unended && cells.length < width && onlyShortRow) {
+    if (unended && cells.length < width && onlyShortRow) {
       throw new BadRow('The file ends in the middle of this row. Complete it.');
     }
-    return new FileRow(line, cells, header, rules);
   }
-  return { header, rowCount, slices, rowOf };
+
+  const rules = { timezone, now, dayFirst: dayFirstVotes > 0 };
+  const rows: Row[] = [];
+  for await (const records of dataUnder(header)) {
+    for (const record of records) {
+      const { line, cells } = record;
+      try {
+        refuseMisaligned(record);
+        const row = new FileRow(line, cells, header, rules);
+        rows.push(read(row));
+        row.unreadable.forEach(cell => tally.leaveEmpty(line, cell));
+      } catch (error) {
+        if (!(error instanceof BadRow)) {
+          throw error;
+        }
+        tally.reject(line, error.message);
+        tally.rejectedVins.push(...(cells.join().match(/\b\w{17}\b/g) ?? []));
+      }
+    }
+  }
+  return rows;
 }

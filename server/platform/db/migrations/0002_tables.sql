@@ -27,6 +27,22 @@ CREATE TABLE "follow_ups" (
 );
 --> statement-breakpoint
 ALTER TABLE "follow_ups" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+CREATE TABLE "import_columns" (
+	"dealership_id" uuid NOT NULL,
+	"kind" text NOT NULL,
+	"choices" jsonb NOT NULL,
+	CONSTRAINT "import_columns_dealership_id_kind_pk" PRIMARY KEY("dealership_id","kind")
+);
+--> statement-breakpoint
+ALTER TABLE "import_columns" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+CREATE TABLE "inventory_files" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"dealership_id" uuid NOT NULL,
+	"vehicle_ids" uuid[] NOT NULL,
+	"not_seen_since" uuid[] NOT NULL
+);
+--> statement-breakpoint
+ALTER TABLE "inventory_files" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
 CREATE TABLE "lead_turns" (
 	"dealership_id" uuid NOT NULL,
 	"user_id" uuid PRIMARY KEY NOT NULL,
@@ -100,6 +116,7 @@ ALTER TABLE "messages" ADD COLUMN "flagged" boolean DEFAULT false NOT NULL;--> s
 ALTER TABLE "messages" ADD COLUMN "retry_at" timestamp(3) with time zone;--> statement-breakpoint
 ALTER TABLE "messages" ADD COLUMN "deferrals" integer DEFAULT 0 NOT NULL;--> statement-breakpoint
 ALTER TABLE "opt_outs" ADD COLUMN "origin" text DEFAULT 'request' NOT NULL;--> statement-breakpoint
+ALTER TABLE "inventory_vehicles" ADD COLUMN "left_feed" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "leads" ADD COLUMN "origin" text;--> statement-breakpoint
 ALTER TABLE "leads" ADD COLUMN "added_at" timestamp(3) with time zone;--> statement-breakpoint
 ALTER TABLE "leads" ADD COLUMN "added_by_user_id" uuid;--> statement-breakpoint
@@ -111,6 +128,8 @@ ALTER TABLE "unconfirmed_texts" ADD CONSTRAINT "unconfirmed_texts_customer_id_cu
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_customer_id_customers_id_fk" FOREIGN KEY ("customer_id") REFERENCES "public"."customers"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_set_by_user_id_users_id_fk" FOREIGN KEY ("set_by_user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "import_columns" ADD CONSTRAINT "import_columns_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "inventory_files" ADD CONSTRAINT "inventory_files_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "lead_turns" ADD CONSTRAINT "lead_turns_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "lead_turns" ADD CONSTRAINT "lead_turns_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "mailboxes" ADD CONSTRAINT "mailboxes_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
@@ -131,6 +150,8 @@ CREATE INDEX "awaited_segments_by_lower_case_id" ON "awaited_segments" USING btr
 CREATE INDEX "messages_flagged" ON "messages" USING btree ("dealership_id","conversation_id") WHERE flagged;--> statement-breakpoint
 CREATE POLICY "own_store" ON "unconfirmed_texts" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "follow_ups" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
+CREATE POLICY "own_store" ON "import_columns" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
+CREATE POLICY "own_store" ON "inventory_files" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "lead_turns" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "mailboxes" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "taken_prospects" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint

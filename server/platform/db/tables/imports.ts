@@ -1,6 +1,14 @@
-import { jsonb, pgTable, text, uniqueIndex } from 'drizzle-orm/pg-core';
+import {
+  jsonb,
+  pgTable,
+  primaryKey,
+  text,
+  uniqueIndex,
+} from 'drizzle-orm/pg-core';
+import type { ColumnChoices, ImportKind } from '../../../../core/api/imports';
 import { ownStoreOnly } from '../columns';
 import { ofCustomer } from './customers';
+import { ofStore } from './stores';
 
 /**
  * What imports have said about each customer, which is how the next one tells
@@ -10,7 +18,7 @@ export const importedCustomers = pgTable(
   'imported_customers',
   {
     ...ofCustomer,
-    /** The number in the file, which staff may since have corrected. */
+    /** The file's number, or else its email. Staff may since have corrected it. */
     phone: text().notNull(),
     memory: jsonb().notNull(),
   },
@@ -20,6 +28,20 @@ export const importedCustomers = pgTable(
       table.phone,
     ),
     uniqueIndex('imported_customers_by_customer').on(table.customerId),
+    ownStoreOnly(),
+  ],
+);
+
+/** What a manager has said that the columns of the store's files are. */
+export const importColumns = pgTable(
+  'import_columns',
+  {
+    ...ofStore,
+    kind: text().$type<ImportKind>().notNull(),
+    choices: jsonb().$type<ColumnChoices>().notNull(),
+  },
+  table => [
+    primaryKey({ columns: [table.dealershipId, table.kind] }),
     ownStoreOnly(),
   ],
 );

@@ -1,5 +1,12 @@
 import { sql } from 'drizzle-orm';
-import { index, integer, pgTable, text } from 'drizzle-orm/pg-core';
+import {
+  boolean,
+  index,
+  integer,
+  pgTable,
+  text,
+  uuid,
+} from 'drizzle-orm/pg-core';
 import { VEHICLE_STATUSES } from '../../../../core/terms';
 import { ownStoreOnly, recordId } from '../columns';
 import { ofStore } from './stores';
@@ -19,6 +26,8 @@ export const inventoryVehicles = pgTable(
     /** Null when not priced. */
     priceCents: integer(),
     status: text({ enum: VEHICLE_STATUSES }).notNull().default('available'),
+    /** Sold only because a file left it out, so it returns if one lists it. */
+    leftFeed: boolean().notNull().default(false),
   },
   table => [
     index('inventory_vehicles_by_vin').on(table.dealershipId, table.vin),
@@ -29,4 +38,17 @@ export const inventoryVehicles = pgTable(
       .where(sql`status <> 'sold'`),
     ownStoreOnly(),
   ],
+);
+
+/** Each imported file that some vehicle last came with. */
+export const inventoryFiles = pgTable(
+  'inventory_files',
+  {
+    ...recordId,
+    ...ofStore,
+    vehicleIds: uuid().array().notNull(),
+    /** Those of them that no later file has listed. */
+    notSeenSince: uuid().array().notNull(),
+  },
+  () => [ownStoreOnly()],
 );

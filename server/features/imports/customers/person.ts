@@ -1,0 +1,133 @@
+/** Merges who a customer is, and whether they may be texted. */
+import { createHash } from 'node:crypto';
+import { difference, partition, uniq } from 'es-toolkit';
+import { matchKey } from '../../../../core/names';
+import { outlookOfTier } from '../../../../core/outlook';
+import { overlay, type BatchContext } from '../importer';
+import { mergeFields, type Dossier } from './dossier';
+import type { CustomerLine } from './line';
+
+/** Adds a note, unless an import has written it before. */
+export function noteOnce({ memory, notes }: Dossier, body: string): void {
+  const digest = createHash('sha256')
+    .update(body)
+    .digest('base64')
+    .slice(0, 12);
+  if (!memory.notes?.includes(digest)) {
+    (memory.notes ??= []).push(digest);
+    notes.push(body);
+  }
+}
+
+/**
+ * The customer's own lines. A line with another first name and another email is
+ * a second person on their number, and so is one with another first name and no
+ * email to go by, beside a line of the customer's own.
+ */
+export function ownLines(
+  { tally }: BatchContext,
+  dossier: Dossier,
+  lines: CustomerLine[],
+): CustomerLine[] {
+  const { customer, memory } = dossier;
+  const people = lines.map(({ person }) => person);
+  // Staff may have corrected what a file said.
+  const names = [customer.firstName, memory.customer.wrote.firstName as string];
+  const ownNames = (
+    names.some(Boolean)
+      ? names
+      : [people.find(each => each.firstName)?.firstName]
+  ).flatMap(name => matchKey(name ?? '') || []);
+  // "Dan" is "Daniel".
+  const isNamesake = ({ firstName = '' }): boolean =>
+    [matchKey(firstName)].some(key =>
+      ownNames.some(own => own.startsWith(key) || key.startsWith(own)),
+    );
+  const namesakes = people.filter(each => each.firstName && isNamesake(each));
+  const emails = [
+    customer.email,
+    memory.customer.wrote.email,
+    ...namesakes.map(each => each.email),
+  ].filter(Boolean);
+  const [others, own] = partition(
+    lines,
+    ({ person }) =>
+      ownNames.length > 0 &&
+      !isNamesake(person) &&
+      !emails.includes(person.email) &&
+      (namesakes.length > 0 ||
+        (person.email !== undefined && emails.length > 0)),
+  );
+  for (const { line, person } of others) {
+    const name = [person.firstName, person.lastName].filter(Boolean).join(' ');
+    noteOnce(
+      dossier,
+      `Also at this number: ${[name, person.email]
+        .filter(Boolean)
+        .join(', ')}.`,
+    );
+    tally.notice(
+      line,
+      "A second person on a customer's number is kept as a note on that customer.",
+    );
+  }
+  return own;
+}
+
+export function mergePerson(
+  { customer, memory: { customer: ledger } }: Dossier,
+  lines: CustomerLine[],
+  assignedUserId: string | undefined,
+): void {
+  const said = lines.reduce<CustomerLine['person']>(
+    (sofar, { person }) => overlay(sofar, person),
+    {},
+  );
+  // An outlook that followed a corrected tier is still nobody's own choice.
+  if (customer.outlookFromTier) {
+    ledger.wrote.approvalOutlook = customer.approvalOutlook;
+  }
+  mergeFields(customer, ledger, { ...said, assignedUserId });
+  if (said.approvalOutlook && !ledger.kept.includes('approvalOutlook')) {
+    customer.outlookFromTier = false;
+  }
+  const unrecorded =
+    customer.approvalOutlook === 'unknown' &&
+    !ledger.kept.includes('approvalOutlook');
+  if (
+    customer.outlookFromTier ||
+    (unrecorded && said.creditTier && lines[0].outlookFromTier)
+  ) {
+    customer.approvalOutlook = outlookOfTier(customer.creditTier);
+    customer.outlookFromTier = customer.approvalOutlook !== 'unknown';
+    ledger.wrote.approvalOutlook = customer.approvalOutlook;
+  }
+}
+
+/**
+ * A flag counts once, when a file first raises it, so that a stale one undoes
+ * neither the customer's own START nor a colleague's dismissal of the pause.
+ */
+export function mergeConsent(dossier: Dossier, lines: CustomerLine[]): void {
+  const { customer, memory } = dossier;
+  const said = [memory.awaitingNumber, ...lines.map(line => line.texts)];
+  const flag = (['refused', 'unclear'] as const).find(each =>
+    said.includes(each),
+  );
+  const numbers = uniq(
+    [customer.phone, ...lines.map(line => line.phone)].flatMap(
+      phone => phone ?? [],
+    ),
+  );
+  memory.awaitingNumber = numbers.length > 0 ? undefined : flag;
+  if (flag === 'refused') {
+    dossier.optOuts = difference(numbers, memory.optedOut);
+    memory.optedOut.push(...dossier.optOuts);
+  } else if (flag === 'unclear') {
+    dossier.pauses = difference(numbers, memory.paused ?? []);
+    (memory.paused ??= []).push(...dossier.pauses);
+  } else if (said.includes('allowed')) {
+    memory.optedOut = [];
+    memory.paused = undefined;
+  }
+}
