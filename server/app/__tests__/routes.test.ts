@@ -74,6 +74,10 @@ const EXPECTED = {
 
   'get /search': [anyone(200)],
   'post /customers/out-of-reach': [anyone(200), { customerIds: [] }],
+  'post /imports/:kind/columns': [
+    [403, 403, 200, 403, 200],
+    Buffer.from('Name,Mobile\nIda Wells,+13125550199\n'),
+  ],
   'get /worklist': [anyone(200)],
   'put /worklist/:date/done/:customerId': [editors(204)],
   'delete /worklist/:date/done/:customerId': [editors(204)],
