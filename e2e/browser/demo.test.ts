@@ -41,7 +41,7 @@ async function open(path: string) {
   return phoneFor(page, await page.context().newCDPSession(page));
 }
 
-test("the demo page shows a sign-in code, and plays a customer's phone", async () => {
+test("the demo page shows a sign-in code, plays a customer's phone and sends leads", async () => {
   const [app, outside] = [await open('/app/inbox'), await open('/demo')];
   await askForCode(app, 'sam@lakeside.example');
   await app
@@ -62,5 +62,12 @@ test("the demo page shows a sign-in code, and plays a customer's phone", async (
   await outside.button('Send').tap();
   await outside.text('Deal. See you at 4:30').waitFor();
   await rowNamed(app, name).getByText('Deal. See you at 4:30').waitFor();
+
+  await app.tab('Today').tap();
+  await outside.button('Send a sample lead').tap();
+  await outside.text(/ went to jo@lakeside.example.$/).waitFor();
+  await outside.button('Send a sample lead').tap();
+  const routed = await outside.text(/ went to sam@lakeside/).innerText();
+  await app.text(routed.split(' went to ')[0]).waitFor();
   expect(faults).toEqual([]);
 });

@@ -120,7 +120,10 @@ export async function startDovecot() {
       for (const each of ['mail/new', 'mail/cur', 'mail']) {
         for (const name of fs.readdirSync(inFolder(each))) {
           const serial = Number(/\.M(\d+)P/.exec(name)?.[1]);
-          if (/^dovecot(-uidlist|.*index)/.test(name) || serial <= mailsDropped) {
+          if (
+            /^dovecot(-uidlist|.*index)/.test(name) ||
+            serial <= mailsDropped
+          ) {
             fs.rmSync(inFolder(each, name));
           }
         }

@@ -130,8 +130,8 @@ test('three days are taken, a bad mail is shown and blocks nothing, and renumber
   const reasons = async () =>
     (await status()).unreadable.map(mail => mail.reason).sort();
   expect(await reasons()).toEqual(
-    ['no ADF lead', 'no usable phone', '10 MB', 'cut off', 'by hand'].map(words =>
-      expect.stringContaining(words),
+    ['no ADF lead', 'no usable phone', '10 MB', 'cut off', 'by hand'].map(
+      words => expect.stringContaining(words),
     ),
   );
   expect(dovecot.untouched()).toBe(10);
@@ -185,7 +185,9 @@ test(
       const killed = round % 3 === 2 ? [] : round % 3 ? [servers[1]] : servers;
       await Promise.all(killed.map(server => server.end('SIGKILL')));
       if (killed.length === 0) {
-        await (round < 4 ? dovecot.halt().then(dovecot.start) : dovecot.renumber());
+        await (round < 4
+          ? dovecot.halt().then(dovecot.start)
+          : dovecot.renumber());
       }
       await Promise.all(killed.map(server => server.start()));
     }

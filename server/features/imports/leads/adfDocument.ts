@@ -65,8 +65,9 @@ function documentIn(text: string): string {
 function parseTree(document: string): Tag {
   const root: Tag = { name: '', attributes: {}, children: [], closed: true };
   const open = [root];
-  const add = (child: Tag | string): void =>
-    void open.at(-1)!.children.push(child);
+  const add = (child: Tag | string): void => {
+    open.at(-1)!.children.push(child);
+  };
   const parser = new Parser(
     {
       onopentag(name, attributes) {

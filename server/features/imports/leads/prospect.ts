@@ -26,7 +26,8 @@ const UNKNOWN_SOURCE = 'Internet';
 /** Some sites put a whole advertisement in the trim. */
 const LONGEST_TRIM = 30;
 
-const shortLine = (text: string): string => cut(cleanCell(text), MAX_LENGTH.name);
+const shortLine = (text: string): string =>
+  cut(cleanCell(text), MAX_LENGTH.name);
 const lineOf = (tag: Tag | undefined): string => shortLine(textOf(tag));
 const field = (section: Tag | undefined, name: string): string =>
   ownTags(section, name).map(lineOf).find(Boolean) ?? '';

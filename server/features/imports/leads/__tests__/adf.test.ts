@@ -59,8 +59,14 @@ test.each([
 test.each([
   ['<phone type="fax">7735550101</phone>', undefined],
   ['<phone type="cellphone">9999999999</phone><phone>7735550102</phone>', '2'],
-  ['<phone>7735550101</phone><phone preferredcontact="1">7735550102</phone>', '2'],
-  ['<phone preferredcontact=1>7735550101</phone><PHONE Type="Cell">7735550102</PHONE>', '2'],
+  [
+    '<phone>7735550101</phone><phone preferredcontact="1">7735550102</phone>',
+    '2',
+  ],
+  [
+    '<phone preferredcontact=1>7735550101</phone><PHONE Type="Cell">7735550102</PHONE>',
+    '2',
+  ],
   ['<phone>7735550102<email>dana4@example.com', '2'],
 ])('the best phone of %s', async (contact, ending) => {
   const { phone } = await readOne({ phone: '', contact });
@@ -68,7 +74,10 @@ test.each([
 });
 
 test.each([
-  ['I owe <4000 and want <less than 400', 'I owe <4000 and want <less than 400'],
+  [
+    'I owe <4000 and want <less than 400',
+    'I owe <4000 and want <less than 400',
+  ],
   ['Write to <dana@example.com>', 'Write to <dana@example.com>'],
   ['It&amp;#39;s &eacute;t&eacute;&nbsp;now', "It's été now"],
   ['<![CDATA[One <br />\n<b>two</b> < 3]]>', 'One\n<b>two</b> < 3'],
@@ -87,9 +96,9 @@ test("a trade has its balance, but not a residual, another currency or the sende
     return (await readOne({ more })).trade;
   };
   const vehicle = { make: 'Kia' };
-  expect(await tradeWith('<balance currency="USD">$4,250.50</balance>')).toEqual(
-    { vehicle, payoffCents: 425_050 },
-  );
+  expect(
+    await tradeWith('<balance currency="USD">$4,250.50</balance>'),
+  ).toEqual({ vehicle, payoffCents: 425_050 });
   for (const kind of ['type="residual"', 'currency="CAD"']) {
     expect(await tradeWith(`<balance ${kind}>4000</balance>`)).toEqual({
       vehicle,
@@ -107,14 +116,19 @@ test("the wanted vehicle has its trim and its own stock number, not an option's"
 
 test('a mail is read from whichever copy of the lead is whole', async () => {
   const whole = adf(prospect({ name: 'Zoë Bélanger' }));
-  const part = (type, body) => `--b\r\nContent-Type: ${type}\r\n\r\n${body}\r\n`;
+  const part = (type, body) =>
+    `--b\r\nContent-Type: ${type}\r\n\r\n${body}\r\n`;
   const utf16 = Buffer.from(`\ufeff${whole}`, 'utf16le').toString('base64');
   for (const parts of [
     part('text/html; charset=utf-8', whole),
     part('message/rfc822', mailOf(whole)),
-    part('text/plain; charset=utf-8', whole) + part('text/xml', whole.slice(0, 200)),
+    part('text/plain; charset=utf-8', whole) +
+      part('text/xml', whole.slice(0, 200)),
     part('text/plain', whole.replace('Zoë', 'Z\r\n')) +
-      part('application/octet-stream\r\nContent-Transfer-Encoding: base64', utf16),
+      part(
+        'application/octet-stream\r\nContent-Transfer-Encoding: base64',
+        utf16,
+      ),
   ]) {
     const type = { 'Content-Type': 'multipart/mixed; boundary=b' };
     expect(await read(mailOf(`${parts}--b--`, type))).toMatchObject([
@@ -124,7 +138,11 @@ test('a mail is read from whichever copy of the lead is whole', async () => {
 });
 
 describe('limits', () => {
-  const nested = levels => prospect({ more: `${'<x>'.repeat(levels)}` }).replace('<vehicle>', '</x>'.repeat(levels) + '<vehicle>');
+  const nested = levels =>
+    prospect({ more: `${'<x>'.repeat(levels)}` }).replace(
+      '<vehicle>',
+      '</x>'.repeat(levels) + '<vehicle>',
+    );
   const many = count => adf(...Array(count).fill(prospect()));
   const bomb = `<!DOCTYPE adf [<!ENTITY a "ha"><!ENTITY b "&a;&a;"><!ENTITY c SYSTEM "secret.txt">]>`;
 

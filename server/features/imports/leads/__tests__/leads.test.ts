@@ -34,7 +34,10 @@ const TRADE = `<vehicle interest="trade-in"><year>2020</year><make>Toyota</make>
 test('a lead ranks at once with its book value, and only its owner is told', async () => {
   const store = await leadStore();
   await store.upload('values', 'Year,Make,Model,Value\n2020,Toyota,RAV4,21000');
-  const [owner, other] = [await store.otherRep.listen(), await store.rep.listen()];
+  const [owner, other] = [
+    await store.otherRep.listen(),
+    await store.rep.listen(),
+  ];
   expect(await store.send(prospect({ more: TRADE }))).toMatchObject({
     created: 1,
     rejected: [],
@@ -147,7 +150,10 @@ test("an undated lead takes its mail's date, unless that is in the future", asyn
   ]) {
     const phone = fictionalPhone();
     const date = new Date(world.clock.now() + ahead).toUTCString();
-    await store.upload('leads', mailOf(adf(prospect({ phone })), { Date: date }));
+    await store.upload(
+      'leads',
+      mailOf(adf(prospect({ phone })), { Date: date }),
+    );
     const [lead] = (await store.recordOf(phone)).leads;
     expect(lead.receivedAt).toBe(store.at(expected));
   }

@@ -22,7 +22,9 @@ export function prospect({
 }
 
 export const adf = (...prospects: string[]) =>
-  `<?xml version="1.0"?>\n<?adf version="1.0"?>\n<adf>${prospects.join('')}</adf>`;
+  `<?xml version="1.0"?>\n<?adf version="1.0"?>\n<adf>${prospects.join(
+    '',
+  )}</adf>`;
 
 export const mailOf = (body: string, headers: Record<string, string> = {}) =>
   Object.entries({
