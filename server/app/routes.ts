@@ -2,6 +2,7 @@ import { assistantRoutes } from '../features/assistant/routes';
 import { authRoutes } from '../features/auth/routes';
 import { followUpRoutes } from '../features/customers/followUps/routes';
 import { customerRoutes } from '../features/customers/routes';
+import { mailboxRoutes } from '../features/imports/leads/mailbox/routes';
 import { importRoutes } from '../features/imports/routes';
 import { inboxRoutes } from '../features/inbox/routes';
 import { inventoryRoutes } from '../features/inventory/routes';
@@ -25,5 +26,6 @@ export const routes: Route[] = [
   ...staffRoutes,
   ...storeRoutes,
   ...importRoutes,
+  ...mailboxRoutes,
   healthRoute,
 ];

@@ -3,11 +3,13 @@ import { createServer } from 'node:http';
 import type { AddressInfo } from 'node:net';
 import { MINUTE, SECOND } from '../../core/time';
 import { dropExpiredSignIns } from '../features/auth/expiry';
+import { watchMailboxes } from '../features/imports/leads/mailbox/watch';
 import { startTexting, type Texting } from '../features/inbox/texting';
 import { startNudges, type NudgeOptions } from '../features/nudges/nudges';
 import type { Services } from '../platform/context';
 import { createApp, type AppOptions } from '../platform/http/app';
 import { createCodeMailer, type SendMail } from '../platform/mail/codeMailer';
+import type { MailboxSettings } from '../platform/mail/imapUrl';
 import { serveSockets } from '../platform/realtime/sockets';
 import type { Carrier } from '../platform/sms/carrier';
 import { hooks } from './hooks';
@@ -27,6 +29,7 @@ export interface ServerOptions
   carrier: Carrier | null;
   /** Without them, nobody is nudged. */
   nudges?: NudgeOptions;
+  mailboxes?: MailboxSettings[];
 }
 
 export interface RunningServer {
@@ -68,6 +71,7 @@ export async function startServer(
   await once(server.listen(options.port, host), 'listening');
   const sockets = serveSockets(server, services);
   const texting = startTexting(services, options.carrier);
+  const mailboxes = watchMailboxes(services, options.mailboxes ?? []);
   const nudging = options.nudges && startNudges(services, options.nudges);
   const housekeeping = setInterval(keepHouse, HOUSEKEEPING_EVERY, services);
 
@@ -86,6 +90,7 @@ export async function startServer(
       await closed;
       clearInterval(sweep);
       clearTimeout(cut);
+      await mailboxes.stop();
       await texting.stop();
       await nudging?.stop();
       mailer.stop();

@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { expect, test } from 'vitest';
 import { seedLot } from '../../features/inventory/testing/lot';
+import { unreadableMails } from '../../platform/db/tables/mailbox';
 import { fictionalPhone } from '../../testing/seed';
 import { sharedWorld } from '../../testing/sharedWorld';
 import { newTexter } from '../../testing/texts';
@@ -32,6 +33,23 @@ const RECORDS = {
   messages: async () => (await (await texter()).reply('Hello')).body.id,
   snippets: async () =>
     (await store.rep.post('/snippets', { title: 'Mine', body: 'Hi' })).body.id,
+  mailbox: () =>
+    store.run(
+      async ({ db }) =>
+        (
+          await db
+            .insert(unreadableMails)
+            .values({
+              dealershipId: store.id,
+              fingerprint: randomUUID(),
+              sender: '',
+              subject: '',
+              reason: '',
+              arrivedAt: startsAt,
+            })
+            .returning()
+        )[0].id,
+    ),
   inventory: async () => vehicle.id,
   staff: async () => store.otherRep.id,
 };
@@ -78,6 +96,8 @@ const EXPECTED = {
     [403, 403, 200, 403, 200],
     Buffer.from('Name,Mobile\nIda Wells,+13125550199\n'),
   ],
+  'get /mailbox': [[403, 403, 200, 403, 200]],
+  'delete /mailbox/unreadable/:id': [[403, 403, 204, 403, 404]],
   'get /worklist': [anyone(200)],
   'put /worklist/:date/done/:customerId': [editors(204)],
   'delete /worklist/:date/done/:customerId': [editors(204)],

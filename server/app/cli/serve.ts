@@ -29,6 +29,7 @@ export async function serve(settings: Settings): Promise<void> {
       sentryDsn: settings.SENTRY_DSN ?? null,
       trustProxy: settings.TRUST_PROXY,
       sendMail,
+      mailboxes: settings.IMAP_URL,
       nudges: { sendMail, publicUrl: settings.PUBLIC_URL },
       carrier: SMPP_URL ? createSmppCarrier(SMPP_URL, log) : null,
     });
