@@ -1,29 +1,28 @@
+import { hasStatus } from '../services/api/apiError';
 import type { ReactElement } from 'react';
 import { AppointmentForm } from '../components/customerForms/AppointmentForm';
-import { EditableCustomer } from '../components/customerForms/EditableCustomer';
+import { CustomerGate } from '../components/customerForms/CustomerGate';
+import { useCustomer } from '../hooks/customer/useCustomer';
 import type { ScreenProps } from '../types/navigation';
 
 export function AppointmentFormScreen({
   route,
 }: ScreenProps<'AppointmentForm'>): ReactElement {
-  const { customerId, appointmentId, date } = route.params ?? {};
-  if (!customerId) {
-    return <AppointmentForm date={date} />;
-  }
-  return (
-    <EditableCustomer customerId={customerId}>
-      {customer => {
-        const activity = customer.appointments.find(
-          ({ id }) => id === appointmentId,
-        );
-        return appointmentId && !activity ? null : (
-          <AppointmentForm
-            customer={customer}
-            activity={activity}
-            date={date}
-          />
-        );
-      }}
-    </EditableCustomer>
+  const { customerId, appointmentId, name, date, back } = route.params ?? {};
+  const live = useCustomer(customerId);
+  // Booking needs only their name, so it works offline with no saved record.
+  const { data, error } = live.query;
+  const named =
+    customerId && name && !data && !hasStatus(error, 404)
+      ? { id: customerId, name }
+      : undefined;
+  const customer = live.editable ?? named;
+  const appointment = live.editable?.appointments.find(
+    ({ id }) => id === appointmentId,
+  );
+  return (customerId && !customer) || (appointmentId && !appointment) ? (
+    <CustomerGate {...live} />
+  ) : (
+    <AppointmentForm {...{ customer, appointment, date, back }} />
   );
 }

@@ -1,14 +1,16 @@
 import type { ReactElement } from 'react';
 import { CustomerEditForm } from '../components/customerForms/CustomerEditForm';
-import { EditableCustomer } from '../components/customerForms/EditableCustomer';
+import { CustomerGate } from '../components/customerForms/CustomerGate';
+import { useCustomer } from '../hooks/customer/useCustomer';
 import type { ScreenProps } from '../types/navigation';
 
 export function CustomerEditScreen({
   route,
 }: ScreenProps<'CustomerEdit'>): ReactElement {
-  return (
-    <EditableCustomer customerId={route.params.customerId}>
-      {customer => <CustomerEditForm customer={customer} />}
-    </EditableCustomer>
+  const live = useCustomer(route.params.customerId);
+  return live.editable ? (
+    <CustomerEditForm customer={live.editable} />
+  ) : (
+    <CustomerGate {...live} />
   );
 }

@@ -1,23 +1,24 @@
+import { canMakeLead } from '../../core/strangers';
+import { useSession } from '../context/SessionContext';
 import type { ReactElement } from 'react';
-import { EditableCustomer } from '../components/customerForms/EditableCustomer';
 import { LeadForm } from '../components/customerForms/LeadForm';
+import { CustomerGate } from '../components/customerForms/CustomerGate';
+import { useCustomer } from '../hooks/customer/useCustomer';
 import type { ScreenProps } from '../types/navigation';
 
 export function LeadFormScreen({
   route,
 }: ScreenProps<'LeadForm'>): ReactElement {
-  const { customerId, leadId } = route.params ?? {};
-  if (!customerId) {
-    return <LeadForm />;
-  }
-  return (
-    <EditableCustomer customerId={customerId}>
-      {customer => {
-        const activity = customer.leads.find(({ id }) => id === leadId);
-        return leadId && !activity ? null : (
-          <LeadForm customer={customer} activity={activity} />
-        );
-      }}
-    </EditableCustomer>
+  const { customerId, leadId, date, back } = route.params ?? {};
+  const { user } = useSession();
+  const live = useCustomer(customerId);
+  const { customer, editable } = live;
+  const mayAdd =
+    editable || (customer?.conversationId && canMakeLead(user, customer));
+  const lead = editable?.leads.find(({ id }) => id === leadId);
+  return (customerId && !mayAdd) || (leadId && !lead) ? (
+    <CustomerGate {...live} />
+  ) : (
+    <LeadForm {...{ customer, lead, date, back }} />
   );
 }

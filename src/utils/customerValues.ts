@@ -2,6 +2,7 @@ import type { CustomerRecord } from '../../core/api/customerDetail';
 import type { CustomerChange, TradeChange } from '../../core/api/customers';
 import type { RowTrade } from '../../core/api/worklist';
 import { phoneLabel } from '../../core/names';
+import type { Outlook } from '../../core/terms';
 import { isDifferentVehicle } from '../../core/valuation';
 import { changedFields } from './changedFields';
 import { typedNumber } from './typedNumber';
@@ -14,19 +15,21 @@ type TradeValues = Record<(typeof TRADE_FIELDS)[number], string>;
 
 /** The Edit form's fields, named as the server names them in a 422. */
 export interface CustomerValues
-  extends Pick<
-    CustomerRecord,
-    'firstName' | 'lastName' | 'creditTier' | 'approvalOutlook'
-  > {
+  extends Pick<CustomerRecord, 'firstName' | 'lastName' | 'creditTier'> {
+  /** Apart from the outlook that the tier gives, so that choosing that one records it. */
+  approvalOutlook: Outlook | 'fromTier';
   phone: string;
   email: string;
   trade: TradeValues;
 }
 
 export function valuesOf(customer: CustomerRecord): CustomerValues {
-  const { firstName, lastName, creditTier, approvalOutlook, trade } = customer;
+  const { firstName, lastName, creditTier, trade } = customer;
   return {
-    ...{ firstName, lastName, creditTier, approvalOutlook },
+    ...{ firstName, lastName, creditTier },
+    approvalOutlook: customer.outlookFromTier
+      ? 'fromTier'
+      : customer.approvalOutlook,
     phone: phoneLabel(customer.phone ?? ''),
     email: customer.email ?? '',
     trade: Object.fromEntries(
@@ -62,6 +65,7 @@ export function isBlank(typed: TradeValues): boolean {
 function tradeChange(
   before: TradeValues,
   typed: TradeValues,
+  sameVehicle: boolean,
 ): TradeChange | null | undefined {
   const change = changedFields(tradeOf(before), tradeOf(typed));
   if (Object.keys(change).length === 0) {
@@ -70,17 +74,23 @@ function tradeChange(
   if (isBlank(typed)) {
     return null;
   }
+  if (sameVehicle) {
+    return { ...change, sameVehicle };
+  }
   return isAnotherVehicle(before, typed) ? tradeOf(typed) : change;
 }
 
 export function changeOf(
   { trade: tradeBefore, ...before }: CustomerValues,
   { trade, ...typed }: CustomerValues,
+  sameVehicle = false,
 ): CustomerChange {
-  const change = changedFields(before, typed);
+  const { approvalOutlook, ...change } = changedFields(before, typed);
   return {
     ...change,
+    approvalOutlook:
+      approvalOutlook === 'fromTier' ? undefined : approvalOutlook,
     email: change.email?.trim() === '' ? null : change.email,
-    trade: tradeChange(tradeBefore, trade),
+    trade: tradeChange(tradeBefore, trade, sameVehicle),
   };
 }

@@ -7,6 +7,7 @@ import { worklistStrings } from '../../constants/strings/worklist';
 import { palette, type Tone } from '../../constants/theme';
 import { useStoreToday } from '../../hooks/customer/useStoreToday';
 import type { Activity } from '../../services/api/customers';
+import { useQueuedBookings } from '../../services/outbox/bookings';
 import { Card } from '../common/layout/Card';
 import { AppText } from '../common/text/AppText';
 import { Pill } from '../common/text/Pill';
@@ -30,7 +31,7 @@ const STATUS_TONES: Record<Activity['status'], Tone> = {
 };
 
 interface ActivityRowProps {
-  activity: Activity;
+  activity: Pick<Activity, 'status' | 'vehicleOfInterest' | 'notes'>;
   title: string;
   when?: string;
   onPress?: () => void;
@@ -74,6 +75,7 @@ export function ActivitySections({
 }: RecordPartProps): ReactElement {
   const { navigate } = useNavigation();
   const { today } = useStoreToday();
+  const queued = useQueuedBookings(customerId);
   const toAppointment = (appointmentId?: string) =>
     editable
       ? () => navigate('AppointmentForm', { customerId, appointmentId })
@@ -86,6 +88,14 @@ export function ActivitySections({
         words={customerStrings.appointments}
         onAdd={toAppointment()}
       >
+        {queued.map(({ id, appointment }) => (
+          <ActivityRow
+            key={id}
+            activity={{ ...appointment, status: 'scheduled' }}
+            title={momentLabel(appointment.startsAt, today)}
+            when={customerStrings.appointments.waiting}
+          />
+        ))}
         {appointments.map(activity => (
           <ActivityRow
             key={activity.id}

@@ -7,6 +7,7 @@ import type { CustomerDetail } from '../../../core/api/customerDetail';
 import type { Contact } from '../../../core/api/customers';
 import { phoneLabel } from '../../../core/names';
 import { can } from '../../../core/permissions';
+import { canBeTexted } from '../../../core/smsText';
 import { customerStrings as words } from '../../constants/strings/customers';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { worklistStrings } from '../../constants/strings/worklist';
@@ -48,7 +49,11 @@ function OwnerLine({ customer }: { customer: Contact }): ReactElement {
         choices={[
           ...staff
             .filter(({ active }) => active)
-            .map(({ id, name }) => ({ value: id, label: name })),
+            .map(({ id, name, email }) => ({
+              value: id,
+              label: name,
+              detail: email,
+            })),
           { value: null, label: nameOf(null) },
         ]}
         value={customer.assignedUserId}
@@ -72,7 +77,11 @@ export function ContactCard({
           icon={Phone}
           text={phoneLabel(phone)}
           variant="figure"
-          action={{ word: words.call, onPress: () => callNumber(phone) }}
+          action={
+            canBeTexted(phone)
+              ? { word: words.call, onPress: () => callNumber(phone) }
+              : undefined
+          }
         />
       ) : null}
       {email ? (

@@ -33,12 +33,17 @@ export function CustomerBody({
       </>
     );
   }
+  const outlook = OUTLOOK_WORDING[customer.approvalOutlook];
   const part = { customer, editable };
   return (
     <>
       <View style={styles.pills}>
         <Pill
-          label={OUTLOOK_WORDING[customer.approvalOutlook]}
+          label={
+            customer.outlookFromTier
+              ? customerStrings.fromTier(outlook)
+              : outlook
+          }
           tone={OUTLOOK_TONES[customer.approvalOutlook]}
         />
         <Pill label={worklistStrings.tier(customer.creditTier)} />
@@ -49,7 +54,9 @@ export function CustomerBody({
       <ContactCard customer={customer} />
       <TradeSection {...part} />
       <ActivitySections {...part} />
-      <TextsSection customer={customer} />
+      {customer.phone || customer.conversationId ? (
+        <TextsSection customer={customer} />
+      ) : null}
       <NotesSection {...part} />
     </>
   );

@@ -1,12 +1,8 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { TradeDetail } from '../../../core/api/customerDetail';
 import { equityBandOf, isStale } from '../../../core/equity';
-import {
-  dollarsLabel,
-  signedDollarsLabel,
-  groupDigits,
-} from '../../../core/money';
+import { exactDollarsLabel, groupDigits } from '../../../core/money';
 import { vehicleLabel } from '../../../core/names';
 import { customerStrings } from '../../constants/strings/customers';
 import { worklistStrings } from '../../constants/strings/worklist';
@@ -56,27 +52,41 @@ function EquitySum({
   trade: TradeDetail;
 }): ReactElement {
   const band = equityBandOf(equity);
-  const owed = payoff ? dollarsLabel(payoff) : words.paidOff;
+  const owed = payoff ? exactDollarsLabel(payoff) : words.paidOff;
   return (
     <View style={styles.sum}>
       <Line
         label={words.value}
-        amount={valuation === null ? null : dollarsLabel(valuation)}
+        amount={valuation === null ? null : exactDollarsLabel(valuation)}
       />
       <Line label={words.payoff} amount={payoff === null ? null : owed} />
       <Line
         total
         label={words.equity}
-        amount={equity === null ? null : signedDollarsLabel(equity)}
+        amount={
+          equity === null
+            ? null
+            : `${equity > 0 ? '+' : ''}${exactDollarsLabel(equity)}`
+        }
         tone={band ? EQUITY_TONES[band] : undefined}
       />
     </View>
   );
 }
 
-export function TradeCard({ trade }: { trade: TradeDetail }): ReactElement {
+interface TradeCardProps {
+  trade: TradeDetail;
+  /** Shown under a stale appraisal. */
+  confirmButton: ReactNode;
+}
+
+export function TradeCard({
+  trade,
+  confirmButton,
+}: TradeCardProps): ReactElement {
   const { now, today } = useStoreToday();
   const { mileage, valuationAt, valuationSource } = trade;
+  const stale = valuationAt !== null && isStale(valuationAt, now);
   return (
     <Card style={styles.card}>
       <SpreadLine>
@@ -98,15 +108,14 @@ export function TradeCard({ trade }: { trade: TradeDetail }): ReactElement {
               valuedLabel(valuationAt, today),
             )}
           </AppText>
-          {isStale(valuationAt, now) && (
-            <Pill label={words.stale} tone="amber" />
-          )}
+          {stale && <Pill label={words.stale} tone="amber" />}
         </SpreadLine>
       ) : (
         <AppText variant="small" tone="muted">
           {mileage === null ? words.needsMileage : words.notValued}
         </AppText>
       )}
+      {stale && valuationSource === 'appraisal' && confirmButton}
     </Card>
   );
 }

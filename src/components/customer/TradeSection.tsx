@@ -5,7 +5,9 @@ import { dollarsLabel } from '../../../core/money';
 import { customerStrings } from '../../constants/strings/customers';
 import { useRecordAction } from '../../hooks/customer/useRecordAction';
 import { useStoreToday } from '../../hooks/customer/useStoreToday';
-import { takeBookValue } from '../../services/api/customers';
+import { changeCustomer, takeBookValue } from '../../services/api/customers';
+import { serverNow } from '../../services/session/clock';
+import { toIso } from '../../../core/time';
 import { Button } from '../common/buttons/Button';
 import { ListRow } from '../common/lists/ListRow';
 import { RecordSection } from './RecordSection';
@@ -26,11 +28,31 @@ export function TradeSection({
   const navigation = useNavigation();
   const { today } = useStoreToday();
   const takeBook = useRecordAction(() => takeBookValue(customerId));
+  const confirm = useRecordAction(() =>
+    changeCustomer(customerId, {
+      trade: { valuation: trade?.valuation, valuationAt: toIso(serverNow()) },
+      seenTrade: trade,
+    }),
+  );
   const add = () => navigation.navigate('CustomerEdit', { customerId });
   const quote = trade?.bookQuote;
   return (
     <RecordSection words={words} onAdd={editable && !trade ? add : undefined}>
-      {trade && <TradeCard trade={trade} />}
+      {trade && (
+        <TradeCard
+          trade={trade}
+          confirmButton={
+            editable && (
+              <Button
+                variant="secondary"
+                label={words.confirm}
+                busy={confirm.isPending}
+                onPress={() => confirm.mutate()}
+              />
+            )
+          }
+        />
+      )}
       {quote && (
         <ListRow
           title={words.book(dollarsLabel(quote.valuation))}

@@ -13,6 +13,8 @@ import { Button } from '../common/buttons/Button';
 import { ChoiceField } from '../common/forms/ChoiceField';
 import { FormScreen } from '../common/forms/FormScreen';
 import { TextField } from '../common/forms/TextField';
+import { ContactFields } from './ContactFields';
+import { FormNotice } from './FormNotice';
 import { CustomerPicker } from './CustomerPicker';
 
 export interface OwnFieldsProps {
@@ -22,11 +24,13 @@ export interface OwnFieldsProps {
 interface ActivityFormProps extends ActivitySubject {
   /** What only this kind has: an appointment's time, or a lead's source. */
   ownFields: ComponentType<OwnFieldsProps>;
+  notice?: string;
 }
 
 /** The form for an appointment or a lead. */
 export function ActivityForm({
   ownFields: OwnFields,
+  notice,
   ...subject
 }: ActivityFormProps): ReactElement {
   const { kind, customer, activity } = subject;
@@ -40,7 +44,11 @@ export function ActivityForm({
       control={control}
       onSave={editor.save}
     >
+      {notice ? <FormNotice message={notice} /> : null}
       {!customer && <CustomerPicker {...editor} />}
+      {subject.start.stranger && (
+        <ContactFields control={control} prefix="stranger." />
+      )}
       <OwnFields form={editor.form} />
       {activity && (
         <ChoiceField

@@ -4,22 +4,20 @@ import { customerFormStrings } from '../../constants/strings/customers';
 import { FieldPair } from '../common/forms/FieldPair';
 import { TextField } from '../common/forms/TextField';
 
-const NAMES = ['firstName', 'lastName'] as const;
-
 /** The phone must not offer its owner's details, or respell a name. */
 export const AS_TYPED = { autoComplete: 'off', autoCorrect: false } as const;
 
 interface ContactFieldsProps<Values extends FieldValues> {
   control: Control<Values>;
-  /** Where the three fields sit among the form's values. */
-  prefix: '' | 'customer.';
+  /** Where the fields sit among the form's values. A stranger lacks only a name. */
+  prefix: '' | 'customer.' | 'stranger.';
 }
 
 export function ContactFields<Values extends FieldValues>({
   control,
   prefix,
 }: ContactFieldsProps<Values>): ReactElement {
-  const field = (name: (typeof NAMES)[number] | 'phone') => ({
+  const field = (name: 'firstName' | 'lastName' | 'phone' | 'email') => ({
     ...AS_TYPED,
     control,
     name: (prefix + name) as Path<Values>,
@@ -28,11 +26,20 @@ export function ContactFields<Values extends FieldValues>({
   return (
     <>
       <FieldPair>
-        {NAMES.map(name => (
-          <TextField key={name} {...field(name)} autoCapitalize="words" />
-        ))}
+        <TextField {...field('firstName')} autoCapitalize="words" />
+        <TextField {...field('lastName')} autoCapitalize="words" />
       </FieldPair>
-      <TextField {...field('phone')} inputMode="tel" />
+      {prefix !== 'stranger.' && (
+        <>
+          <TextField {...field('phone')} inputMode="tel" />
+          <TextField
+            {...field('email')}
+            hint={customerFormStrings.contactHint}
+            inputMode="email"
+            autoCapitalize="none"
+          />
+        </>
+      )}
     </>
   );
 }

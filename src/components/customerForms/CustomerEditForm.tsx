@@ -18,6 +18,7 @@ import { FieldPair } from '../common/forms/FieldPair';
 import { FormScreen } from '../common/forms/FormScreen';
 import { TextField } from '../common/forms/TextField';
 import { Section } from '../common/layout/Section';
+import type { Choice } from '../common/overlays/ChoiceSheet';
 import { OUTLOOK_WORDS } from '../common/text/OutlookLabel';
 import { AS_TYPED, ContactFields } from './ContactFields';
 import { FormNotice } from './FormNotice';
@@ -47,7 +48,14 @@ function TradeFields({ edit }: { edit: CustomerEdit }): ReactElement {
         <TextField {...field('mileage')} rules={NUMBER} inputMode="numeric" />
       </FieldPair>
       {edit.anotherVehicle && edit.hasTrade && (
-        <FormNotice message={words.differentVehicle} />
+        <>
+          <FormNotice message={words.differentVehicle} />
+          <Button
+            variant="secondary"
+            label={words.sameVehicle}
+            onPress={edit.keepFigures}
+          />
+        </>
       )}
       <FieldPair>
         <TextField
@@ -81,6 +89,15 @@ export function CustomerEditForm({
 }): ReactElement {
   const edit = useCustomerEdit(customer);
   const { control } = edit;
+  const outlooks: Choice<CustomerValues['approvalOutlook']>[] = OUTLOOKS.map(
+    value => ({
+      value,
+      label: value === 'unknown' ? words.unknown : OUTLOOK_WORDS[value],
+    }),
+  );
+  if (customer.outlookFromTier) {
+    outlooks.unshift({ value: 'fromTier', label: words.fromTier });
+  }
   return (
     <FormScreen
       title={words.title(customer.name)}
@@ -88,23 +105,12 @@ export function CustomerEditForm({
       onSave={edit.save}
     >
       <ContactFields control={control} prefix="" />
-      <TextField
-        {...AS_TYPED}
-        control={control}
-        name="email"
-        label={words.email}
-        inputMode="email"
-        autoCapitalize="none"
-      />
       <FieldPair>
         <ChoiceField
           control={control}
           name="approvalOutlook"
           label={words.outlook}
-          choices={OUTLOOKS.map(value => ({
-            value,
-            label: value === 'unknown' ? words.unknown : OUTLOOK_WORDS[value],
-          }))}
+          choices={outlooks}
         />
         <ChoiceField
           control={control}

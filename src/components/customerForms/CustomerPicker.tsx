@@ -2,9 +2,12 @@ import UserRound from 'lucide-react-native/icons/user-round';
 import { useState, type ReactElement } from 'react';
 import { useController, useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
-import type { Contact } from '../../../core/api/customers';
+import { isEmail, normaliseEmail } from '../../../core/signIn';
 import { customerFormStrings } from '../../constants/strings/customers';
-import type { ActivityEditor } from '../../hooks/customer/useActivityForm';
+import type {
+  ActivityEditor,
+  NamedCustomer,
+} from '../../hooks/customer/useActivityForm';
 import { useCustomerSearch } from '../../hooks/customer/useCustomerSearch';
 import { Chip } from '../common/buttons/Chip';
 import { FieldButton } from '../common/forms/FieldButton';
@@ -17,22 +20,27 @@ const words = customerFormStrings.picker;
 /** Fewer digits than this would find whoever's number starts with them. */
 const WHOLE_NUMBER = 10;
 
-interface KnownNumberProps {
-  phone: string;
-  onChoose: (customer: Contact) => void;
+const digitsOf = (typed: string) => typed.replace(/\D/g, '');
+
+interface KnownCustomerProps {
+  field: 'phone' | 'email';
+  typed: string;
+  onChoose: (customer: NamedCustomer) => void;
 }
 
-/** Offers the customer who already has the number being typed. */
-function KnownNumber({ phone, onChoose }: KnownNumberProps) {
-  const { data, isPlaceholderData } = useCustomerSearch(phone);
-  const known = data?.items.find(customer =>
-    customer.phone?.endsWith(phone.replace(/\D/g, '').slice(-WHOLE_NUMBER)),
-  );
+/** Offers the customer who already has the number or email being typed. */
+function KnownCustomer({ field, typed, onChoose }: KnownCustomerProps) {
+  const { data, isPlaceholderData } = useCustomerSearch(typed);
+  const ending =
+    field === 'phone'
+      ? digitsOf(typed).slice(-WHOLE_NUMBER)
+      : normaliseEmail(typed);
+  const known = data?.items.find(customer => customer[field]?.endsWith(ending));
   return known && !isPlaceholderData ? (
     <ListRow
       icon={UserRound}
       title={words.use(known.name)}
-      subtitle={words.hasNumber}
+      subtitle={words.has[field]}
       onPress={() => onChoose(known)}
     />
   ) : null;
@@ -45,7 +53,7 @@ export function CustomerPicker({
   setNewCustomer,
 }: ActivityEditor): ReactElement {
   const [searching, setSearching] = useState(false);
-  const phone = useWatch({ control, name: 'customer.phone' });
+  const { phone, email } = useWatch({ control, name: 'customer' });
   const { field, fieldState } = useController({
     control,
     name: 'chosen',
@@ -59,7 +67,7 @@ export function CustomerPicker({
     setSearching(false);
   }
 
-  function choose(customer: Contact): void {
+  function choose(customer: NamedCustomer): void {
     field.onChange(customer);
     show(false);
   }
@@ -86,8 +94,11 @@ export function CustomerPicker({
           onPress={() => setSearching(true)}
         />
       )}
-      {isNewCustomer && phone.replace(/\D/g, '').length >= WHOLE_NUMBER && (
-        <KnownNumber phone={phone} onChoose={choose} />
+      {isNewCustomer && digitsOf(phone).length >= WHOLE_NUMBER && (
+        <KnownCustomer field="phone" typed={phone} onChoose={choose} />
+      )}
+      {isNewCustomer && !phone && isEmail(email) && (
+        <KnownCustomer field="email" typed={email} onChoose={choose} />
       )}
       {searching && (
         <CustomerSearchSheet

@@ -1,7 +1,11 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
-import type { Contact } from '../../../core/api/customers';
+import type { CustomerDetail } from '../../../core/api/customerDetail';
+import { canMakeLead } from '../../../core/strangers';
+import { useSession } from '../../context/SessionContext';
+import type { ActivityValues } from '../../hooks/customer/useActivityForm';
+import { useStoreToday } from '../../hooks/customer/useStoreToday';
 import type { Lead } from '../../../core/api/leads';
 import { customerFormStrings as words } from '../../constants/strings/customers';
 import { Chip } from '../common/buttons/Chip';
@@ -27,16 +31,47 @@ function SourceFields({ form: { control } }: OwnFieldsProps) {
   );
 }
 
-export function LeadForm(subject: {
-  customer?: Contact;
-  activity?: Lead;
-}): ReactElement {
-  const { source = '', status = 'new' } = subject.activity ?? {};
+interface LeadFormProps {
+  customer?: CustomerDetail;
+  lead?: Lead;
+  /** The day that the user was looking at. */
+  date?: string;
+  back?: boolean;
+}
+
+export function LeadForm({
+  customer,
+  lead,
+  date,
+  back,
+}: LeadFormProps): ReactElement {
+  const { user } = useSession();
+  const { today } = useStoreToday();
+  // Settled once, since saving gives the stranger a name.
+  const [isStranger] = useState(
+    !lead && !!customer?.conversationId && canMakeLead(user, customer),
+  );
+  const isOtherDay = !lead && !!date && date !== today.date;
+  const start = {
+    source: lead?.source ?? (isStranger ? words.leads.fromText : ''),
+    status: lead?.status ?? 'new',
+    stranger: isStranger ? { firstName: '', lastName: '' } : undefined,
+  };
+  function news({ status }: ActivityValues): string | undefined {
+    if (!lead) {
+      return words.leads.added;
+    }
+    return status === 'closed' && lead.status !== status
+      ? words.leads.closed
+      : undefined;
+  }
   return (
     <ActivityForm
-      {...subject}
+      {...{ customer, start, news }}
       kind="leads"
-      start={{ source, status }}
+      activity={lead}
+      back={back || isStranger}
+      notice={isOtherDay ? words.leads.goesOnToday : undefined}
       ownFields={SourceFields}
     />
   );

@@ -7,6 +7,7 @@ export const customerStrings = {
   call: 'Call',
   write: 'Email',
   noApp: 'This device has no app for that.',
+  fromTier: (outlook: string): string => `${outlook}, from credit tier`,
   limited:
     'This customer is not yours, so you see only their name, number and texts.',
   readOnly: {
@@ -29,11 +30,13 @@ export const customerStrings = {
     needsMileage: 'Not valued. Add the mileage, or enter an appraisal.',
     book: (value: string): string => `Book says ${value}`,
     takeBook: 'Use book value',
+    confirm: 'Confirm this value',
   },
   appointments: {
     title: 'Appointments',
     none: 'No appointments yet.',
     add: 'Add appointment',
+    waiting: 'Will be saved when you are back online',
     statuses: {
       scheduled: 'Scheduled',
       showed: 'Showed',
@@ -67,11 +70,13 @@ export const customerFormStrings = {
   firstName: 'First name',
   lastName: 'Last name',
   phone: 'Mobile',
+  email: 'Email',
+  contactHint: 'A mobile number or an email is enough.',
   edit: {
     title: (name: string): string => `Edit ${name}`,
-    email: 'Email',
     unknown: 'Unknown',
     outlook: 'Approval outlook',
+    fromTier: 'From credit tier',
     tier: 'Credit tier',
     year: 'Year',
     make: 'Make',
@@ -84,11 +89,12 @@ export const customerFormStrings = {
     notANumber: 'Enter a number, such as 12,500.',
     differentVehicle:
       'A different vehicle does not keep the old mileage, value or payoff.',
+    sameVehicle: 'It is the same vehicle',
     removeTrade: 'Remove trade',
     newNumber: {
       title: 'Is this the same person?',
       message:
-        'Their past texts and any opt-out stay with them, and unsent texts will not go out. For a different person, add a new customer instead.',
+        'Their past texts stay with them, and so does a request not to be texted. Their unsent texts will not go out. For a different person, add a new customer instead.',
       confirmLabel: 'Change number',
     },
   },
@@ -97,12 +103,12 @@ export const customerFormStrings = {
     existing: 'Existing customer',
     fresh: 'New customer',
     required: 'Choose a customer.',
-    search: 'Name or number',
+    search: 'Name, number or email',
     noMatch: 'No customer of yours matches.',
     more: 'There are more. Keep typing to narrow the list.',
     addInstead: 'Add a new customer',
     use: (name: string): string => `Use ${name}`,
-    hasNumber: 'Already has this number',
+    has: { phone: 'Already has this number', email: 'Already has this email' },
   },
   status: 'Status',
   vehicle: 'Vehicle of interest',
@@ -112,17 +118,31 @@ export const customerFormStrings = {
     edit: 'Appointment',
     remove: 'Delete appointment',
     question: 'Delete this appointment?',
+    booked: (when: string): string => `Booked for ${when}`,
+    moved: (when: string): string => `Moved to ${when}`,
+    cancelled: 'Cancelled, so it is off the worklist',
+    queued: (when: string): string =>
+      `Booked for ${when}. It will be saved when you are back online.`,
+    undo: 'Undo',
+    refused: (name: string, reason: string): string =>
+      `The appointment for ${name} was not saved: ${reason}`,
   },
   leads: {
     add: 'New lead',
     edit: 'Lead',
     remove: 'Delete lead',
     question: 'Delete this lead?',
+    goesOnToday:
+      "A lead is dated when it comes in, so this goes on today's list.",
+    added: "Lead added to today's list",
+    closed: 'Closed, so it is off the worklist',
+    fromText: 'Text',
   },
   deletion: { message: 'This cannot be undone.', confirmLabel: 'Delete' },
   startsAt: 'Date and time',
   storeTime: 'Store time',
   outsideHours: 'This is outside store hours. You can still save it.',
+  past: 'This time has passed. You can still save it.',
   source: 'Lead source',
   usualSources: ['Walk-in', 'Phone', 'Website', 'Referral'],
 };

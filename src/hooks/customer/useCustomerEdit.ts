@@ -1,10 +1,16 @@
+import { pick } from 'es-toolkit';
 import { useNavigation } from '@react-navigation/native';
 import { useQueryClient } from '@tanstack/react-query';
-import { useEffect, useEffectEvent } from 'react';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useForm, useWatch, type Control } from 'react-hook-form';
 import type { CustomerRecord } from '../../../core/api/customerDetail';
 import { customerFormStrings } from '../../constants/strings/customers';
-import { changeCustomer, showSaved } from '../../services/api/customers';
+import { hasStatus } from '../../services/api/apiError';
+import {
+  changeCustomer,
+  customerQuery,
+  showSaved,
+} from '../../services/api/customers';
 import { showServerErrors } from '../../services/api/formErrors';
 import { askToConfirm } from '../../services/prompts/confirm';
 import {
@@ -23,6 +29,8 @@ export interface CustomerEdit {
   save: () => void;
   hasTrade: boolean;
   anotherVehicle: boolean;
+  /** Says that what looks like another vehicle is only a correction. */
+  keepFigures: () => void;
   clearTrade: () => void;
 }
 
@@ -38,7 +46,18 @@ export function useCustomerEdit(customer: CustomerRecord): CustomerEdit {
   const { dirtyFields } = form.formState;
   const allowLeaving = useLeaveGuard(Object.keys(dirtyFields).length > 0);
   const trade = useWatch({ control: form.control, name: 'trade' });
-  const anotherVehicle = isAnotherVehicle(saved.trade, trade);
+  const [corrected, setCorrected] = useState<typeof trade>();
+  const sameVehicle = !!corrected && !isAnotherVehicle(corrected, trade);
+  const anotherVehicle = !sameVehicle && isAnotherVehicle(saved.trade, trade);
+
+  // The vehicle that was showing when the user began to type its figures.
+  const seenTrade = useRef(customer.trade);
+  const isTradeTouched = !!dirtyFields.trade;
+  useEffect(() => {
+    if (!isTradeTouched) {
+      seenTrade.current = customer.trade;
+    }
+  }, [customer.trade, isTradeTouched]);
 
   function fill(name: keyof typeof trade, text: string): void {
     form.setValue(`trade.${name}`, text, { shouldDirty: true });
@@ -55,9 +74,14 @@ export function useCustomerEdit(customer: CustomerRecord): CustomerEdit {
   useEffect(() => followVehicle(anotherVehicle), [anotherVehicle]);
 
   const save = form.handleSubmit(async typed => {
-    const change = changeOf(saved, typed);
+    const change = changeOf(saved, typed, sameVehicle);
+    if (change.trade !== undefined) {
+      change.seenTrade =
+        seenTrade.current && pick(seenTrade.current, ['year', 'make', 'model']);
+    }
     const question = customerFormStrings.edit.newNumber;
-    const movesThread = change.phone && customer.conversationId;
+    const movesThread =
+      change.phone && customer.phone && customer.conversationId;
     if (movesThread && !(await askToConfirm(question))) {
       return;
     }
@@ -69,6 +93,12 @@ export function useCustomerEdit(customer: CustomerRecord): CustomerEdit {
         navigation.goBack();
       }
     } catch (error) {
+      if (hasStatus(error, 409)) {
+        const latest = await client
+          .fetchQuery(customerQuery(customer.id))
+          .catch(() => customer);
+        seenTrade.current = latest.limited ? null : latest.trade;
+      }
       showServerErrors(form, error);
     }
   });
@@ -78,6 +108,7 @@ export function useCustomerEdit(customer: CustomerRecord): CustomerEdit {
     save,
     hasTrade: !isBlank(trade),
     anotherVehicle,
+    keepFigures: () => setCorrected({ ...trade }),
     clearTrade: () => TRADE_FIELDS.forEach(name => fill(name, '')),
   };
 }

@@ -7,7 +7,7 @@ import type { Page } from '../../../core/api/common';
 import type { Customer } from '../../../core/api/customers';
 import { can } from '../../../core/permissions';
 import { useSession } from '../../context/SessionContext';
-import { CUSTOMERS_KEY, findCustomers } from '../../services/api/customers';
+import { findCustomers, SEARCHES_KEY } from '../../services/api/customers';
 
 /** The first matches among the customers whom the user may add something to. */
 export function useCustomerSearch(
@@ -15,7 +15,8 @@ export function useCustomerSearch(
 ): UseQueryResult<Page<Customer>> {
   const { user } = useSession();
   return useQuery({
-    queryKey: [...CUSTOMERS_KEY, 'search', search],
+    queryKey: [...SEARCHES_KEY, 'own', search],
+    gcTime: 0,
     queryFn: ({ signal }) => findCustomers(search, signal),
     placeholderData: keepPreviousData,
     select: page => ({

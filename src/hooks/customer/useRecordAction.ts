@@ -15,6 +15,8 @@ export function useRecordAction<Input = void>(
   const client = useQueryClient();
   return useMutation({
     mutationFn: send,
+    // The response is a record, which must not outlive the right to see it.
+    gcTime: 0,
     onSuccess: record => showSaved(client, record.id, () => record),
     onError: error =>
       raiseToast({ tone: 'red', message: describeError(error) }),

@@ -1,4 +1,5 @@
-import type { QueryClient } from '@tanstack/react-query';
+import type { QueryClient, UseQueryOptions } from '@tanstack/react-query';
+import { chunk } from 'es-toolkit';
 import type {
   Appointment,
   NewAppointment,
@@ -12,6 +13,8 @@ import type {
   Customer,
   CustomerChange,
   NewNote,
+  SearchMatch,
+  SearchQuery,
 } from '../../../core/api/customers';
 import type { Lead, NewLead } from '../../../core/api/leads';
 import { http } from './http';
@@ -49,11 +52,8 @@ export async function deleteActivity(
   await http.delete(`/${kind}/${id}`);
 }
 
-export const CUSTOMERS_KEY = ['customers'] as const;
-
-export function customerKey(customerId: string): string[] {
-  return [...CUSTOMERS_KEY, 'detail', customerId];
-}
+export const RECORDS_KEY = ['customers', 'detail'] as const;
+export const SEARCHES_KEY = ['customers', 'search'] as const;
 
 /** An id can come from a link, so it must not be able to name another route. */
 function pathOf(customerId: string): string {
@@ -64,11 +64,36 @@ export async function fetchCustomer(id: string): Promise<CustomerDetail> {
   return (await http.get(pathOf(id))).data;
 }
 
+export function customerQuery(id: string): UseQueryOptions<CustomerDetail> {
+  return {
+    queryKey: [...RECORDS_KEY, id],
+    queryFn: () => fetchCustomer(id),
+    meta: { persist: true },
+  };
+}
+
+export async function fetchMatches(
+  params: SearchQuery,
+  signal: AbortSignal,
+): Promise<Page<SearchMatch>> {
+  return (await http.get('/search', { params, signal })).data;
+}
+
 export async function findCustomers(
   q: string,
   signal: AbortSignal,
 ): Promise<Page<Customer>> {
   return (await http.get('/customers', { params: { q }, signal })).data;
+}
+
+/** Those of the customers whose record the user may no longer see. */
+export async function findOutOfReach(ids: string[]): Promise<string[]> {
+  const lists = await Promise.all(
+    chunk(ids, 1000).map(customerIds =>
+      http.post('/customers/out-of-reach', { customerIds }),
+    ),
+  );
+  return lists.flatMap(({ data }) => data.customerIds);
 }
 
 export async function changeCustomer(
@@ -95,9 +120,10 @@ export function showSaved(
   customerId: string,
   update: (record: CustomerRecord) => CustomerRecord,
 ): void {
-  client.setQueryData<CustomerDetail>(customerKey(customerId), known =>
+  client.setQueryData<CustomerDetail>([...RECORDS_KEY, customerId], known =>
     known && !known.limited ? update(known) : known,
   );
-  void client.invalidateQueries({ queryKey: CUSTOMERS_KEY });
-  void client.invalidateQueries({ queryKey: WORKLIST_KEY });
+  for (const queryKey of [RECORDS_KEY, SEARCHES_KEY, WORKLIST_KEY]) {
+    void client.invalidateQueries({ queryKey });
+  }
 }
