@@ -1,8 +1,8 @@
-import { hasStatus } from '../services/api/apiError';
 import type { ReactElement } from 'react';
 import { AppointmentForm } from '../components/customerForms/AppointmentForm';
 import { CustomerGate } from '../components/customerForms/CustomerGate';
 import { useCustomer } from '../hooks/customer/useCustomer';
+import { hasStatus } from '../services/api/apiError';
 import type { ScreenProps } from '../types/navigation';
 
 export function AppointmentFormScreen({

@@ -1,10 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import Mail from 'lucide-react-native/icons/mail';
-import type { CustomerDetail } from '../../core/api/customerDetail';
-import { writeEmail } from '../services/prompts/handOff';
 import MessageSquare from 'lucide-react-native/icons/message-square';
 import Pencil from 'lucide-react-native/icons/pencil';
 import type { ReactElement } from 'react';
+import type { CustomerDetail } from '../../core/api/customerDetail';
 import { Button } from '../components/common/buttons/Button';
 import { IconButton } from '../components/common/buttons/IconButton';
 import { BackHeader } from '../components/common/layout/BackHeader';
@@ -14,6 +13,7 @@ import { Screen } from '../components/common/layout/Screen';
 import { CustomerBody } from '../components/customer/CustomerBody';
 import { customerStrings } from '../constants/strings/customers';
 import { useCustomer } from '../hooks/customer/useCustomer';
+import { writeEmail } from '../services/prompts/handOff';
 import type { ScreenProps } from '../types/navigation';
 
 /** Text or, for a customer with no number, Email. */

@@ -1,8 +1,8 @@
-import { canMakeLead } from '../../core/strangers';
-import { useSession } from '../context/SessionContext';
 import type { ReactElement } from 'react';
-import { LeadForm } from '../components/customerForms/LeadForm';
+import { canMakeLead } from '../../core/strangers';
 import { CustomerGate } from '../components/customerForms/CustomerGate';
+import { LeadForm } from '../components/customerForms/LeadForm';
+import { useSession } from '../context/SessionContext';
 import { useCustomer } from '../hooks/customer/useCustomer';
 import type { ScreenProps } from '../types/navigation';
 

@@ -48,6 +48,7 @@ export interface ActivityKind<Stored extends Row, Item, Change> {
     change: Change,
     before?: Stored,
   ): Partial<Stored>;
+  afterAdding?(context: UserContext, row: Stored): Promise<void>;
 }
 
 type Kind<Item, Change = unknown> = ActivityKind<Row, Item, Change>;
@@ -153,6 +154,7 @@ export async function addActivity<Item, Change>(
     })
     .returning();
   await announceCustomer(context, customer);
+  await kind.afterAdding?.(context, row);
   return shown(kind, row, customer);
 }
 

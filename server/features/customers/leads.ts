@@ -7,6 +7,7 @@ import {
 } from '../../../core/api/leads';
 import { toIso } from '../../../core/time';
 import { leads } from '../../platform/db/tables/leads';
+import { announce } from '../../platform/realtime/notices';
 import type { ActivityKind } from './activities';
 import { refuseFuture } from './futureTime';
 
@@ -42,5 +43,18 @@ export const leadKind: ActivityKind<
           addedAt: now,
           addedByUserId: context.user.id,
         };
+  },
+  async afterAdding(
+    context,
+    { id, customerId, assignedUserId: ownerId, status },
+  ) {
+    if (status === 'new' && ownerId && ownerId !== context.user.id) {
+      await announce(context, {
+        kind: 'lead.new',
+        leadId: id,
+        customerId,
+        ownerId,
+      });
+    }
   },
 };

@@ -14,8 +14,8 @@ import { ChoiceField } from '../common/forms/ChoiceField';
 import { FormScreen } from '../common/forms/FormScreen';
 import { TextField } from '../common/forms/TextField';
 import { ContactFields } from './ContactFields';
-import { FormNotice } from './FormNotice';
 import { CustomerPicker } from './CustomerPicker';
+import { FormNotice } from './FormNotice';
 
 export interface OwnFieldsProps {
   form: UseFormReturn<ActivityValues>;

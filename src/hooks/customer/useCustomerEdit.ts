@@ -1,6 +1,6 @@
-import { pick } from 'es-toolkit';
 import { useNavigation } from '@react-navigation/native';
 import { useQueryClient } from '@tanstack/react-query';
+import { pick } from 'es-toolkit';
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useForm, useWatch, type Control } from 'react-hook-form';
 import type { CustomerRecord } from '../../../core/api/customerDetail';

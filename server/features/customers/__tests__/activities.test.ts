@@ -1,4 +1,4 @@
-import { describe, expect, test } from 'vitest';
+import { describe, expect, test, vi } from 'vitest';
 import { appointment } from '../../../../core/api/appointments';
 import { lead } from '../../../../core/api/leads';
 import { toIso } from '../../../../core/time';
@@ -118,6 +118,20 @@ test('a lead cannot have arrived in the future', async () => {
     receivedAt: store.at('12:00'),
   });
   expect(Object.keys(body.error.fields)).toEqual(['receivedAt']);
+});
+
+test('a lead that a colleague adds alerts its owner, and their own does not', async () => {
+  const store = await world.newStore();
+  const { id: customerId } = await store.addCustomer();
+  const { events } = await store.rep.listen();
+  const add = person => person.post('/leads', { customerId, source: 'Phone' });
+  await add(store.rep);
+  const { body } = await add(store.manager);
+  await vi.waitFor(() =>
+    expect(events.filter(({ type }) => type === 'lead.new')).toMatchObject([
+      { leadId: body.id },
+    ]),
+  );
 });
 
 describe('moving an appointment', () => {
