@@ -80,12 +80,11 @@ export function useCustomerSync(): void {
     }
   }
 
-  const checkAll = useEffectEvent(() => void check(null));
-  useEffect(() => checkAll(), [seesWholeStore]);
-  useSocketReconnect(() => void check(null));
-  useSocketEvent(
-    'worklist.updated',
-    ({ customerId }) => void check(customerId),
-  );
+  const checkAll = useEffectEvent(() => check(null));
+  useEffect(() => {
+    void checkAll();
+  }, [seesWholeStore]);
+  useSocketReconnect(() => check(null));
+  useSocketEvent('worklist.updated', ({ customerId }) => check(customerId));
   useEffect(keepSendingBookings, []);
 }
