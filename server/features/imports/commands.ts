@@ -1,72 +1,60 @@
 import { readFile, stat } from 'node:fs/promises';
 import { resolve } from 'node:path';
 import { Argument } from 'commander';
-import {
-  importKind,
-  type ImportKind,
-  type ImportReport,
-} from '../../../core/api/imports';
 import { groupDigits } from '../../../core/money';
 import type { CommandSet, Operation } from '../../platform/operation';
 import { refuseOversize } from './file/decode';
 import { importFile } from './importFile';
+import { importLeads } from './leads/importLeads';
 import { badFile } from './problems';
 
+const NOUNS = {
+  customers: 'Customers',
+  inventory: 'Vehicles',
+  values: 'Book values',
+  leads: 'Leads',
+};
+
 interface ImportArgs {
-  kind: ImportKind;
+  kind: keyof typeof NOUNS;
   path: string;
   storeId: string;
-  dryRun: boolean;
+  dryRun?: boolean;
 }
 
 const PROGRESS_FROM_ROWS = 1000;
 
-const NOUNS: Record<ImportKind, string> = {
-  customers: 'Customers',
-  inventory: 'Vehicles',
-  values: 'Book values',
-};
-
-/** A pipe has no size to check, and a running server could not reach it. */
-async function bytesAt(path: string): Promise<Buffer> {
-  const stats = await stat(path);
-  if (!stats.isFile()) {
-    throw badFile(`${path} is not a file.`);
-  }
-  refuseOversize(stats.size);
-  return readFile(path);
-}
-
-function reportLines(
-  { created, updated, unchanged, rejected, notices }: ImportReport,
-  { kind, dryRun }: ImportArgs,
-): string[] {
-  const counts = Object.entries({ created, updated, unchanged })
-    .map(([outcome, count]) => `${groupDigits(count)} ${outcome}`)
-    .join(', ');
-  return [
-    ...rejected.map(({ line, reason }) => `Line ${line} rejected: ${reason}`),
-    ...notices,
-    `${NOUNS[kind]}: ${counts}. Rows rejected: ${groupDigits(
-      rejected.length,
-    )}.`,
-    ...(dryRun ? ['This was a dry run: nothing was changed.'] : []),
-  ];
-}
-
 const importOperation: Operation<ImportArgs> = {
   name: 'import',
-  async run({ terminal, ...services }, args) {
-    const report = await importFile(services, {
-      ...args,
-      bytes: await bytesAt(args.path),
-      onProgress(percent, rowCount) {
-        if (rowCount >= PROGRESS_FROM_ROWS) {
-          terminal.progress(`${percent}% of ${groupDigits(rowCount)} rows`);
-        }
-      },
-    });
-    terminal.print(reportLines(report, args).join('\n'));
+  async run({ terminal, ...services }, { kind, path, ...args }) {
+    // A pipe has no size to check, and a running server could not reach it.
+    const stats = await stat(path);
+    if (!stats.isFile()) {
+      throw badFile(`${path} is not a file.`);
+    }
+    refuseOversize(stats.size);
+    const request = { ...args, bytes: await readFile(path) };
+    function onProgress(percent: number, rowCount: number): void {
+      if (rowCount >= PROGRESS_FROM_ROWS) {
+        terminal.progress(`${percent}% of ${groupDigits(rowCount)} rows`);
+      }
+    }
+    const { rejected, notices, ...counts } = await (kind === 'leads'
+      ? importLeads(services, request)
+      : importFile(services, { ...request, kind, onProgress }));
+    const row = kind === 'leads' ? 'Prospect' : 'Line';
+    const totals = Object.entries(counts)
+      .map(([outcome, count]) => `${groupDigits(count)} ${outcome}`)
+      .join(', ');
+    const lines = [
+      ...rejected.map(each => `${row} ${each.line} rejected: ${each.reason}`),
+      ...notices,
+      `${NOUNS[kind]}: ${totals}. Rows rejected: ${groupDigits(
+        rejected.length,
+      )}.`,
+      ...(args.dryRun ? ['This was a dry run: nothing was changed.'] : []),
+    ];
+    terminal.print(lines.join('\n'));
   },
 };
 
@@ -75,23 +63,18 @@ export const importCommands: CommandSet = {
   define(program, perform) {
     program
       .command('import')
-      .description('import a CSV, TSV or .xlsx file into a store')
-      .addArgument(new Argument('<kind>').choices(importKind.options))
+      .description('import a CSV, TSV or .xlsx file, or leads as ADF or .eml')
+      .addArgument(new Argument('<kind>').choices(Object.keys(NOUNS)))
       .argument('<file>')
       .requiredOption('--store <id>', 'the id from "worklist store list"')
       .option('--dry-run', 'report what would happen, and change nothing')
-      .action(
-        (
-          kind: ImportKind,
-          file: string,
-          options: { store: string; dryRun?: true },
-        ) =>
-          perform(importOperation, {
-            kind,
-            path: resolve(file),
-            storeId: options.store,
-            dryRun: options.dryRun ?? false,
-          }),
+      .action((kind, file, { store: storeId, dryRun }) =>
+        perform(importOperation, {
+          kind,
+          path: resolve(file),
+          storeId,
+          dryRun,
+        }),
       );
   },
 };

@@ -8,17 +8,26 @@ import {
 import { uploadRoute, type Route } from '../../platform/http/route';
 import { announce } from '../../platform/realtime/notices';
 import { describeColumns, importFile } from './importFile';
+import { importLeads } from './leads/importLeads';
 
-const upload = {
-  method: 'post',
-  action: 'importFiles',
-  params: z.object({ kind: importKind }),
-} as const;
+const upload = { method: 'post', action: 'importFiles' } as const;
+const ofKind = { ...upload, params: z.object({ kind: importKind }) };
 
 export const importRoutes: Route[] = [
   uploadRoute(
     {
       ...upload,
+      path: '/imports/leads',
+      summary: 'Import an ADF document, or a mail that carries one',
+      query: importQuery.pick({ dryRun: true }),
+      response: importReport,
+    },
+    ({ store }, { query, body, services }) =>
+      importLeads(services, { ...query, storeId: store.id, bytes: body }),
+  ),
+  uploadRoute(
+    {
+      ...ofKind,
       path: '/imports/:kind',
       summary:
         'Import a CSV or .xlsx file of customers, inventory or book values',
@@ -43,7 +52,7 @@ export const importRoutes: Route[] = [
   ),
   uploadRoute(
     {
-      ...upload,
+      ...ofKind,
       path: '/imports/:kind/columns',
       summary: "List a file's columns, and what an import would read each as",
       query: importQuery.pick({ columns: true }),
