@@ -24,6 +24,7 @@ const StaffFormScreen = later('StaffFormScreen');
 const StaffScreen = later('StaffScreen');
 const StoreHoursScreen = later('StoreHoursScreen');
 const VehicleScreen = later('VehicleScreen');
+const ImportScreen = later('ImportScreen');
 
 export function SignedInNavigator(): ReactElement {
   const { user } = useSession();
@@ -52,6 +53,9 @@ export function SignedInNavigator(): ReactElement {
           )}
           {can(user, 'editStoreHours') && (
             <Stack.Screen name="StoreHours" component={StoreHoursScreen} />
+          )}
+          {can(user, 'importFiles') && (
+            <Stack.Screen name="Import" component={ImportScreen} />
           )}
         </Stack.Group>
       </Stack.Navigator>

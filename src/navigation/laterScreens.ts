@@ -15,3 +15,4 @@ export { StaffScreen } from '../screens/StaffScreen';
 export { StoreHoursScreen } from '../screens/StoreHoursScreen';
 export { VehicleScreen } from '../screens/VehicleScreen';
 export { SignedOutNavigator } from './SignedOutNavigator';
+export { ImportScreen } from '../screens/ImportScreen';
