@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { OUTCOMES } from '../followUp';
 import {
   APPOINTMENT_STATUSES,
   CREDIT_TIERS,
@@ -8,6 +9,7 @@ import {
   VALUATION_SOURCES,
 } from '../terms';
 import { calendarDate, id, instant } from './common';
+import { followUpRequest, plan } from './followUps';
 
 export const rowTrade = z.object({
   year: z.int().nullable(),
@@ -38,18 +40,34 @@ const rowLead = z.object({
 export type RowLead = z.infer<typeof rowLead>;
 
 const doneMark = z.object({
+  id,
+  userId: id,
   /** The user's name. */
   by: z.string(),
   at: instant,
   /** The leads that this Done turned to worked. */
   leadIds: z.array(id),
+  /** The day's appointments that the user saw. Any other opens the row again. */
+  appointmentIds: z.array(id),
+  outcome: z.enum(OUTCOMES).nullable(),
+  /** What Undo brings back. */
+  before: plan.pick({ followUp: true, quietDones: true }),
 });
 export type DoneMark = z.infer<typeof doneMark>;
 
+/** How texting stands with the customer, and since when. */
+const rowContact = z.object({
+  state: z.enum(['opted_out', 'paused', 'failed', 'waiting', 'held', 'texted']),
+  at: instant,
+});
+export type RowContact = z.infer<typeof rowContact>;
+
 /** `GET /worklist` lists all of the day's rows, ranked. */
-export const worklistRow = z.object({
+export const worklistRow = plan.extend({
   customerId: id,
   name: z.string(),
+  firstName: z.string(),
+  phone: z.string().nullable(),
   assignedUserId: id.nullable(),
   score: z.number(),
   reason: z.string(),
@@ -57,7 +75,14 @@ export const worklistRow = z.object({
   equityBand: z.enum(EQUITY_BANDS).nullable(),
   creditTier: z.enum(CREDIT_TIERS),
   approvalOutlook: z.enum(OUTLOOKS),
+  /** Nobody recorded an outlook, so an import took it from the credit tier. */
+  outlookFromTier: z.boolean(),
   trade: rowTrade.nullable(),
+  /** Only for a customer with no number, who is written to instead of texted. */
+  email: z.string().nullable(),
+  contact: rowContact.nullable(),
+  /** A follow-up is due by this day, or was until the day's Done. */
+  followUpDue: z.boolean(),
   /** The day's next, or its last once all have passed. */
   appointment: rowAppointment.nullable(),
   /** The day's others that are not cancelled, earliest first. */
@@ -75,15 +100,49 @@ export type WorklistRow = z.infer<typeof worklistRow>;
 /** A row before ranking, which may hold all its appointments and leads in the lists. */
 export type WorklistFacts = Omit<
   WorklistRow,
-  'score' | 'reason' | 'equity' | 'equityBand' | 'done'
+  'score' | 'reason' | 'equity' | 'equityBand' | 'followUpDue' | 'done'
 >;
 
 export const worklistQuery = z.object({ date: calendarDate.optional() });
 
+/** `GET /worklist/waiting`: how many conversations wait on each owner. */
+export const waitingByOwner = z.object({
+  assignedUserId: id.nullable(),
+  waiting: z.int(),
+});
+export type WaitingByOwner = z.infer<typeof waitingByOwner>;
+
 /** `PUT` and `DELETE /worklist/:date/done/:customerId` */
 export const doneParams = z.object({ date: calendarDate, customerId: id });
-export const doneRequest = z.object({
-  /** The leads that the user saw. By default, all that are on the row. */
-  leadIds: z.array(id).optional(),
-});
+
+const seenIds = (what: string) =>
+  z
+    .array(id)
+    .optional()
+    .describe(`The ${what} that the user saw. By default, all on the row.`);
+
+export const doneRequest = z
+  .object({
+    markId: id.optional().describe('A UUID of your own, for its Undo.'),
+    at: instant.optional().describe('When it was made, if it had to wait.'),
+    leadIds: seenIds('leads'),
+    appointmentIds: seenIds('appointments'),
+    outcome: z.enum(OUTCOMES, 'Choose sold or lost.').optional(),
+    followUp: followUpRequest
+      .optional()
+      .describe('In place of the follow-up that Done would set.'),
+  })
+  .refine(({ outcome, followUp }) => !(outcome && followUp), {
+    path: ['followUp'],
+    error: 'A customer who is sold or lost has no follow-up.',
+  });
 export type DoneRequest = z.infer<typeof doneRequest>;
+
+export const undoRequest = z.object({
+  markId: id.optional().describe('Undoes only this Done.'),
+  leadIds: z
+    .array(id)
+    .optional()
+    .describe('As sent with Done. A rep then undoes only their own.'),
+});
+export type UndoRequest = z.infer<typeof undoRequest>;

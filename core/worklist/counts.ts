@@ -24,3 +24,13 @@ export function chipCount(
   }
   return count;
 }
+
+/** Open rows whose follow-up was due before the date. */
+export function overdueCount(
+  rows: readonly WorklistRow[],
+  date: string,
+): number {
+  return rows.filter(
+    ({ done, followUp }) => !done && followUp && followUp.date < date,
+  ).length;
+}

@@ -1,75 +1,58 @@
-import type {
-  DoneMark,
-  RowLead,
+import type { WorklistFacts, WorklistRow } from '../api/worklist';
+import { appointmentsOf, leadsOf } from './row';
+
+export type DoneFacts = Pick<
   WorklistFacts,
-  WorklistRow,
-} from '../api/worklist';
-import type { LeadStatus } from '../terms';
-import { leadsOf } from './row';
+  'mark' | 'lead' | 'leads' | 'appointment' | 'appointments'
+>;
 
-export type DoneFacts = Pick<WorklistFacts, 'mark' | 'lead' | 'leads'>;
-
-/** Done turns the leads that the user saw, so any still new opens the row. */
-export function doneOf(facts: DoneFacts): WorklistRow['done'] {
-  const { mark } = facts;
-  return mark && newLeadIds(facts).length === 0
-    ? { by: mark.by, at: mark.at }
-    : null;
+/** What was on the row when its user tapped Done. */
+export interface Seen {
+  leadIds: string[];
+  appointmentIds: string[];
 }
 
-export function newLeadIds(facts: DoneFacts): string[] {
-  return leadsOf(facts)
-    .filter(lead => lead.status === 'new')
-    .map(lead => lead.id);
-}
-
-function withLeadStatus(
-  facts: DoneFacts,
-  ids: string[],
-  status: LeadStatus,
-): Pick<DoneFacts, 'lead' | 'leads'> {
-  const moved = (lead: RowLead) =>
-    ids.includes(lead.id) ? { ...lead, status } : lead;
+/** The leads and appointments that no Done has covered yet. */
+export function unworked(facts: DoneFacts): Seen {
   return {
-    lead: facts.lead && moved(facts.lead),
-    leads: facts.leads.map(moved),
+    leadIds: leadsOf(facts)
+      .filter(({ status }) => status === 'new')
+      .map(({ id }) => id),
+    appointmentIds: appointmentsOf(facts)
+      .map(({ id }) => id)
+      .filter(id => !facts.mark?.appointmentIds.includes(id)),
   };
 }
 
-/**
- * The facts after Done, where `seen.leadIds` are the leads that the user saw.
- * Returns the very same facts when there is nothing to change.
- */
-export function markDone<Facts extends DoneFacts>(
-  facts: Facts,
-  seen: DoneMark,
-): Facts {
-  const leadIds = newLeadIds(facts).filter(id => seen.leadIds.includes(id));
-  return facts.mark && leadIds.length === 0
-    ? facts
-    : {
-        ...facts,
-        mark: { ...seen, leadIds },
-        ...withLeadStatus(facts, leadIds, 'worked'),
-      };
+const isEmpty = ({ leadIds, appointmentIds }: Seen): boolean =>
+  leadIds.length + appointmentIds.length === 0;
+
+/** A lead or an appointment that the Done did not cover opens the row again. */
+export function doneOf(facts: DoneFacts): WorklistRow['done'] {
+  const { mark } = facts;
+  return mark && isEmpty(unworked(facts)) ? { by: mark.by, at: mark.at } : null;
 }
 
 /**
- * The facts after Undo, or the very same facts when there is nothing to undo.
- * A row that has opened again loses its mark only if `leadIds` names the
- * mark's leads, so that a repeated Undo cannot reach an earlier Done.
+ * What a Done's mark records: the leads that it turns to worked, and every
+ * appointment covered so far. Without `seen`, the user saw the whole row.
  */
-export function undoDone<Facts extends DoneFacts>(
-  facts: Facts,
-  leadIds: string[] = [],
-): Facts {
-  const { mark } = facts;
-  return mark &&
-    (doneOf(facts) || mark.leadIds.some(id => leadIds.includes(id)))
-    ? {
-        ...facts,
-        mark: null,
-        ...withLeadStatus(facts, mark.leadIds, 'new'),
-      }
-    : facts;
+export function coveredBy(facts: DoneFacts, seen: Partial<Seen>): Seen {
+  const { leadIds, appointmentIds } = unworked(facts);
+  return {
+    leadIds: leadIds.filter(id => seen.leadIds?.includes(id) ?? true),
+    appointmentIds: [
+      ...(facts.mark?.appointmentIds ?? []),
+      ...appointmentIds.filter(id => seen.appointmentIds?.includes(id) ?? true),
+    ],
+  };
+}
+
+/** Whether the row already has a Done that covers all that this one would. */
+export function isRepeat(facts: DoneFacts, seen: Partial<Seen>): boolean {
+  const { leadIds, appointmentIds } = coveredBy(facts, seen);
+  return (
+    leadIds.length === 0 &&
+    appointmentIds.length === facts.mark?.appointmentIds.length
+  );
 }

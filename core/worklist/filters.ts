@@ -1,7 +1,7 @@
 import type { WorklistRow } from '../api/worklist';
 import type { CreditTier, EquityBand } from '../terms';
 
-export type RowType = 'all' | 'appointments' | 'leads';
+export type RowType = 'all' | 'appointments' | 'leads' | 'followUps';
 
 /** Choices within a group widen; groups narrow. An empty group passes all. */
 export interface WorklistFilter {
@@ -21,9 +21,15 @@ export function passesFilter(
   return (
     (type !== 'appointments' || row.appointment !== null) &&
     (type !== 'leads' || row.lead !== null) &&
+    (type !== 'followUps' || row.followUpDue) &&
     (tiers.length === 0 || tiers.includes(row.creditTier)) &&
     (bands.length === 0 ||
       (row.equityBand !== null && bands.includes(row.equityBand))) &&
     (ownerId === undefined || row.assignedUserId === ownerId)
   );
+}
+
+/** The filter with every chip off. The chosen rep is no chip, and stays. */
+export function withoutChips({ ownerId }: WorklistFilter): WorklistFilter {
+  return { ...NO_FILTER, ownerId };
 }

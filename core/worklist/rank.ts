@@ -7,7 +7,7 @@ import type {
 import { equityBandOf, equityOf } from '../equity';
 import type { StoreDay } from '../time';
 import { doneOf } from './done';
-import { appointmentsOf, ascending, leadsOf } from './row';
+import { appointmentsOf, ascending, dueFollowUp, leadsOf } from './row';
 import { pointsOf, reasonOf, scoreOf, type ScoreInput } from './score';
 
 function shownAppointment(
@@ -67,13 +67,14 @@ function rowOf(facts: WorklistFacts, day: StoreDay, now: number): WorklistRow {
     appointments: appointments.filter(each => each !== appointment),
     lead,
     leads,
+    followUpDue: dueFollowUp(facts, day, now) !== undefined,
     done: doneOf(facts),
   };
 }
 
 const AFTER_ANY_INSTANT = '~';
 
-function compareRows(a: WorklistRow, b: WorklistRow): number {
+export function compareRows(a: WorklistRow, b: WorklistRow): number {
   return (
     Number(a.done !== null) - Number(b.done !== null) ||
     b.score - a.score ||

@@ -1,4 +1,6 @@
+import type { FollowUp } from '../api/followUps';
 import type { RowAppointment, RowLead, WorklistFacts } from '../api/worklist';
+import type { StoreDay } from '../time';
 
 /** Ascending by code unit, as every engine agrees. ISO instants sort so too. */
 export function ascending(a: string, b: string): number {
@@ -23,4 +25,30 @@ export function leadsOf({
   leads,
 }: Pick<WorklistFacts, 'lead' | 'leads'>): RowLead[] {
   return lead ? [lead, ...leads] : leads;
+}
+
+/** The follow-up that is due by a day, or that was until the day's Done. */
+export function dueFollowUp(
+  { followUp, mark }: Pick<WorklistFacts, 'followUp' | 'mark'>,
+  day: StoreDay,
+  now: number,
+): FollowUp | undefined {
+  return [followUp, mark?.before.followUp].find(
+    (each): each is FollowUp =>
+      !!each &&
+      (each.date === day.date || (each.date < day.date && day.start <= now)),
+  );
+}
+
+/** A follow-up lists its customer on its day, and on today's from then on. */
+export function listsCustomer(
+  followUp: FollowUp | null,
+  day: StoreDay,
+  now: number,
+): boolean {
+  const isToday = day.start <= now && now < day.end;
+  return (
+    !!followUp &&
+    (followUp.date === day.date || (isToday && followUp.date < day.date))
+  );
 }

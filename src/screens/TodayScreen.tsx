@@ -3,6 +3,7 @@ import { useWindowDimensions } from 'react-native';
 import { Screen } from '../components/common/layout/Screen';
 import { RankedList } from '../components/worklist/RankedList';
 import { ScoreSheet } from '../components/worklist/ScoreSheet';
+import { SelectionBar } from '../components/worklist/SelectionBar';
 import { TodayHeader } from '../components/worklist/TodayHeader';
 import { TodayMenus, type TodayMenu } from '../components/worklist/TodayMenus';
 import { useLargeText } from '../hooks/useLargeText';
@@ -32,6 +33,7 @@ export function TodayScreen(): ReactElement {
 
   return (
     <Screen header={roomy && header}>
+      <SelectionBar shown={worklist.shown} />
       <RankedList
         worklist={worklist}
         actions={actions}

@@ -31,9 +31,19 @@ export const anyFacts = fc
         fc.constantFrom('new', 'worked'),
       )
       .map(([ages, status]) => ages.map(age => lead(age, status))),
-    mark: fc.constantFrom(null, mark()),
+    followUp: fc.constantFrom(
+      null,
+      ...['05', '06', '09'].map(day => ({ date: `2027-01-${day}`, note: '' })),
+    ),
+    marked: fc.boolean(),
   })
-  .map(rest => facts(rest.name, rest));
+  .map(({ marked, ...rest }) => {
+    const appointmentIds = rest.appointments.map(({ id }) => id);
+    return facts(rest.name, {
+      ...rest,
+      mark: marked ? { ...mark(), appointmentIds } : null,
+    });
+  });
 
 export const anyList = fc.uniqueArray(anyFacts, {
   selector: each => each.customerId,

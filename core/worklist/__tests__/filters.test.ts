@@ -7,7 +7,7 @@ import { anyFacts, anyList } from './anyFacts';
 import { appointment, facts, lead, mark, rank, trade } from './sampleFacts';
 
 const anyFilter = fc.record({
-  type: fc.constantFrom('all', 'appointments', 'leads'),
+  type: fc.constantFrom('all', 'appointments', 'leads', 'followUps'),
   tiers: fc.subarray([...CREDIT_TIERS]),
   bands: fc.subarray([...EQUITY_BANDS]),
   ownerId: fc.constantFrom(undefined, null, 'sam'),
@@ -35,6 +35,7 @@ test('groups narrow, and chips within a group widen', () => {
 test.each([
   [{ type: 'appointments' }, ['Both', 'Visit']],
   [{ type: 'leads' }, ['Both', 'Lead']],
+  [{ type: 'followUps' }, ['Lead']],
   [{ tiers: ['Unknown'] }, ['Both', 'Lead']],
   [{ bands: ['near_zero'] }, ['Visit']],
   [{ bands: EQUITY_BANDS }, ['Visit']],
@@ -44,7 +45,11 @@ test.each([
   const rows = rank(
     facts('Both', { appointments, leads: [lead(5)], trade: trade(9000, null) }),
     facts('Visit', { appointments, creditTier: 'A', trade: trade(0, 0) }),
-    facts('Lead', { leads: [lead(5)], assignedUserId: null }),
+    facts('Lead', {
+      leads: [lead(5)],
+      assignedUserId: null,
+      followUp: { date: '2027-01-04', note: '' },
+    }),
   );
   const passed = rows.filter(row =>
     passesFilter(row, { ...NO_FILTER, ...part }),

@@ -17,7 +17,12 @@ test.each([
   ['nobody who has already shown up', [due('10:05', 'showed')], undefined],
   [
     'an appointment on a done row',
-    [{ ...due('10:05'), mark: mark() }],
+    [
+      {
+        ...due('10:05'),
+        mark: { ...mark(), appointmentIds: ['appointment 10:05'] },
+      },
+    ],
     'due 10:05',
   ],
   ['the newest lead', [waiting(59), waiting(3)], 'waiting 3'],

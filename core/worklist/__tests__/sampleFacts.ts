@@ -28,9 +28,9 @@ export const trade = (valuation: number | null, payoff: number | null) => ({
 });
 
 export const mark = (...leadIds: string[]) => ({
-  by: 'Sam',
-  at: toIso(now),
-  leadIds,
+  ...{ id: 'mark', userId: 'sam', by: 'Sam', at: toIso(now) },
+  ...{ leadIds, appointmentIds: [], outcome: null },
+  before: { followUp: null, quietDones: 0 },
 });
 
 export function facts(name: string, rest = {}): WorklistFacts {
@@ -39,6 +39,8 @@ export function facts(name: string, rest = {}): WorklistFacts {
     ...{ creditTier: 'Unknown', approvalOutlook: 'unknown' },
     ...{ trade: null, mark: null },
     ...{ appointment: null, appointments: [], lead: null, leads: [] },
+    ...{ followUp: null, nextAppointmentAt: null },
+    ...{ quietDones: 0, restarted: false },
     ...rest,
   };
 }

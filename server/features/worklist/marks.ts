@@ -1,46 +1,34 @@
-import { and, eq, inArray, sql, type SQL } from 'drizzle-orm';
-import type { LeadStatus } from '../../../core/terms';
+import { randomUUID } from 'node:crypto';
+import { and, eq, sql } from 'drizzle-orm';
+import type { DoneRequest, UndoRequest } from '../../../core/api/worklist';
+import { can } from '../../../core/permissions';
 import { storeDay, toIso } from '../../../core/time';
 import {
-  markDone,
-  newLeadIds,
-  undoDone,
+  coveredBy,
+  doneOf,
+  isRepeat,
   type DoneFacts,
 } from '../../../core/worklist/done';
 import type { UserContext } from '../../platform/context';
-import { leads } from '../../platform/db/tables/leads';
+import { brokenConstraint } from '../../platform/db/errors';
 import { workMarks } from '../../platform/db/tables/worklist';
+import { notFound } from '../../platform/refusal';
 import { announceCustomer, editableCustomer } from '../customers/access';
+import { applyDone, reverseDone } from './doneEffects';
 import { dayFacts } from './facts';
 
-interface DoneTarget {
+interface Target {
   date: string;
   customerId: string;
-  leadIds?: string[];
 }
 
-function lastRound({ date, customerId }: DoneTarget): SQL {
-  return sql`(select coalesce(max(round), 0) from work_marks
-    where customer_id = ${customerId} and date = ${date})`;
-}
-
-async function moveLeads(
-  { db, store }: UserContext,
-  ids: string[],
-  from: LeadStatus,
-  to: LeadStatus,
-): Promise<void> {
-  await db
-    .update(leads)
-    .set({ status: to })
-    .where(
-      and(
-        eq(leads.dealershipId, store.id),
-        inArray(leads.id, ids),
-        eq(leads.status, from),
-      ),
-    );
-}
+const NO_ROW: DoneFacts = {
+  mark: null,
+  lead: null,
+  leads: [],
+  appointment: null,
+  appointments: [],
+};
 
 /**
  * The customer's row for that day. A Done made offline can arrive after
@@ -48,61 +36,116 @@ async function moveLeads(
  */
 async function rowFacts(
   context: UserContext,
-  { date, customerId, leadIds }: DoneTarget,
+  { date, customerId, leadIds }: Target & { leadIds?: string[] },
 ): Promise<DoneFacts> {
   const day = storeDay(date, context.store.timezone);
   const now = leadIds ? Math.min(context.now, day.end - 1) : context.now;
   const [facts] = await dayFacts({ ...context, now }, day, { customerId });
-  return facts ?? { mark: null, lead: null, leads: [] };
+  return facts ?? NO_ROW;
+}
+
+const marksOf = ({ store }: UserContext, { date, customerId }: Target) =>
+  and(
+    eq(workMarks.dealershipId, store.id),
+    eq(workMarks.customerId, customerId),
+    eq(workMarks.date, date),
+  );
+
+async function removeMark(context: UserContext, id: string): Promise<void> {
+  const [mark] = await context.db
+    .delete(workMarks)
+    .where(eq(workMarks.id, id))
+    .returning();
+  await reverseDone(context, mark);
+}
+
+async function addMark(
+  context: UserContext,
+  request: Target & DoneRequest,
+  facts: DoneFacts,
+): Promise<void> {
+  const { db, store, user, now } = context;
+  const { date, customerId, outcome } = request;
+  const theirs = marksOf(context, request);
+  if (!doneOf(facts)) {
+    await db.update(workMarks).set({ superseded: true }).where(theirs);
+  }
+  const mark = {
+    id: request.markId ?? randomUUID(),
+    dealershipId: store.id,
+    userId: user.id,
+    createdAt: toIso(request.at ? Math.min(Date.parse(request.at), now) : now),
+    ...{ date, customerId, outcome },
+    ...coveredBy(facts, request),
+  };
+  await db
+    .insert(workMarks)
+    .values({
+      ...mark,
+      round: sql`(select coalesce(max(round), 0) + 1 from work_marks where ${theirs})`,
+      undo: await applyDone(context, mark, request.followUp),
+    })
+    .catch((error: unknown) => {
+      // The id is taken by a mark that is not this row's latest.
+      throw brokenConstraint(error) === 'work_marks_pkey' ? notFound() : error;
+    });
 }
 
 export async function saveDone(
   context: UserContext,
-  target: DoneTarget,
+  request: Target & DoneRequest,
 ): Promise<void> {
-  const { db, store, user, now } = context;
-  const customer = await editableCustomer(context, target.customerId);
-  const facts = await rowFacts(context, target);
-  const after = markDone(facts, {
-    by: user.name,
-    at: toIso(now),
-    leadIds: target.leadIds ?? newLeadIds(facts),
-  });
-  if (after === facts || !after.mark) {
+  const { markId, outcome, followUp } = request;
+  const customer = await editableCustomer(context, request.customerId);
+  const facts = await rowFacts(context, request);
+  const { mark } = facts;
+  const nothingNew = !followUp && (!outcome || outcome === mark?.outcome);
+  if (nothingNew && isRepeat(facts, request)) {
     return;
   }
-  await db.insert(workMarks).values({
-    dealershipId: store.id,
-    customerId: customer.id,
-    userId: user.id,
-    date: target.date,
-    round: sql`${lastRound(target)} + 1`,
-    leadIds: after.mark.leadIds,
-    createdAt: after.mark.at,
-  });
-  await moveLeads(context, after.mark.leadIds, 'new', 'worked');
+  const own = mark?.userId === context.user.id;
+  if (own && (mark.id === markId || doneOf(facts))) {
+    // A next step joins the user's own Done, so that one Undo reverses both.
+    await removeMark(context, mark.id);
+    const joined = {
+      ...request,
+      markId: markId ?? mark.id,
+      leadIds: request.leadIds?.concat(mark.leadIds),
+      appointmentIds: request.appointmentIds?.concat(mark.appointmentIds),
+    };
+    await addMark(context, joined, await rowFacts(context, joined));
+  } else {
+    await addMark(context, request, facts);
+  }
   await announceCustomer(context, customer);
+}
+
+/** Whether an Undo means the row's latest Done, and not one that has gone. */
+function means(
+  { user }: UserContext,
+  { markId, leadIds }: UndoRequest,
+  facts: DoneFacts,
+): boolean {
+  const { mark } = facts;
+  if (!mark || markId) {
+    return !!mark && mark.id === markId;
+  }
+  // An Undo with leads waited in a phone's queue, perhaps behind a colleague's Done.
+  if (leadIds && mark.userId !== user.id && !can(user, 'editCustomer')) {
+    return false;
+  }
+  return !!doneOf(facts) || mark.leadIds.some(id => leadIds?.includes(id));
 }
 
 export async function saveUndo(
   context: UserContext,
-  target: DoneTarget,
+  request: Target & UndoRequest,
 ): Promise<void> {
-  const customer = await editableCustomer(context, target.customerId);
-  const facts = await rowFacts(context, { ...target, leadIds: undefined });
-  if (!facts.mark || undoDone(facts, target.leadIds) === facts) {
-    return;
+  const { date, customerId } = request;
+  const customer = await editableCustomer(context, customerId);
+  const facts = await rowFacts(context, { date, customerId });
+  if (facts.mark && means(context, request, facts)) {
+    await removeMark(context, facts.mark.id);
+    await announceCustomer(context, customer);
   }
-  await context.db
-    .delete(workMarks)
-    .where(
-      and(
-        eq(workMarks.dealershipId, context.store.id),
-        eq(workMarks.customerId, customer.id),
-        eq(workMarks.date, target.date),
-        eq(workMarks.round, lastRound(target)),
-      ),
-    );
-  await moveLeads(context, facts.mark.leadIds, 'worked', 'new');
-  await announceCustomer(context, customer);
 }

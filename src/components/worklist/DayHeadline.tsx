@@ -1,5 +1,7 @@
+import { useNavigation } from '@react-navigation/native';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import Plus from 'lucide-react-native/icons/plus';
+import Search from 'lucide-react-native/icons/search';
 import { memo, type ReactElement } from 'react';
 import { dateLabel, type StoreDay } from '../../../core/time';
 import { worklistStrings } from '../../constants/strings/worklist';
@@ -18,6 +20,7 @@ interface DayHeadlineProps {
 }
 
 function Headline({ day, today, onMenu }: DayHeadlineProps): ReactElement {
+  const navigation = useNavigation();
   const { dealership } = useSession();
   const title = dayName(day.date, today);
   // A headline that is itself the date leaves the year to the line above it.
@@ -35,6 +38,11 @@ function Headline({ day, today, onMenu }: DayHeadlineProps): ReactElement {
       }}
       actions={
         <>
+          <IconButton
+            icon={Search}
+            label={menus.search}
+            onPress={() => navigation.navigate('Search')}
+          />
           <IconButton
             icon={Ellipsis}
             label={menus.more}

@@ -19,7 +19,12 @@ function Tally({ count, word }: { count: number; word: string }): ReactElement {
   );
 }
 
-function ProgressLine({ toWork, done }: Progress): ReactElement {
+interface DayProgressProps extends Progress {
+  /** The chips that are on, named here since they can scroll out of sight. */
+  chips: string;
+}
+
+function ProgressLine({ toWork, done, chips }: DayProgressProps): ReactElement {
   const total = toWork + done;
   return (
     <View
@@ -33,7 +38,22 @@ function ProgressLine({ toWork, done }: Progress): ReactElement {
     >
       <Tally count={toWork} word={words.toWork} />
       <Tally count={done} word={words.done} />
-      <Meter filled={total && done / total} tone="green" style={styles.meter} />
+      {chips ? (
+        <AppText
+          testID="chosen-chips"
+          variant="caption"
+          tone="blue"
+          style={styles.chips}
+        >
+          {words.only(chips)}
+        </AppText>
+      ) : (
+        <Meter
+          filled={total && done / total}
+          tone="green"
+          style={styles.meter}
+        />
+      )}
     </View>
   );
 }
@@ -50,5 +70,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: layout.margin,
   },
   tally: { flexDirection: 'row', alignItems: 'baseline', gap: 5 },
+  chips: { flexGrow: 1, flexShrink: 1, flexBasis: 100, textAlign: 'right' },
   meter: { height: 4, flexGrow: 1, flexBasis: 60 },
 });

@@ -3,7 +3,7 @@ import CalendarCheck from 'lucide-react-native/icons/calendar-check';
 import FunnelX from 'lucide-react-native/icons/funnel-x';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactElement } from 'react';
-import { NO_FILTER } from '../../../core/worklist/filters';
+import { withoutChips } from '../../../core/worklist/filters';
 import { commonStrings } from '../../constants/strings/common';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { useOnline } from '../../hooks/useOnline';
@@ -15,11 +15,24 @@ const { addLead, empty, neverLoaded, noMatch } = worklistStrings;
 
 /** Says why the list is empty: loading, failed, never loaded, filtered out or a free day. */
 export function NoRows({ worklist }: { worklist: Worklist }): ReactElement {
-  const { query, rows, setFilter } = worklist;
+  const { query, day, ownRows, setFilter } = worklist;
   const navigation = useNavigation();
   const online = useOnline();
 
-  if (!rows && !online) {
+  if (ownRows.length > 0) {
+    return (
+      <MessagePanel
+        icon={FunnelX}
+        title={noMatch.title}
+        message={noMatch.message(ownRows.length)}
+        action={{
+          label: noMatch.action,
+          onPress: () => setFilter(withoutChips),
+        }}
+      />
+    );
+  }
+  if (!query.data && !online) {
     return (
       <MessagePanel
         {...neverLoaded}
@@ -30,28 +43,16 @@ export function NoRows({ worklist }: { worklist: Worklist }): ReactElement {
   }
   return (
     <QueryView inset query={query}>
-      {() =>
-        rows?.length ? (
-          <MessagePanel
-            icon={FunnelX}
-            title={noMatch.title}
-            message={noMatch.message(rows.length)}
-            action={{
-              label: noMatch.action,
-              onPress: () => setFilter(NO_FILTER),
-            }}
-          />
-        ) : (
-          <MessagePanel
-            {...empty}
-            icon={CalendarCheck}
-            action={{
-              label: addLead,
-              onPress: () => navigation.navigate('LeadForm'),
-            }}
-          />
-        )
-      }
+      {() => (
+        <MessagePanel
+          {...empty}
+          icon={CalendarCheck}
+          action={{
+            label: addLead,
+            onPress: () => navigation.navigate('LeadForm', { date: day.date }),
+          }}
+        />
+      )}
     </QueryView>
   );
 }

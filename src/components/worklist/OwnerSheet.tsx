@@ -1,37 +1,54 @@
+import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
-import { progressOf } from '../../../core/worklist/counts';
-import { NO_FILTER, passesFilter } from '../../../core/worklist/filters';
+import { overdueCount, progressOf } from '../../../core/worklist/counts';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { useStaff } from '../../hooks/useStaff';
+import { fetchWaitingByOwner } from '../../services/api/worklist';
 import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import type { TodaySheetProps } from './DaySheet';
 
-const { menus, progress, unassigned } = worklistStrings;
+const { menus, owners, progress, unassigned } = worklistStrings;
 
-/** Narrows the store's list to one rep. Those with most left to work come first. */
+/** How each rep's day stands, and the way to their list. The busiest come first. */
 export function OwnerSheet({
-  worklist: { rows = [], filter, setFilter },
+  worklist: { rows = [], day, today, filter, setFilter },
   onClose,
 }: TodaySheetProps): ReactElement {
   const { staff } = useStaff();
+  const { data: waits = [] } = useQuery({
+    queryKey: ['waitingByOwner'],
+    queryFn: fetchWaitingByOwner,
+  });
 
   function choice(ownerId: string | null | undefined, label: string) {
-    const theirs = { ...NO_FILTER, ownerId };
-    const { toWork, done } = progressOf(
-      rows.filter(row => passesFilter(row, theirs)),
-    );
+    const isTheirs = ({ assignedUserId }: { assignedUserId: string | null }) =>
+      ownerId === undefined || assignedUserId === ownerId;
+    const theirs = rows.filter(isTheirs);
+    const { toWork, done } = progressOf(theirs);
+    const overdue = overdueCount(theirs, day.date < today ? day.date : today);
+    const waiting = waits
+      .filter(isTheirs)
+      .reduce((sum, each) => sum + each.waiting, 0);
+    const detail = [
+      progress.summary(toWork, done),
+      overdue > 0 && owners.overdue(overdue),
+      waiting > 0 && owners.waiting(waiting),
+    ];
     return {
       value: ownerId,
       label,
-      toWork,
-      detail: progress.summary(toWork, done),
+      load: toWork + waiting,
+      detail: detail.filter(Boolean).join(' · '),
     };
   }
 
   const people = staff
-    .filter(({ active }) => active)
-    .map(({ id, name }) => choice(id, name))
-    .sort((a, b) => b.toWork - a.toWork);
+    .map(({ id, name, active, away }) => {
+      const absence = active ? away && owners.away : owners.deactivated;
+      return { ...choice(id, absence ? `${name} (${absence})` : name), active };
+    })
+    .filter(({ active, load }) => active || load > 0)
+    .sort((a, b) => b.load - a.load);
   return (
     <ChoiceSheet
       visible

@@ -13,6 +13,7 @@ import { useBottomClearance } from '../../hooks/useBottomClearance';
 import { useLargeText } from '../../hooks/useLargeText';
 import { closeSwipe } from '../../hooks/useOpenSwipe';
 import { useStaff } from '../../hooks/useStaff';
+import { useMovedRow } from '../../hooks/worklist/useMovedRow';
 import type { RowActions } from '../../hooks/worklist/useRowActions';
 import { useScrollAnchor } from '../../hooks/worklist/useScrollAnchor';
 import type { Worklist } from '../../hooks/worklist/useWorklist';
@@ -39,16 +40,32 @@ export function RankedList({
   actions,
   header,
 }: RankedListProps): ReactElement {
-  const { shown, ranked, day, now, filter, wholeStore, finger, query } =
-    worklist;
+  const {
+    shown,
+    ownRows,
+    ranked,
+    day,
+    now,
+    filter,
+    wholeStore,
+    finger,
+    query,
+  } = worklist;
   const list = useRef<FlashListRef<WorklistRow>>(null);
   const subject = useMemo(() => ({ day, filter }), [day, filter]);
   useScrollAnchor(list, shown, ranked, subject);
   useScrollToTop(list);
+  useMovedRow(worklist, customerId => {
+    const index = shown.findIndex(row => row.customerId === customerId);
+    void list.current?.scrollToIndex({
+      index: Math.max(index, 0),
+      animated: true,
+    });
+  });
 
   const largeText = useLargeText();
   const { nameOf } = useStaff();
-  const firstId = shown[0]?.customerId;
+  const firstId = ownRows[0]?.customerId;
   const renderItem = useCallback(
     ({ item: row }: { item: WorklistRow }) => (
       <WorklistCard

@@ -1,18 +1,27 @@
 import CalendarClock from 'lucide-react-native/icons/calendar-clock';
+import Repeat from 'lucide-react-native/icons/repeat';
 import Zap from 'lucide-react-native/icons/zap';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { WorklistRow } from '../../../core/api/worklist';
+import type { RowContact, WorklistRow } from '../../../core/api/worklist';
 import { isStale } from '../../../core/equity';
 import { vehicleLabel } from '../../../core/names';
-import { clockLabel, type StoreDay } from '../../../core/time';
+import { storeDate, type StoreDay } from '../../../core/time';
 import { leadAgeOf } from '../../../core/worklist/rank';
+import { dueFollowUp } from '../../../core/worklist/row';
 import { worklistStrings } from '../../constants/strings/worklist';
+import type { Tone } from '../../constants/theme';
+import { overdueLabel, planLabel } from '../../utils/dayLabels';
 import { AppText } from '../common/text/AppText';
 import { OutlookLabel } from '../common/text/OutlookLabel';
 import { Pill } from '../common/text/Pill';
 import { EquityFigure } from './EquityFigure';
-import { doneLabel, leadLabel } from './wording';
+import {
+  appointmentLabel,
+  contactLabel,
+  doneLabel,
+  leadLabel,
+} from './wording';
 
 const words = worklistStrings.row;
 
@@ -21,6 +30,16 @@ const SteadyPill = memo(Pill);
 const SteadyOutlook = memo(OutlookLabel);
 const AppointmentIcon = memo(CalendarClock);
 const LeadIcon = memo(Zap);
+const FollowUpIcon = memo(Repeat);
+
+const CONTACT_TONES: Record<RowContact['state'], Tone> = {
+  waiting: 'amber',
+  texted: 'muted',
+  held: 'muted',
+  failed: 'red',
+  paused: 'amber',
+  opted_out: 'red',
+};
 
 export interface RowFactsProps {
   row: WorklistRow;
@@ -31,14 +50,31 @@ export interface RowFactsProps {
   largeText: boolean;
 }
 
-/** All that `now` decides. While these stand, a card is not drawn again. */
-export function agesOf({ row: { lead, trade }, day, now }: RowFactsProps): {
+interface Timely {
   leadAge: string | null;
   stale: boolean;
-} {
+  contact: string | null;
+  followUp: { note: string; overdue: string | undefined } | undefined;
+  /** For a done row, when its customer will be back. */
+  back: string | null;
+}
+
+/** All that `now` decides. While these stand, a card is not drawn again. */
+export function timelyFacts({ row, day, now }: RowFactsProps): Timely {
+  const { lead, trade, contact, done, mark } = row;
+  const due = dueFollowUp(row, day, now);
   return {
     leadAge: lead && leadLabel(leadAgeOf(lead, day, now)),
     stale: !!trade?.valuationAt && isStale(trade.valuationAt, now),
+    contact: contact && contactLabel(contact, now),
+    followUp: due && {
+      note: due.note,
+      overdue: done ? undefined : overdueLabel(due.date, day.date),
+    },
+    back:
+      done && !mark?.outcome && now < day.end
+        ? planLabel(row, storeDate(now, day.timezone), day.timezone)
+        : null,
   };
 }
 
@@ -52,7 +88,7 @@ function vehicleOf({ trade, lead }: WorklistRow): string {
 /** All that a row says, apart from its score. */
 export function RowFacts(props: RowFactsProps): ReactElement {
   const { row, day, owner, largeText } = props;
-  const { leadAge, stale } = agesOf(props);
+  const { leadAge, stale, contact, followUp, back } = timelyFacts(props);
   const { appointment, done } = row;
   const vehicle = vehicleOf(row);
   const tone = done ? 'muted' : 'plain';
@@ -82,14 +118,18 @@ export function RowFacts(props: RowFactsProps): ReactElement {
           <SteadyPill
             icon={AppointmentIcon}
             tone={appointment.status === 'no_show' ? 'amber' : typeTone}
-            label={`${words.appointment[appointment.status]} ${clockLabel(
-              Date.parse(appointment.startsAt),
-              day.timezone,
-            )}`}
+            label={appointmentLabel(appointment, day)}
           />
         )}
         {leadAge && (
           <SteadyPill icon={LeadIcon} tone={typeTone} label={leadAge} />
+        )}
+        {followUp && (
+          <SteadyPill
+            icon={FollowUpIcon}
+            tone={followUp.overdue ? 'amber' : typeTone}
+            label={words.followUp(followUp.overdue)}
+          />
         )}
         <SteadyOutlook outlook={row.approvalOutlook} />
         {row.creditTier !== 'Unknown' && (
@@ -102,8 +142,22 @@ export function RowFacts(props: RowFactsProps): ReactElement {
       <AppText testID="worklist-reason" variant="small" tone={tone}>
         {row.reason}
       </AppText>
-      {(owner || done) && (
-        <View style={styles.people}>
+      {(followUp?.note || contact || owner || done) && (
+        <View style={styles.asides}>
+          {followUp?.note ? (
+            <AppText variant="caption" tone="muted" numberOfLines={3}>
+              {followUp.note}
+            </AppText>
+          ) : null}
+          {row.contact && (
+            <AppText
+              testID="worklist-contact"
+              variant="caption"
+              tone={CONTACT_TONES[row.contact.state]}
+            >
+              {contact}
+            </AppText>
+          )}
           {owner ? (
             <AppText
               variant="caption"
@@ -114,7 +168,12 @@ export function RowFacts(props: RowFactsProps): ReactElement {
           ) : null}
           {done && (
             <AppText variant="caption" tone="green">
-              {doneLabel(done, day)}
+              {doneLabel(row, day)}
+            </AppText>
+          )}
+          {back && (
+            <AppText variant="caption" tone="muted">
+              {back}
             </AppText>
           )}
         </View>
@@ -127,5 +186,5 @@ const styles = StyleSheet.create({
   top: { flexDirection: 'row', gap: 8 },
   who: { flex: 1 },
   pills: { flexDirection: 'row', flexWrap: 'wrap', gap: 5 },
-  people: { marginTop: -3, gap: 2 },
+  asides: { marginTop: -3, gap: 2 },
 });

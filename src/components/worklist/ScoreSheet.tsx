@@ -1,20 +1,25 @@
 import Pencil from 'lucide-react-native/icons/pencil';
+import Repeat from 'lucide-react-native/icons/repeat';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { WorklistRow } from '../../../core/api/worklist';
+import { appointmentsOf } from '../../../core/worklist/row';
 import { roundPoints } from '../../../core/worklist/score';
+import { nextStepStrings } from '../../constants/strings/nextStep';
 import { worklistStrings } from '../../constants/strings/worklist';
-import { layout } from '../../constants/theme';
+import { layout, palette, radius } from '../../constants/theme';
+import { useDoubleTapGuard } from '../../hooks/useDoubleTapGuard';
 import { useLargeText } from '../../hooks/useLargeText';
 import type { RowActions } from '../../hooks/worklist/useRowActions';
 import { Button } from '../common/buttons/Button';
 import { Sheet } from '../common/overlays/Sheet';
 import { AppText } from '../common/text/AppText';
+import { Attendance } from './Attendance';
 import type { TodaySheetProps } from './DaySheet';
 import { rowChoicesOf } from './rowChoices';
 import { ScorePartLine } from './ScorePartLine';
 import { scorePartsOf } from './scoreParts';
-import { doneLabel } from './wording';
+import { appointmentLabel, doneLabel } from './wording';
 
 const words = worklistStrings.sheet;
 
@@ -23,14 +28,16 @@ interface ScoreSheetProps extends TodaySheetProps {
   actions: RowActions;
 }
 
-/** Why a row ranks where it does, with its Text and Done. */
+/** Why a row ranks where it does, with all that can be done about it. */
 export function ScoreSheet({
   row,
-  worklist: { day, now, shown },
+  worklist: { day, today, now, ownRows },
   actions,
   onClose,
 }: ScoreSheetProps): ReactElement {
   const largeText = useLargeText();
+  const guard = useDoubleTapGuard();
+  const editable = actions.canEdit(row);
   const closeAnd = (run: () => void) => () => {
     onClose();
     run();
@@ -39,9 +46,7 @@ export function ScoreSheet({
   const heading = (
     <View style={styles.heading}>
       <AppText variant="eyebrow" tone={row.done ? 'green' : 'blue'}>
-        {row.done
-          ? doneLabel(row.done, day)
-          : words.why(shown.indexOf(row) + 1)}
+        {doneLabel(row, day) ?? words.why(ownRows.indexOf(row) + 1)}
       </AppText>
       <View style={!largeText && styles.line}>
         <AppText
@@ -66,7 +71,7 @@ export function ScoreSheet({
       // Large text leaves no room for a heading that stays put.
       header={largeText ? <View /> : heading}
       footer={
-        <View style={styles.buttons}>
+        <View {...guard} style={styles.buttons}>
           {rowChoicesOf(row, actions).map(({ name, label, icon, run }) => (
             <Button
               key={name}
@@ -81,17 +86,43 @@ export function ScoreSheet({
       }
     >
       {largeText && heading}
+      {editable &&
+        day.date <= today &&
+        appointmentsOf(row).map(appointment => (
+          <Attendance
+            key={appointment.id}
+            label={appointmentLabel(
+              { ...appointment, status: 'scheduled' },
+              day,
+            )}
+            appointment={appointment}
+            onMark={status => {
+              onClose();
+              actions.markAppointment(row, appointment, status);
+            }}
+            style={styles.attendance}
+          />
+        ))}
       {scorePartsOf(row, day, now).map(part => (
         <ScorePartLine key={part.kind} {...part} />
       ))}
-      {actions.canEdit(row) && (
-        <Button
-          variant="link"
-          icon={Pencil}
-          label={words.correct}
-          onPress={closeAnd(() => actions.correct(row))}
-          style={styles.correct}
-        />
+      {editable && (
+        <View style={styles.links}>
+          <Button
+            variant="link"
+            icon={Pencil}
+            label={words.correct}
+            onPress={closeAnd(() => actions.correct(row))}
+            style={styles.link}
+          />
+          <Button
+            variant="link"
+            icon={Repeat}
+            label={nextStepStrings.title}
+            onPress={closeAnd(() => actions.nextStep(row))}
+            style={styles.link}
+          />
+        </View>
       )}
     </Sheet>
   );
@@ -106,7 +137,18 @@ const styles = StyleSheet.create({
     gap: 12,
   },
   name: { flex: 1, minWidth: 0 },
-  correct: { alignSelf: 'flex-start', maxWidth: '100%', marginTop: -6 },
+  attendance: {
+    paddingHorizontal: 12,
+    borderRadius: radius.field,
+    backgroundColor: palette.sunken,
+  },
+  links: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'space-between',
+    marginTop: -6,
+  },
+  link: { maxWidth: '100%' },
   buttons: { flexDirection: 'row', gap: layout.rowGap },
   button: { flex: 1 },
 });

@@ -1,3 +1,5 @@
+import Circle from 'lucide-react-native/icons/circle';
+import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import type { WorklistRow } from '../../../core/api/worklist';
@@ -16,6 +18,8 @@ const LOOKS = {
 interface ScoreTileProps {
   row: WorklistRow;
   first: boolean;
+  /** Set while rows are being picked for reassigning. */
+  selected: boolean | undefined;
   /** A band across the top of the card instead of a block at its side. */
   across: boolean;
   onPress: () => void;
@@ -24,12 +28,17 @@ interface ScoreTileProps {
 export function ScoreTile({
   row,
   first,
+  selected,
   across,
   onPress,
 }: ScoreTileProps): ReactElement {
-  const look = row.done ? 'done' : first ? 'first' : 'open';
+  const look =
+    selected ?? (first && !row.done) ? 'first' : row.done ? 'done' : 'open';
+  const Box = selected ? CircleCheck : Circle;
   const score = Math.round(row.score);
-  const word = row.done ? worklistStrings.done : worklistStrings.row.score;
+  const word = row.done
+    ? worklistStrings.row.outcomes[row.mark?.outcome ?? 'done']
+    : worklistStrings.row.score;
   return (
     <Tappable
       testID="worklist-score"
@@ -45,9 +54,13 @@ export function ScoreTile({
       <AppText variant="figureLarge" tone={LOOKS[look].figure}>
         {score}
       </AppText>
-      <AppText variant="eyebrow" tone={LOOKS[look].word} style={styles.word}>
-        {word}
-      </AppText>
+      {selected === undefined ? (
+        <AppText variant="eyebrow" tone={LOOKS[look].word} style={styles.word}>
+          {word}
+        </AppText>
+      ) : (
+        <Box size={20} color={tones[LOOKS[look].word].color} />
+      )}
     </Tappable>
   );
 }

@@ -8,6 +8,7 @@ import type { Worklist } from '../../hooks/worklist/useWorklist';
 import { AppText } from '../common/text/AppText';
 import { DayHeadline } from './DayHeadline';
 import { DayProgress } from './DayProgress';
+import { chosenChips } from './filterChoices';
 import { HeldHeight } from './HeldHeight';
 import { NextUpLine } from './NextUpLine';
 import { SlimLine } from './SlimLine';
@@ -27,28 +28,34 @@ export function TodayHeader({
   actions,
   onMenu,
 }: TodayHeaderProps): ReactElement {
-  const { day, today, now, rows, filter, nextUp } = worklist;
+  const { day, today, now, ownRows, filter, nextUp } = worklist;
   const { nameOf } = useStaff();
   return (
     <View style={styles.header}>
       <DayHeadline day={day} today={today} onMenu={onMenu} />
-      {rows?.length ? (
-        <>
-          <DayProgress {...worklist.progress} />
-          <WorklistChips
-            rows={rows}
-            filter={filter}
-            onChange={worklist.setFilter}
-            owner={
-              filter.ownerId === undefined
-                ? undefined
-                : ownerLabel(filter.ownerId, nameOf)
-            }
-          />
-        </>
-      ) : null}
+      {ownRows.length > 0 && (
+        <DayProgress
+          {...worklist.progress}
+          chips={chosenChips(filter)
+            .map(({ label }) => label)
+            .join(', ')}
+        />
+      )}
+      <WorklistChips
+        rows={ownRows}
+        filter={filter}
+        onChange={worklist.setFilter}
+        owner={
+          filter.ownerId === undefined
+            ? undefined
+            : ownerLabel(filter.ownerId, nameOf)
+        }
+      />
       <HeldHeight holding={worklist.holding}>
-        <SyncStatus query={worklist.query} />
+        <SyncStatus
+          query={worklist.query}
+          partial={!!worklist.rows && !worklist.query.data}
+        />
       </HeldHeight>
       {nextUp && (
         <NextUpLine

@@ -2,14 +2,17 @@ import { replaceEqualDeep } from '@tanstack/react-query';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { WorklistRow } from '../../../core/api/worklist';
+import { worklistStrings } from '../../constants/strings/worklist';
 import { layout, palette, radius } from '../../constants/theme';
 import { closeSwipe, useOpenSwipe } from '../../hooks/useOpenSwipe';
 import type { RowActions } from '../../hooks/worklist/useRowActions';
+import { useSelection } from '../../hooks/worklist/useSelection';
 import { Tappable } from '../common/buttons/Tappable';
 import { claimSidewaysTouches } from '../common/lists/sidewaysTouches';
 import { SwipeFrame } from '../common/lists/SwipeFrame';
+import { Attendance, unmarkedAppointment } from './Attendance';
 import { rowChoicesOf } from './rowChoices';
-import { agesOf, RowFacts, type RowFactsProps } from './RowFacts';
+import { RowFacts, timelyFacts, type RowFactsProps } from './RowFacts';
 import { ScoreTile } from './ScoreTile';
 
 interface WorklistCardProps extends RowFactsProps {
@@ -22,14 +25,16 @@ function CardContent({
   actions,
   ...facts
 }: WorklistCardProps): ReactElement {
-  const { row, largeText } = facts;
+  const { row, now, largeText } = facts;
   const choices = rowChoicesOf(row, actions);
+  const selected = useSelection(ids => ids?.includes(row.customerId));
+  const unmarked = actions.canEdit(row) && unmarkedAppointment(row, now);
 
   function press(action: (pressed: WorklistRow) => void): void {
     // A swipe made with a mouse ends in a click on the row.
     if (useOpenSwipe.getState() !== row.customerId) {
       closeSwipe();
-      action(row);
+      (selected === undefined ? action : actions.pick)?.(row);
     }
   }
 
@@ -43,30 +48,46 @@ function CardContent({
         <View
           style={[
             styles.card,
-            !largeText && styles.beside,
             row.done && styles.done,
+            selected && styles.selected,
           ]}
         >
-          <ScoreTile
-            row={row}
-            first={first}
-            across={largeText}
-            onPress={() => press(actions.explain)}
-          />
-          <Tappable
-            testID="worklist-open"
-            accessibilityActions={choices.map(({ name, label }) => ({
-              name,
-              label,
-            }))}
-            onAccessibilityAction={({ nativeEvent }) =>
-              choices.find(({ name }) => name === nativeEvent.actionName)?.run()
-            }
-            onPress={() => press(actions.open)}
-            style={[styles.body, !largeText && styles.fill]}
-          >
-            <RowFacts {...facts} />
-          </Tappable>
+          <View style={!largeText && styles.beside}>
+            <ScoreTile
+              row={row}
+              first={first}
+              selected={selected}
+              across={largeText}
+              onPress={() => press(actions.explain)}
+            />
+            <Tappable
+              testID="worklist-open"
+              selected={selected}
+              accessibilityActions={choices.map(({ name, label }) => ({
+                name,
+                label,
+              }))}
+              onAccessibilityAction={({ nativeEvent }) =>
+                choices
+                  .find(({ name }) => name === nativeEvent.actionName)
+                  ?.run()
+              }
+              onPress={() => press(actions.open)}
+              style={[styles.body, !largeText && styles.fill]}
+            >
+              <RowFacts {...facts} />
+            </Tappable>
+          </View>
+          {unmarked && (
+            <Attendance
+              label={worklistStrings.row.didTheyCome}
+              appointment={unmarked}
+              onMark={status =>
+                press(() => actions.markAppointment(row, unmarked, status))
+              }
+              style={styles.attendance}
+            />
+          )}
         </View>
       </SwipeFrame>
     </View>
@@ -75,7 +96,10 @@ function CardContent({
 
 /** Each refetch and each tick ranks afresh, so cards are compared by content. */
 function looksTheSame(...cards: WorklistCardProps[]): boolean {
-  const [before, after] = cards.map(card => ({ ...card, now: agesOf(card) }));
+  const [before, after] = cards.map(card => ({
+    ...card,
+    now: [timelyFacts(card), unmarkedAppointment(card.row, card.now)],
+  }));
   return replaceEqualDeep(before, after) === before;
 }
 
@@ -92,6 +116,12 @@ const styles = StyleSheet.create({
   },
   beside: { flexDirection: 'row' },
   done: { backgroundColor: palette.sunken },
+  selected: { borderColor: palette.blue },
+  attendance: {
+    paddingHorizontal: 12,
+    borderTopWidth: 1,
+    borderTopColor: palette.border,
+  },
   body: { gap: 7, paddingHorizontal: 12, paddingVertical: 11 },
   fill: { flex: 1 },
 });

@@ -7,6 +7,7 @@ import type { Worklist } from '../../hooks/worklist/useWorklist';
 import { Chip } from '../common/buttons/Chip';
 import { ChipRow } from '../common/buttons/ChipRow';
 import {
+  ALL_CHOICE,
   BAND_CHOICES,
   TIER_CHOICES,
   TYPE_CHOICES,
@@ -64,12 +65,11 @@ function Chips({
             onPress={() => onChange({ ...filter, ownerId: undefined })}
           />
         ) : null}
-        {TYPE_CHOICES.map(chipOf)}
+        {rows.length > 0 && [ALL_CHOICE, ...TYPE_CHOICES].map(chipOf)}
       </ChipRow>
-      <ChipRow>
-        {BAND_CHOICES.map(chipOf)}
-        {TIER_CHOICES.map(chipOf)}
-      </ChipRow>
+      {rows.length > 0 && (
+        <ChipRow>{[...BAND_CHOICES, ...TIER_CHOICES].map(chipOf)}</ChipRow>
+      )}
     </View>
   );
 }

@@ -1,5 +1,9 @@
 import { CREDIT_TIERS, EQUITY_BANDS } from '../../../core/terms';
-import type { RowType, WorklistFilter } from '../../../core/worklist/filters';
+import {
+  withoutChips,
+  type RowType,
+  type WorklistFilter,
+} from '../../../core/worklist/filters';
 import { worklistStrings } from '../../constants/strings/worklist';
 import type { Tone } from '../../constants/theme';
 import { EQUITY_TONES } from '../../constants/tones';
@@ -15,7 +19,7 @@ export interface FilterChoice {
   toggle: (filter: WorklistFilter) => WorklistFilter;
 }
 
-const TYPES: RowType[] = ['all', 'appointments', 'leads'];
+const TYPES: RowType[] = ['appointments', 'leads', 'followUps'];
 
 function toggled<Item>(items: readonly Item[], item: Item): Item[] {
   return items.includes(item)
@@ -56,3 +60,18 @@ export const TIER_CHOICES = CREDIT_TIERS.map(
     toggle: filter => ({ ...filter, tiers: toggled(filter.tiers, tier) }),
   }),
 );
+
+/** The chips that are on. */
+export function chosenChips(filter: WorklistFilter): FilterChoice[] {
+  return [...TYPE_CHOICES, ...BAND_CHOICES, ...TIER_CHOICES].filter(choice =>
+    choice.isOn(filter),
+  );
+}
+
+export const ALL_CHOICE: FilterChoice = {
+  id: 'all',
+  label: worklistStrings.types.all,
+  alone: { type: 'all', bands: [], tiers: [] },
+  isOn: filter => chosenChips(filter).length === 0,
+  toggle: withoutChips,
+};

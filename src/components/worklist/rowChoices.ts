@@ -1,4 +1,5 @@
 import Check from 'lucide-react-native/icons/check';
+import Mail from 'lucide-react-native/icons/mail';
 import MessageSquare from 'lucide-react-native/icons/message-square';
 import Undo2 from 'lucide-react-native/icons/undo-2';
 import type { WorklistRow } from '../../../core/api/worklist';
@@ -14,9 +15,9 @@ export function rowChoicesOf(
 ): RowChoice[] {
   const text: RowChoice = {
     name: 'text',
-    label: worklistStrings.text,
-    icon: MessageSquare,
-    run: () => actions.text(row),
+    label: row.email ? worklistStrings.email : worklistStrings.text,
+    icon: row.email ? Mail : MessageSquare,
+    run: () => actions.contact(row),
   };
   const run = () => actions.toggleDone(row);
   const toggle: RowChoice = row.done

@@ -1,6 +1,6 @@
 import type { WorklistRow } from '../../../core/api/worklist';
 import { isStale, unknownEquityLabel } from '../../../core/equity';
-import { dollarsLabel, toCents } from '../../../core/money';
+import { exactDollarsLabel } from '../../../core/money';
 import { vehicleLabel } from '../../../core/names';
 import {
   ageLabel,
@@ -40,15 +40,8 @@ const joined = (...words: (string | false)[]) =>
   words.filter(Boolean).join(' · ');
 
 /** With its cents, if any, so that the subtraction shown comes out right. */
-function exactAmount(dollars: number | null): string | undefined {
-  if (dollars === null) {
-    return undefined;
-  }
-  const cents = toCents(dollars) % 100;
-  return (
-    dollarsLabel(dollars) + (cents ? `.${String(cents).padStart(2, '0')}` : '')
-  );
-}
+const exactAmount = (dollars: number | null) =>
+  dollars === null ? undefined : exactDollarsLabel(dollars);
 
 function explainEquity(
   { trade, equity }: WorklistRow,
@@ -88,7 +81,13 @@ export function scorePartsOf(
   const input = scoreInputOf(row, day, now);
   const points = pointsOf(input);
   const explanations: Record<PartKind, Explanation> = {
-    outlook: { facts: [sheet.creditTier(row.creditTier)] },
+    outlook: {
+      facts: [
+        (row.outlookFromTier ? sheet.fromTier : sheet.creditTier)(
+          row.creditTier,
+        ),
+      ],
+    },
     equity: explainEquity(row, day, now),
     appointment: points.appointment
       ? {

@@ -12,10 +12,14 @@ function ordinal(place: number): string {
   return `${place}${(!teen && ['th', 'st', 'nd', 'rd'][place % 10]) || 'th'}`;
 }
 
+const counted = (count: number, noun: string): string =>
+  `${count} ${noun}${count === 1 ? '' : 's'}`;
+
 export const worklistStrings = {
   equity: 'equity',
   stale: 'stale',
   text: 'Text',
+  email: 'Email',
   done: 'Done',
   addLead: 'Add lead',
   unassigned: 'Unassigned',
@@ -39,10 +43,12 @@ export const worklistStrings = {
   progress: {
     toWork: 'to work',
     done: 'done',
+    only: (chips: string): string => `Only ${chips}`,
     summary: (toWork: number, done: number): string =>
       `${toWork} to work, ${done} done`,
   },
   menus: {
+    search: 'Search',
     more: 'More',
     add: 'Add',
     addAppointment: 'Add appointment',
@@ -51,10 +57,34 @@ export const worklistStrings = {
     owner: 'Whose customers',
     everyone: 'Whole store',
   },
+  owners: {
+    overdue: (count: number): string => `${count} overdue`,
+    waiting: (count: number): string => `${counted(count, 'text')} waiting`,
+    away: 'Away',
+    deactivated: 'Deactivated',
+  },
+  reassign: {
+    rows: 'Reassign rows',
+    allOf: (name?: string): string =>
+      name
+        ? `Reassign all of ${name}’s customers`
+        : 'Assign all unassigned customers',
+    selected: (count: number): string =>
+      count > 0 ? `${count} selected` : 'Tap the rows to move',
+    selectAll: 'Select all',
+    action: 'Reassign',
+    to: 'Reassign to',
+    confirmAll: (to: string): string =>
+      `Every one of them moves to ${to}, on this list or not, with their follow-ups and conversations.`,
+    moved: (count: number, to: string): string =>
+      `${counted(count, 'customer')} moved to ${to}`,
+    failed: (why: string): string => `Could not reassign. ${why}`,
+  },
   types: {
     all: 'All',
     appointments: 'Appointments',
     leads: 'Leads',
+    followUps: 'Follow-ups',
   } satisfies Record<RowType, string>,
   bands: {
     positive: 'Positive',
@@ -75,7 +105,20 @@ export const worklistStrings = {
     lead: (age: string | null): string => `Lead ${age ?? 'just now'}`,
     rep: (name: string): string => `Rep: ${name}`,
     wants: (vehicle: string): string => `Wants ${vehicle}`,
-    doneBy: (name: string, when: string): string => `Done by ${name} · ${when}`,
+    followUp: (overdue?: string): string =>
+      overdue ? `Follow-up ${overdue}` : 'Follow-up',
+    contact: {
+      waiting: (age: string): string => `Waiting on us ${age}`,
+      texted: (ago: string): string => `Texted ${ago}`,
+      held: 'Text held until opening',
+      failed: 'Text failed',
+      paused: 'Texts paused: may have opted out',
+      opted_out: 'Opted out of texts',
+    },
+    outcomes: { done: 'Done', sold: 'Sold', lost: 'Lost' },
+    markedBy: (as: string, name: string, when: string): string =>
+      `${as} by ${name} · ${when}`,
+    didTheyCome: 'Did they come?',
   },
   nextUp: {
     label: 'Next up',
@@ -89,6 +132,7 @@ export const worklistStrings = {
     correct: 'Correct these facts',
     creditTier: (tier: CreditTier): string =>
       `Credit tier ${tier === 'Unknown' ? 'unknown' : tier}`,
+    fromTier: (tier: CreditTier): string => `From credit tier ${tier}`,
     appointment: 'Appointment',
     noAppointment: 'None on this day',
     appointmentCount: (count: number): string =>
@@ -109,15 +153,31 @@ export const worklistStrings = {
     staleValue: 'Stale: valued over 24 h ago',
   },
 
-  markedDone: (name: string): string => `${name} marked done`,
-  notSaved: 'Could not save that on this device. Try again.',
-  refused: (name: string | undefined, why: string): string =>
-    `Your change${name ? ` to ${name}` : ''} was not saved. ${why}`,
-  unsent: (count: number): string =>
-    `${count} ${
-      count === 1 ? 'change' : 'changes'
-    } will sync when you are back online`,
-  refreshFailed: 'Could not refresh',
+  moved: {
+    to: (name: string, place: number): string =>
+      `${name} is now ${place === 1 ? 'first' : ordinal(place)} on the list`,
+    show: 'Show',
+    hidden: (name: string): string => `${name} no longer matches the chips`,
+    gone: (name: string): string => `${name} is no longer on this list`,
+  },
+  sync: {
+    notSaved: 'Could not save that on this device. Try again.',
+    unsent: (count: number): string =>
+      `${counted(count, 'change')} will sync when you are back online`,
+    stuck: (count: number): string =>
+      `${counted(count, 'change')} not saved yet. Still trying.`,
+    refused: (names: string[], why: string): string =>
+      `Your change to ${names.join(', ')} was not saved. ${why}`,
+    aCustomer: 'a customer',
+    reassigned: 'They are now with another rep.',
+    appointmentGone:
+      'The appointment was deleted, or they are now with another rep.',
+    seeToday: 'Not everything was saved. Today says why.',
+    dismiss: 'OK',
+    refreshFailed: 'Could not refresh',
+    partial:
+      'Carried over from an earlier day. Today’s appointments are missing.',
+  },
   empty: {
     title: 'Nothing scheduled for this day',
     message: 'Appointments and new leads show up here, best first.',

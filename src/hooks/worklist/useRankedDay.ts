@@ -6,21 +6,22 @@ import {
 } from '@tanstack/react-query';
 import { useEffect, useMemo } from 'react';
 import type { WorklistFacts, WorklistRow } from '../../../core/api/worklist';
-import { addDays, type StoreDay } from '../../../core/time';
+import type { Schedule } from '../../../core/hours';
+import { addDays, storeDay, type StoreDay } from '../../../core/time';
 import { carryOver } from '../../../core/worklist/carryOver';
 import {
   afterChanges,
+  isListed,
   rankedAfterChanges,
 } from '../../../core/worklist/changes';
 import { rankWorklist } from '../../../core/worklist/rank';
+import { useSession } from '../../context/SessionContext';
 import {
   dayQuery,
-  savedDay,
+  savedDays,
   type FetchedDay,
 } from '../../services/api/worklist';
-import { useMarks } from '../../services/outbox/marks';
-import { itemsOfType } from '../../services/outbox/outbox';
-import type { QueuedMark } from '../../types/outbox';
+import { marksWith, useMarks, type Mark } from '../../services/outbox/marks';
 import { useHeld } from './useHeld';
 
 export interface RankedDay {
@@ -30,27 +31,45 @@ export interface RankedDay {
   rows: WorklistRow[] | undefined;
 }
 
-function missingFrom(fetched: FetchedDay, changes: QueuedMark[]): QueuedMark[] {
-  const included = new Set(fetched.changeIds);
-  return changes.filter(({ id }) => !included.has(id));
+function missingFrom(fetched: FetchedDay | undefined, marks: Mark[]): Mark[] {
+  const included = new Set(fetched?.changeIds);
+  return marks.filter(({ id }) => !included.has(id));
 }
 
-function withCarriedLeads(
+/**
+ * Today's facts on a device that has not reached the server today: the last
+ * day that it saw happen, carried over each midnight since.
+ */
+function carriedTo(
+  today: StoreDay,
   client: QueryClient,
-  { facts, askedOn }: FetchedDay,
-): WorklistFacts[] {
-  const earlier = savedDay(client, askedOn);
-  if (!earlier) {
-    return facts;
+  schedule: Schedule,
+): WorklistFacts[] | undefined {
+  const saved = savedDays(client);
+  const lived = [...saved.keys()]
+    .filter(date => date < today.date && date === saved.get(date)?.askedOn)
+    .sort()
+    .pop();
+  if (!lived) {
+    return saved.get(today.date)?.facts;
   }
-  const changes = missingFrom(earlier, itemsOfType('mark'));
-  return carryOver(
-    earlier.facts.map(each => afterChanges(each, askedOn, changes)),
-    facts,
-  );
+  const marks = missingFrom(saved.get(lived), marksWith('queued', 'sent'));
+  let facts = saved.get(lived)?.facts ?? [];
+  for (let date = lived; date < today.date; date = addDays(date, 1)) {
+    const day = storeDay(date, today.timezone);
+    const madeThen = marks.filter(({ at }) => Date.parse(at) < day.end);
+    const next = storeDay(addDays(date, 1), today.timezone);
+    facts = carryOver(
+      facts.map(each => afterChanges(each, day.date, madeThen)),
+      saved.get(next.date)?.facts ?? [],
+      next,
+      schedule,
+    );
+  }
+  return facts.filter(each => isListed(each, today, today.start));
 }
 
-/** A day's rows as of `now`, with this device's Done and Undo laid over them. */
+/** A day's rows as of `now`, with this device's changes laid over them. */
 export function useRankedDay(
   day: StoreDay,
   today: string,
@@ -58,6 +77,7 @@ export function useRankedDay(
   holding: boolean,
 ): RankedDay {
   const client = useQueryClient();
+  const { dealership } = useSession();
   const query = useQuery(dayQuery(day.date, day.timezone));
   // Tomorrow stays saved, so that midnight needs no connection.
   useQuery({
@@ -66,32 +86,26 @@ export function useRankedDay(
   });
 
   const fetched = useHeld(query.data, holding, query.data && day.date);
-  const fetchedAhead =
-    day.date === today && !!fetched && fetched.askedOn < today;
+  const behind =
+    day.date === today &&
+    (fetched ? fetched.askedOn < today : query.errorUpdateCount > 0);
   const { refetch } = query;
   useEffect(() => {
-    if (fetchedAhead) {
+    if (behind) {
       void refetch({ cancelRefetch: false });
     }
-  }, [fetchedAhead, refetch]);
+  }, [behind, refetch]);
 
-  const ranked = useMemo(
-    () =>
-      fetched &&
-      rankWorklist(
-        fetchedAhead ? withCarriedLeads(client, fetched) : fetched.facts,
-        day,
-        now,
-      ),
-    [client, fetched, fetchedAhead, day, now],
-  );
-  const changes = useMarks();
+  const ranked = useMemo(() => {
+    const facts = behind ? carriedTo(day, client, dealership) : fetched?.facts;
+    return facts && rankWorklist(facts, day, now);
+  }, [client, dealership, fetched, behind, day, now]);
+  const marks = useMarks('queued', 'sent');
   const rows = useMemo(
     () =>
-      fetched &&
       ranked &&
-      rankedAfterChanges(ranked, missingFrom(fetched, changes), day, now),
-    [fetched, ranked, changes, day, now],
+      rankedAfterChanges(ranked, missingFrom(fetched, marks), day, now),
+    [fetched, ranked, marks, day, now],
   );
   return { query, ranked, rows };
 }

@@ -1,24 +1,30 @@
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
-import type { WorklistRow } from '../../../core/api/worklist';
+import type { RowAppointment, WorklistRow } from '../../../core/api/worklist';
 import { can } from '../../../core/permissions';
-import { toIso } from '../../../core/time';
-import type { DoneChange } from '../../../core/worklist/changes';
-import { newLeadIds } from '../../../core/worklist/done';
-import { commonStrings } from '../../constants/strings/common';
-import { worklistStrings } from '../../constants/strings/worklist';
 import { useSession } from '../../context/SessionContext';
-import { queueChange } from '../../services/outbox/marks';
-import { hideToast, raiseToast } from '../../services/prompts/toast';
-import { serverNow } from '../../services/session/clock';
+import { writeEmail } from '../../services/prompts/handOff';
+import { openNextStep } from '../../services/prompts/nextStep';
+import { useMarking } from './useMarking';
+import { watchRow } from './useMovedRow';
+import { toggleSelected } from './useSelection';
 
 export interface RowActions {
   open: (row: WorklistRow) => void;
-  text: (row: WorklistRow) => void;
+  /** Their conversation or, with no number, the device's mail app. */
+  contact: (row: WorklistRow) => void;
   explain: (row: WorklistRow) => void;
   correct: (row: WorklistRow) => void;
   /** Done for an open row, Undo for a done one. */
   toggleDone: (row: WorklistRow) => void;
+  nextStep: (row: WorklistRow) => void;
+  markAppointment: (
+    row: WorklistRow,
+    appointment: RowAppointment,
+    status: 'showed' | 'no_show',
+  ) => void;
+  /** Picks the row for reassigning. Only a manager has it. */
+  pick: ((row: WorklistRow) => void) | undefined;
   /** Whether the user may correct the row and mark it Done. */
   canEdit: (row: WorklistRow) => boolean;
 }
@@ -29,47 +35,33 @@ export function useRowActions(
   explain: (customerId: string) => void,
 ): RowActions {
   const navigation = useNavigation();
-  const { id, role, name } = useSession().user;
+  const marking = useMarking();
+  const { id, role } = useSession().user;
 
   return useMemo(() => {
-    function change(
-      kind: DoneChange['kind'],
-      { customerId }: WorklistRow,
-      leadIds: string[],
-      onSaved: () => void,
-    ): void {
-      const at = toIso(serverNow());
-      queueChange({ kind, date, customerId, leadIds, by: name, at }).then(
-        onSaved,
-        () => raiseToast({ tone: 'red', message: worklistStrings.notSaved }),
-      );
-    }
-
-    function markDone(row: WorklistRow): void {
-      const leadIds = newLeadIds(row);
-      change('done', row, leadIds, () =>
-        raiseToast({
-          message: worklistStrings.markedDone(row.name),
-          action: {
-            label: commonStrings.undo,
-            onPress: () => change('undo', row, leadIds, hideToast),
-          },
-        }),
-      );
+    function visit(screen: 'Customer' | 'CustomerEdit', row: WorklistRow) {
+      watchRow(row);
+      navigation.navigate(screen, { customerId: row.customerId });
     }
 
     return {
-      open: ({ customerId }) => navigation.navigate('Customer', { customerId }),
-      text: ({ customerId }) =>
-        navigation.navigate('Conversation', { customerId }),
-      correct: ({ customerId }) =>
-        navigation.navigate('CustomerEdit', { customerId }),
+      open: row => visit('Customer', row),
+      correct: row => visit('CustomerEdit', row),
+      contact: ({ customerId, email }) =>
+        email
+          ? writeEmail(email)
+          : navigation.navigate('Conversation', { customerId }),
       explain: row => explain(row.customerId),
       toggleDone: row =>
-        row.done && row.mark
-          ? change('undo', row, row.mark.leadIds, hideToast)
-          : markDone(row),
+        row.done ? marking.undo(row, date) : marking.done(row, date),
+      nextStep: ({ customerId, name }) =>
+        openNextStep({ customerId, name, date }),
+      markAppointment: (row, appointment, status) =>
+        marking.appointment(row, date, appointment, status),
+      pick: can({ id, role }, 'reassign')
+        ? row => toggleSelected(row.customerId)
+        : undefined,
       canEdit: row => can({ id, role }, 'editCustomer', row.assignedUserId),
     };
-  }, [navigation, date, explain, id, role, name]);
+  }, [navigation, marking, date, explain, id, role]);
 }

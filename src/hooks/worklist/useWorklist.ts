@@ -28,6 +28,8 @@ export interface Worklist extends RankedDay {
   wholeStore: boolean;
   filter: WorklistFilter;
   setFilter: Dispatch<SetStateAction<WorklistFilter>>;
+  /** The chosen rep's rows, or everyone's, whatever the chips say. */
+  ownRows: WorklistRow[];
   /** The rows that pass the filter. */
   shown: WorklistRow[];
   progress: Progress;
@@ -65,11 +67,12 @@ export function useWorklist(): Worklist {
     () => rows.filter(row => passesFilter(row, filter)),
     [rows, filter],
   );
-  // Progress and Next up follow the chosen rep, but not the chips.
+  // Places, progress and Next up follow the chosen rep, but not the chips.
   const summary = useMemo(() => {
     const owner = { ...NO_FILTER, ownerId };
     const theirs = rows.filter(row => passesFilter(row, owner));
     return {
+      ownRows: theirs,
       progress: progressOf(theirs),
       nextUp: date === today ? nextUpOf(theirs, now) : null,
     };

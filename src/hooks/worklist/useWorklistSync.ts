@@ -1,9 +1,11 @@
 import { useQueryClient, type QueryClient } from '@tanstack/react-query';
 import { debounce } from 'es-toolkit/compat';
 import { useEffect } from 'react';
+import type { ServerEvent } from '../../../core/api/events';
 import { SECOND } from '../../../core/time';
 import { worklistStrings } from '../../constants/strings/worklist';
-import { savedDay, WORKLIST_KEY } from '../../services/api/worklist';
+import { customerKey } from '../../services/api/customers';
+import { savedDays, WORKLIST_KEY } from '../../services/api/worklist';
 import { onSocketEvent } from '../../services/live/socket';
 import { keepSendingMarks } from '../../services/outbox/marks';
 import { itemsOfType } from '../../services/outbox/outbox';
@@ -24,6 +26,20 @@ function isOwnEcho(customerId: string | null): boolean {
   );
 }
 
+/** The customer whose contact line an event may have changed. */
+function textingCustomerId(event: ServerEvent): string | undefined {
+  if ('conversation' in event) {
+    return event.conversation.customerId;
+  }
+  return 'message' in event ? event.message.customerId : undefined;
+}
+
+function hasRow(client: QueryClient, customerId: string | undefined): boolean {
+  return [...savedDays(client).values()].some(({ facts }) =>
+    facts.some(row => row.customerId === customerId),
+  );
+}
+
 function keepInStep(client: QueryClient): () => void {
   const days = { queryKey: WORKLIST_KEY };
   const refetchSoon = debounce(refetch, SOON);
@@ -38,7 +54,7 @@ function keepInStep(client: QueryClient): () => void {
 
   function refetch(): void {
     cancelRefetch();
-    // An answer on its way may predate the change, and cancelling it would
+    // A response on its way may predate the change, and cancelling it would
     // starve a slow phone in a busy store.
     if (client.isFetching(days)) {
       refetchSoon();
@@ -56,20 +72,20 @@ function keepInStep(client: QueryClient): () => void {
         if (!isOwnEcho(event.customerId)) {
           refetchAfterLull();
         }
+      } else if (hasRow(client, textingCustomerId(event))) {
+        refetchAtLeisure();
+        refetchAfterLull();
       }
     }),
-    keepSendingMarks(({ date, customerId }, refusal) => {
-      refetchAtLeisure();
-      if (refusal) {
+    keepSendingMarks({
+      onTaken({ customerId }) {
+        refetchAtLeisure();
+        return client.invalidateQueries({ queryKey: customerKey(customerId) });
+      },
+      onRefused() {
         refetchSoon();
-        const name = savedDay(client, date)?.facts.find(
-          facts => facts.customerId === customerId,
-        )?.name;
-        raiseToast({
-          tone: 'red',
-          message: worklistStrings.refused(name, refusal.message),
-        });
-      }
+        raiseToast({ tone: 'red', message: worklistStrings.sync.seeToday });
+      },
     }),
     cancelRefetch,
   ];

@@ -1,8 +1,13 @@
 import type { QueryClient, UseQueryOptions } from '@tanstack/react-query';
 import type { Page } from '../../../core/api/common';
-import type { WorklistFacts, WorklistRow } from '../../../core/api/worklist';
+import type { Reassignment } from '../../../core/api/customers';
+import type {
+  WaitingByOwner,
+  WorklistFacts,
+  WorklistRow,
+} from '../../../core/api/worklist';
 import { storeDate } from '../../../core/time';
-import { sentMarks } from '../outbox/marks';
+import { marksWith } from '../outbox/marks';
 import { serverNow } from '../session/clock';
 import { http } from './http';
 
@@ -26,7 +31,7 @@ export function dayQuery(
     meta: { persist: true },
     async queryFn() {
       const askedOn = storeDate(serverNow(), timezone);
-      const changeIds = sentMarks().map(({ id }) => id);
+      const changeIds = marksWith('sent').map(({ id }) => id);
       const { data } = await http.get<Page<WorklistRow>>('/worklist', {
         params: { date },
       });
@@ -35,9 +40,19 @@ export function dayQuery(
   };
 }
 
-export function savedDay(
-  client: QueryClient,
-  date: string,
-): FetchedDay | undefined {
-  return client.getQueryData([...WORKLIST_KEY, date]);
+/** Every day that the device has, by date. */
+export function savedDays(client: QueryClient): Map<string, FetchedDay> {
+  const queries = client.getQueriesData<FetchedDay>({ queryKey: WORKLIST_KEY });
+  return new Map(
+    queries.flatMap(([[, date], day]) => (day ? [[String(date), day]] : [])),
+  );
+}
+
+export async function fetchWaitingByOwner(): Promise<WaitingByOwner[]> {
+  return (await http.get<Page<WaitingByOwner>>('/worklist/waiting')).data.items;
+}
+
+/** Resolves with how many customers moved. */
+export async function reassign(request: Reassignment): Promise<number> {
+  return (await http.post('/customers/reassign', request)).data.moved;
 }

@@ -1,9 +1,17 @@
 import { create } from 'zustand';
 
+export interface ToastAction {
+  label: string;
+  onPress: () => void;
+}
+
 interface Toast {
   message: string;
+  /** A quieter second line. */
+  detail?: string;
   tone?: 'plain' | 'red';
-  action?: { label: string; onPress: () => void };
+  action?: ToastAction;
+  secondAction?: ToastAction;
 }
 
 export const useToast = create<Toast | null>(() => null);

@@ -59,7 +59,12 @@ test('Sam has a full day with every kind of row, and texts waiting', async () =>
   const rows = await items('/worklist');
   const kinds = (field: string) =>
     new Set(rows.map((row: Record<string, unknown>) => row[field])).size;
-  expect(rows).toHaveLength(12);
+  expect(rows).toHaveLength(16);
+  expect(rows.filter(row => row.followUpDue)).toHaveLength(4);
+  expect(rows.filter(row => row.email)).toHaveLength(1);
+  expect(rows.map(row => row.contact?.state)).toEqual(
+    expect.arrayContaining(['waiting', 'texted', 'held', 'failed']),
+  );
   expect(['equityBand', 'approvalOutlook', 'creditTier'].map(kinds)).toEqual([
     4, 4, 5,
   ]);

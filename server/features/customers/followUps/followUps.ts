@@ -56,24 +56,22 @@ export async function setFollowUp(
 }
 
 /**
- * Takes a file's follow-up dates, one a customer. A date that a file gave
- * before is skipped, and so is a customer whose follow-up staff chose. Returns
- * the ids of the customers that changed. The caller announces.
+ * Takes a file's follow-up dates, one a customer, except over one that staff
+ * chose. Returns the ids of the customers that changed. The caller announces.
  */
 export async function importFollowUps(
   { db, store, now }: StoreContext,
   dates: { customerId: string; date: string }[],
 ): Promise<string[]> {
   const rows = await db.rows<{ id: string }>(
-    `insert into follow_ups as f (dealership_id, customer_id, date, imported_date, set_at, beside_ids)
-    select $1::uuid, given."customerId", date, date, $3::timestamptz, array(
+    `insert into follow_ups as f (dealership_id, customer_id, date, set_at, beside_ids)
+    select $1::uuid, given."customerId", date, $3::timestamptz, array(
       select id from appointments where customer_id = given."customerId" and starts_at >= $3::timestamptz)
     from json_to_recordset($2::text::json) as given("customerId" uuid, date date)
     on conflict (customer_id) do update
-    set date = excluded.date, imported_date = excluded.date, note = '', automatic = false,
+    set date = excluded.date, note = '', automatic = false,
       beside_ids = excluded.beside_ids, set_at = excluded.set_at, set_by_user_id = null, mark_id = null
-    where f.imported_date is distinct from excluded.date
-      and (f.set_by_user_id is null or f.automatic)
+    where f.set_by_user_id is null or f.automatic
     returning customer_id as id`,
     [store.id, JSON.stringify(dates), toIso(now)],
   );

@@ -1,8 +1,10 @@
+import { randomUUID } from 'node:crypto';
 import { describe, expect, test } from 'vitest';
 import { worklistRow } from '../../../../core/api/worklist';
 import { DAY, HOUR, toIso } from '../../../../core/time';
 import { leadsOf } from '../../../../core/worklist/row';
 import { sharedWorld } from '../../../testing/sharedWorld';
+import { newTexter } from '../../../testing/texts';
 
 const world = await sharedWorld();
 const ago = age => toIso(world.clock.now() - age);
@@ -81,6 +83,50 @@ describe('rows', () => {
     ]);
     world.clock.set(store.at('18:00'));
     expect((await rows(store.rep))[0].reason).toMatch(/^Appointment 4 PM/);
+  });
+
+  test('a lead under 24 hours old earns its points, worked or not, on any day', async () => {
+    const store = await world.newStore();
+    const lastNight = { receivedAt: ago(14 * HOUR), status: 'worked' };
+    await store.addCustomer({
+      approvalOutlook: 'likely',
+      appointments: ['2027-01-06', '2027-01-07'].map(date => ({
+        startsAt: store.at('14:00', date),
+      })),
+      leads: [lastNight],
+    });
+    await store.addCustomer({ name: 'Only Worked', leads: [lastNight] });
+    expect(await rows(store.rep)).toMatchObject([{ score: 75 }]);
+    expect(await rows(store.rep, '2027-01-07')).toMatchObject([{ score: 75 }]);
+    world.clock.advance(11 * HOUR);
+    expect(await rows(store.rep)).toMatchObject([{ score: 60, lead: null }]);
+  });
+
+  test('says how texting stands, and gives the email of a customer with no number', async () => {
+    const store = await world.newStore();
+    const dana = await newTexter(world, store);
+    await store.rep.post('/leads', { customerId: dana.id, source: 'Phone' });
+    const contact = async () => (await rows(store.rep))[0].contact;
+    expect(await contact()).toBeNull();
+
+    await dana.says('Is it still there?');
+    world.clock.advance(HOUR);
+    await dana.says('Hello?');
+    expect(await contact()).toEqual({ state: 'waiting', at: ago(HOUR) });
+    await dana.reply('It is');
+    await world.drain();
+    expect(await contact()).toEqual({ state: 'texted', at: ago(0) });
+    world.clock.set(store.at('21:00'));
+    await dana.reply('See you tomorrow');
+    expect(await contact()).toMatchObject({ state: 'held' });
+    await dana.says('STOP');
+    expect(await contact()).toMatchObject({ state: 'opted_out' });
+
+    const email = 'ida@mail.example';
+    await store.addCustomer({ name: '', phone: null, email, leads: [{}] });
+    expect(await rows(store.rep)).toContainEqual(
+      expect.objectContaining({ name: email, phone: null, email }),
+    );
   });
 
   test('Saturday night in Los Angeles is still Saturday', async () => {
@@ -176,6 +222,63 @@ describe('Done', () => {
     expect(await rows(store.rep, '2027-01-06')).toMatchObject([
       { done: { by: 'Sam Carter' } },
     ]);
+  });
+
+  test.each([
+    ['with its id', () => ({ markId: randomUUID(), leadIds: [] })],
+    ['as release 0.1.0 sends it', () => ({ leadIds: [] })],
+  ])(
+    "an offline Done and Undo, %s, leave a colleague's mark",
+    async (_, made) => {
+      const store = await world.newStore();
+      const dana = await store.addCustomer({ leads: [{}] });
+      await store.manager.put(done(dana));
+      const request = made();
+      await store.rep.put(done(dana), request);
+      await store.rep.delete(done(dana), request);
+      expect(await rows(store.rep)).toMatchObject([
+        { done: { by: 'Renee Park' }, followUp: { date: '2027-01-08' } },
+      ]);
+    },
+  );
+
+  test('keeps the time it was made, unless that is in the future', async () => {
+    const store = await world.newStore();
+    for (const at of [ago(HOUR), ago(-HOUR)]) {
+      await store.rep.put(done(await store.addCustomer({ name: at })), { at });
+    }
+    const times = (await rows(store.rep)).map(row => row.done.at);
+    expect(times).toEqual([ago(HOUR), ago(0)]);
+  });
+
+  test('an appointment booked afterwards opens the row again', async () => {
+    const store = await world.newStore();
+    const dana = await store.addCustomer({ leads: [{}] });
+    await store.rep.put(done(dana));
+    await store.rep.post('/appointments', {
+      customerId: dana.id,
+      startsAt: store.at('16:00'),
+    });
+    await store.rep.put(done(dana), { appointmentIds: [] });
+    expect(await rows(store.rep)).toMatchObject([{ done: null }]);
+    await store.rep.put(done(dana));
+    expect((await rows(store.rep))[0].done).not.toBeNull();
+  });
+
+  test('Undo opens the row, even if what reopened it has since closed', async () => {
+    const store = await world.newStore();
+    const dana = await store.addCustomer({
+      leads: [{ receivedAt: ago(3 * DAY) }],
+    });
+    await store.rep.put(done(dana));
+    const { body: second } = await store.rep.post('/leads', {
+      customerId: dana.id,
+      source: 'Phone',
+    });
+    await store.rep.put(done(dana));
+    await store.rep.patch(`/leads/${second.id}`, { status: 'closed' });
+    await store.rep.delete(done(dana));
+    expect(await rows(store.rep)).toMatchObject([{ done: null }]);
   });
 
   test("another customer's lead id changes nothing of theirs", async () => {

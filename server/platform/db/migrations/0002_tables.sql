@@ -22,7 +22,6 @@ CREATE TABLE "follow_ups" (
 	"set_at" timestamp(3) with time zone NOT NULL,
 	"set_by_user_id" uuid,
 	"mark_id" uuid,
-	"imported_date" date,
 	CONSTRAINT "follow_ups_customer_id_pk" PRIMARY KEY("customer_id")
 );
 --> statement-breakpoint
@@ -123,6 +122,10 @@ ALTER TABLE "leads" ADD COLUMN "added_by_user_id" uuid;--> statement-breakpoint
 ALTER TABLE "users" ADD COLUMN "away" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "users" ADD COLUMN "nudges_off" boolean DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE "dealerships" ADD COLUMN "closed_dates" jsonb DEFAULT '[]'::jsonb NOT NULL;--> statement-breakpoint
+ALTER TABLE "work_marks" ADD COLUMN "outcome" text;--> statement-breakpoint
+ALTER TABLE "work_marks" ADD COLUMN "superseded" boolean DEFAULT false NOT NULL;--> statement-breakpoint
+ALTER TABLE "work_marks" ADD COLUMN "appointment_ids" uuid[];--> statement-breakpoint
+ALTER TABLE "work_marks" ADD COLUMN "undo" jsonb;--> statement-breakpoint
 ALTER TABLE "unconfirmed_texts" ADD CONSTRAINT "unconfirmed_texts_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "unconfirmed_texts" ADD CONSTRAINT "unconfirmed_texts_customer_id_customers_id_fk" FOREIGN KEY ("customer_id") REFERENCES "public"."customers"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint

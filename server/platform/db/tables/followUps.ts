@@ -35,8 +35,6 @@ export const followUps = pgTable(
     setByUserId: uuid().references(() => users.id),
     /** The Done that it came with, whose Undo takes it back. */
     markId: uuid(),
-    /** The last date that a file gave, so that the same file changes nothing. */
-    importedDate: date(),
   },
   table => [
     primaryKey({ columns: [table.customerId] }),

@@ -2,6 +2,7 @@ import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { palette, radius } from '../../../constants/theme';
+import { useDoubleTapGuard } from '../../../hooks/useDoubleTapGuard';
 import { Tappable } from '../buttons/Tappable';
 import { AppText } from '../text/AppText';
 
@@ -20,6 +21,26 @@ interface SwipeButtonsProps {
   onChoose: (choice: RowChoice) => void;
 }
 
+function SwipeButton({
+  choice,
+  onChoose,
+}: Pick<SwipeButtonsProps, 'onChoose'> & { choice: RowChoice }): ReactElement {
+  return (
+    <View {...useDoubleTapGuard()} style={styles.fill}>
+      <Tappable
+        testID={`worklist-swipe-${choice.name}`}
+        onPress={() => onChoose(choice)}
+        style={[styles.fill, styles.button, styles[choice.name]]}
+      >
+        <choice.icon size={21} color={palette.onAccent} />
+        <AppText variant="label" tone="onAccent" style={styles.label}>
+          {choice.label}
+        </AppText>
+      </Tappable>
+    </View>
+  );
+}
+
 export function SwipeButtons({
   choices,
   shown,
@@ -32,17 +53,7 @@ export function SwipeButtons({
     <View style={[styles.buttons, { width }]}>
       {shown &&
         choices.map(choice => (
-          <Tappable
-            key={choice.name}
-            testID={`worklist-swipe-${choice.name}`}
-            onPress={() => onChoose(choice)}
-            style={[styles.button, styles[choice.name]]}
-          >
-            <choice.icon size={21} color={palette.onAccent} />
-            <AppText variant="label" tone="onAccent" style={styles.label}>
-              {choice.label}
-            </AppText>
-          </Tappable>
+          <SwipeButton key={choice.name} choice={choice} onChoose={onChoose} />
         ))}
     </View>
   );
@@ -50,8 +61,8 @@ export function SwipeButtons({
 
 const styles = StyleSheet.create({
   buttons: { flexDirection: 'row', gap: 6, paddingLeft: 6 },
+  fill: { flex: 1 },
   button: {
-    flex: 1,
     alignItems: 'center',
     justifyContent: 'center',
     gap: 3,

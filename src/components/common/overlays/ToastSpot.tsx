@@ -3,9 +3,29 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { column, layout, palette, radius } from '../../../constants/theme';
 import { useDockOffset } from '../../../hooks/useBottomClearance';
-import { hideToast, useToast } from '../../../services/prompts/toast';
+import { useDoubleTapGuard } from '../../../hooks/useDoubleTapGuard';
+import {
+  hideToast,
+  useToast,
+  type ToastAction,
+} from '../../../services/prompts/toast';
 import { Button } from '../buttons/Button';
 import { AppText } from '../text/AppText';
+
+function ActionLink({ label, onPress }: ToastAction): ReactElement {
+  return (
+    <View {...useDoubleTapGuard()}>
+      <Button
+        variant="link"
+        label={label}
+        onPress={() => {
+          hideToast();
+          onPress();
+        }}
+      />
+    </View>
+  );
+}
 
 /** Draws the toast above the dock or, when `high`, under the status bar. */
 export function ToastSpot({ high }: { high: boolean }): ReactElement {
@@ -22,19 +42,21 @@ export function ToastSpot({ high }: { high: boolean }): ReactElement {
             !toast.action && styles.untouchable,
           ]}
         >
-          <AppText variant="small" tone={toast.tone} style={styles.message}>
-            {toast.message}
-          </AppText>
-          {toast.action && (
-            <Button
-              variant="link"
-              label={toast.action.label}
-              onPress={() => {
-                hideToast();
-                toast.action?.onPress();
-              }}
-            />
-          )}
+          <View style={styles.words}>
+            <AppText variant="small" tone={toast.tone}>
+              {toast.message}
+            </AppText>
+            {toast.detail ? (
+              <AppText variant="caption" tone="muted">
+                {toast.detail}
+              </AppText>
+            ) : null}
+          </View>
+          <View style={styles.actions}>
+            {[toast.action, toast.secondAction].map(
+              action => action && <ActionLink key={action.label} {...action} />,
+            )}
+          </View>
         </View>
       )}
     </View>
@@ -50,8 +72,10 @@ const styles = StyleSheet.create({
   },
   toast: {
     flexDirection: 'row',
+    flexWrap: 'wrap',
     alignItems: 'center',
-    gap: 12,
+    justifyContent: 'flex-end',
+    columnGap: 12,
     paddingHorizontal: 16,
     borderRadius: radius.field,
     borderWidth: 1,
@@ -61,5 +85,6 @@ const styles = StyleSheet.create({
   },
   failure: { borderColor: palette.red },
   untouchable: { pointerEvents: 'none' },
-  message: { flex: 1, paddingVertical: 14 },
+  words: { flexGrow: 1, flexShrink: 1, flexBasis: 150, paddingVertical: 12 },
+  actions: { flexDirection: 'row', columnGap: 16 },
 });

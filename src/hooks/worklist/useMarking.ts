@@ -1,0 +1,186 @@
+import { useMemo } from 'react';
+import { v4 as newId } from 'uuid';
+import type { FollowUp, Plan } from '../../../core/api/followUps';
+import type { RowAppointment, WorklistRow } from '../../../core/api/worklist';
+import {
+  followUpAfterVisit,
+  planAfterDone,
+  type NextStep,
+} from '../../../core/followUp';
+import { storeDate, toIso } from '../../../core/time';
+import type { DoneChange } from '../../../core/worklist/changes';
+import { unworked } from '../../../core/worklist/done';
+import { appointmentsOf } from '../../../core/worklist/row';
+import { commonStrings } from '../../constants/strings/common';
+import { nextStepStrings } from '../../constants/strings/nextStep';
+import { worklistStrings } from '../../constants/strings/worklist';
+import { useSession } from '../../context/SessionContext';
+import { marksWith, queueChange } from '../../services/outbox/marks';
+import { dropItem } from '../../services/outbox/outbox';
+import { openNextStep } from '../../services/prompts/nextStep';
+import { hideToast, raiseToast } from '../../services/prompts/toast';
+import { serverNow } from '../../services/session/clock';
+import { planLabel } from '../../utils/dayLabels';
+
+type Who = Pick<WorklistRow, 'customerId' | 'name'>;
+
+const NO_PLAN: Plan = {
+  followUp: null,
+  nextAppointmentAt: null,
+  quietDones: 0,
+  restarted: false,
+};
+
+/** Each saves on the device first, so it works offline, and then offers Undo. */
+export interface Marking {
+  /** `who` is their row, unless they have none on that date. */
+  done: (who: Who | WorklistRow, date: string, step?: NextStep) => void;
+  undo: (row: WorklistRow, date: string) => void;
+  /** `before` is undefined if the device has never seen the customer's follow-up. */
+  followUp: (who: Who, next: FollowUp | null, before?: FollowUp | null) => void;
+  appointment: (
+    row: WorklistRow,
+    date: string,
+    appointment: RowAppointment,
+    status: 'showed' | 'no_show',
+  ) => void;
+}
+
+function queue(change: DoneChange, onSaved: (id: string) => void): void {
+  queueChange(change).then(onSaved, () =>
+    raiseToast({ tone: 'red', message: worklistStrings.sync.notSaved }),
+  );
+}
+
+const stamp = ({ customerId, name }: Who) => ({
+  customerId,
+  name,
+  at: toIso(serverNow()),
+});
+
+const undoWith = (onPress: () => void) => ({
+  label: commonStrings.undo,
+  onPress,
+});
+
+const nextStepFor = ({ customerId, name }: Who, date: string) => ({
+  label: nextStepStrings.title,
+  onPress: () => openNextStep({ customerId, name, date }),
+});
+
+function takeBackUnsent(id: string): void {
+  if (marksWith('queued').some(mark => mark.id === id)) {
+    void dropItem(id);
+  } else {
+    raiseToast({ message: nextStepStrings.alreadySaved });
+  }
+}
+
+/** The same object for as long as the account stays the same, for memoised rows. */
+export function useMarking(): Marking {
+  const { user, dealership: store } = useSession();
+
+  return useMemo(() => {
+    const today = () => storeDate(serverNow(), store.timezone);
+
+    function undo(who: Who, date: string, markId: string, leadIds: string[]) {
+      // A mark that release 0.1.0 queued has no id.
+      const which = { date, markId: markId || undefined, leadIds };
+      queue({ ...stamp(who), ...which, kind: 'undo' }, hideToast);
+    }
+
+    return {
+      done(who, date, step = {}) {
+        const row = 'mark' in who ? who : undefined;
+        // A next step joins the user's own Done, so that one Undo reverses both.
+        const own = row?.done && row.mark?.userId === user.id ? row.mark : null;
+        const markId = own?.id ?? newId();
+        const leadIds = row ? unworked(row).leadIds : [];
+        const plan = planAfterDone(
+          { ...(row ?? NO_PLAN), ...own?.before },
+          { ...step, date, today: today() },
+          store,
+        );
+        const chosen = step.outcome ?? step.followUp;
+        queue(
+          {
+            ...stamp(who),
+            ...step,
+            ...{ kind: 'done', date, markId, leadIds, plan },
+            appointmentIds: row && appointmentsOf(row).map(({ id }) => id),
+            userId: user.id,
+            by: user.name,
+          },
+          () =>
+            raiseToast({
+              message: nextStepStrings.marked(who.name, step.outcome ?? 'done'),
+              detail: step.outcome
+                ? undefined
+                : planLabel(plan, today(), store.timezone),
+              action: undoWith(() => undo(who, date, markId, leadIds)),
+              secondAction: chosen ? undefined : nextStepFor(who, date),
+            }),
+        );
+      },
+
+      undo(row, date) {
+        if (row.mark) {
+          undo(row, date, row.mark.id, row.mark.leadIds);
+        }
+      },
+
+      followUp(who, followUp, before) {
+        const set = (to: FollowUp | null, onSaved: (id: string) => void) =>
+          queue({ ...stamp(who), kind: 'followUp', followUp: to }, onSaved);
+        set(followUp, id =>
+          raiseToast({
+            message: nextStepStrings.followUpSaved(who.name, !!followUp),
+            detail: followUp
+              ? planLabel({ ...NO_PLAN, followUp }, today(), store.timezone)
+              : undefined,
+            action: undoWith(() =>
+              before === undefined
+                ? takeBackUnsent(id)
+                : set(before, hideToast),
+            ),
+          }),
+        );
+      },
+
+      appointment(row, date, appointment, status) {
+        const { followUp, nextAppointmentAt, quietDones, restarted } = row;
+        const before = { followUp, nextAppointmentAt, quietDones, restarted };
+        const plan = { ...before };
+        if (nextAppointmentAt === appointment.startsAt) {
+          plan.nextAppointmentAt = null;
+        }
+        if (status === 'no_show' && !plan.nextAppointmentAt) {
+          plan.followUp = followUpAfterVisit(store, { ...appointment, status });
+        } else if (appointment.status === 'no_show' && !row.mark) {
+          plan.followUp = null;
+        }
+        const change = (to: RowAppointment['status'], after: Plan) =>
+          ({
+            ...stamp(row),
+            kind: 'appointment',
+            appointmentId: appointment.id,
+            appointmentStatus: to,
+            plan: after,
+          } as const);
+        queue(change(status, plan), () =>
+          raiseToast({
+            message: nextStepStrings.marked(row.name, status),
+            detail:
+              status === 'no_show'
+                ? planLabel(plan, today(), store.timezone)
+                : undefined,
+            action: undoWith(() =>
+              queue(change(appointment.status, before), hideToast),
+            ),
+            secondAction: nextStepFor(row, date),
+          }),
+        );
+      },
+    };
+  }, [user.id, user.name, store]);
+}
