@@ -2,6 +2,7 @@ import { NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 import { can } from '../../core/permissions';
+import { NextStepHost } from '../components/nextStep/NextStepHost';
 import { useSession } from '../context/SessionContext';
 import type { StackRoutes } from '../types/navigation';
 import { containerLook } from './containerLook';
@@ -25,6 +26,7 @@ const StaffScreen = later('StaffScreen');
 const StoreHoursScreen = later('StoreHoursScreen');
 const VehicleScreen = later('VehicleScreen');
 const ImportScreen = later('ImportScreen');
+const SearchScreen = later('SearchScreen');
 
 export function SignedInNavigator(): ReactElement {
   const { user } = useSession();
@@ -57,8 +59,10 @@ export function SignedInNavigator(): ReactElement {
           {can(user, 'importFiles') && (
             <Stack.Screen name="Import" component={ImportScreen} />
           )}
+          <Stack.Screen name="Search" component={SearchScreen} />
         </Stack.Group>
       </Stack.Navigator>
+      <NextStepHost />
     </NavigationContainer>
   );
 }

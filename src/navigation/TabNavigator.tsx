@@ -4,6 +4,7 @@ import {
 } from '@react-navigation/bottom-tabs';
 import { useEffect, type ReactElement } from 'react';
 import { useSession } from '../context/SessionContext';
+import { useCustomerSync } from '../hooks/customer/useCustomerSync';
 import { useInboxSync } from '../hooks/inbox/useInboxSync';
 import { useInventorySync } from '../hooks/inventory/useInventorySync';
 import { useSessionSync } from '../hooks/useSessionSync';
@@ -27,6 +28,7 @@ export function TabNavigator(): ReactElement {
   useSessionSync();
   useWorklistSync();
   useInboxSync();
+  useCustomerSync();
   useInventorySync();
   // Straight after Today shows, while there is still a connection.
   useEffect(loadLaterScreens, []);

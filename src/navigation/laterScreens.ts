@@ -16,3 +16,4 @@ export { StoreHoursScreen } from '../screens/StoreHoursScreen';
 export { VehicleScreen } from '../screens/VehicleScreen';
 export { SignedOutNavigator } from './SignedOutNavigator';
 export { ImportScreen } from '../screens/ImportScreen';
+export { SearchScreen } from '../screens/SearchScreen';

@@ -98,6 +98,13 @@ const EXPECTED = {
   ],
   'get /mailbox': [[403, 403, 200, 403, 200]],
   'delete /mailbox/unreadable/:id': [[403, 403, 204, 403, 404]],
+  'post /imports/leads': [
+    [403, 403, 200, 403, 200],
+    Buffer.from(
+      '<adf><prospect><customer><contact><name>Ida Wells</name><phone>3125550198</phone></contact></customer></prospect></adf>',
+    ),
+  ],
+  'get /worklist/waiting': [anyone(200)],
   'get /worklist': [anyone(200)],
   'put /worklist/:date/done/:customerId': [editors(204)],
   'delete /worklist/:date/done/:customerId': [editors(204)],
