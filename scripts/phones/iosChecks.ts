@@ -6,6 +6,7 @@ import { parse } from 'plist';
 import { project } from 'xcode';
 import type { Checks } from './project';
 import { APP_ID, fontFiles, IOS_APP, readText } from './project';
+import { NATIVE_LIBRARIES } from './libraryChecks';
 
 interface Info {
   CFBundleURLTypes: { CFBundleURLSchemes: string[] }[];
@@ -40,6 +41,30 @@ function filesOf(phase: string): string[] {
   });
 }
 
+/** App Store Connect wants a purpose string for each of these, used or not. */
+const GUARDED_APIS = {
+  AVCaptureDevice: 'NSCameraUsageDescription',
+  CBCentralManager: 'NSBluetoothAlwaysUsageDescription',
+  CLLocationManager: 'NSLocationWhenInUseUsageDescription',
+  CMMotionManager: 'NSMotionUsageDescription',
+  CNContactStore: 'NSContactsUsageDescription',
+  LAContext: 'NSFaceIDUsageDescription',
+  PHPhotoLibrary: 'NSPhotoLibraryUsageDescription',
+  requestRecordPermission: 'NSMicrophoneUsageDescription',
+  SFSpeechRecognizer: 'NSSpeechRecognitionUsageDescription',
+};
+
+interface PrivacyManifest {
+  NSPrivacyCollectedDataTypes: Record<string, unknown>[];
+}
+
+function appleSourcesOf(library: string): string[] {
+  const folder = join('node_modules', library);
+  return readdirSync(folder, { recursive: true, encoding: 'utf8' })
+    .filter(file => /^(ios|apple)\b.*\.(mm?|swift)$/.test(file))
+    .map(file => readText(join(folder, file)));
+}
+
 export const iosChecks: Checks = {
   'iOS: the project parses, has our id and compiles every source'() {
     const ids = Object.values(projectObjects().XCBuildConfiguration).flatMap(
@@ -68,6 +93,34 @@ export const iosChecks: Checks = {
     assert.match(info().NSMicrophoneUsageDescription, /microphone/);
     assert.match(info().NSSpeechRecognitionUsageDescription, /spoken/);
     assert.equal(info().NSAppTransportSecurity.NSAllowsArbitraryLoads, false);
+  },
+
+  'iOS: each guarded API that a library links has a purpose string'() {
+    const sources = NATIVE_LIBRARIES.flatMap(appleSourcesOf).join();
+    const needed = Object.entries(GUARDED_APIS)
+      .filter(([api]) => sources.includes(api))
+      .map(([, key]) => key);
+    assert.ok(needed.includes('NSMicrophoneUsageDescription'));
+    assert.deepEqual(
+      needed.filter(key => !(key in info())),
+      [],
+    );
+  },
+
+  'iOS: the privacy manifest is shipped, and declares crash reports'() {
+    const file = 'PrivacyInfo.xcprivacy';
+    assert.ok(filesOf('PBXResourcesBuildPhase').includes(file));
+    const manifest = parse(readText(`${IOS_APP}/${file}`)) as unknown as PrivacyManifest;
+    // Sentry's guide lists the first three. Reports carry the user's id, which links them all.
+    assert.deepEqual(
+      manifest.NSPrivacyCollectedDataTypes.map(data => [
+        data.NSPrivacyCollectedDataType,
+        data.NSPrivacyCollectedDataTypeLinked,
+      ]),
+      ['CrashData', 'PerformanceData', 'OtherDiagnosticData', 'UserID'].map(
+        kind => [`NSPrivacyCollectedDataType${kind}`, true],
+      ),
+    );
   },
 
   'iOS: a scene starts the app and takes worklist:// links'() {

@@ -10,7 +10,7 @@ import {
   run,
 } from './project';
 
-const NATIVE_LIBRARIES = [
+export const NATIVE_LIBRARIES = [
   '@notifee/react-native',
   '@react-native-async-storage/async-storage',
   '@react-native-community/netinfo',
@@ -89,11 +89,9 @@ export const libraryChecks: Checks = {
     const gradle = readText(`${voice}/android/build.gradle`);
     assert.doesNotMatch(gradle, /jcenter|com\.android\.support/);
     assert.ok(readText(`${java}/VoiceModule.java`).includes('return "Voice";'));
-    assert.ok(
-      readText(`${voice}/ios/Voice/Voice.m`).includes(
-        'requestRecordPermission',
-      ),
-    );
+    const ios = readText(`${voice}/ios/Voice/Voice.m`);
+    assert.ok(ios.includes('requestRecordPermission'));
+    assert.match(ios, /^ *\[\[AVAudioSession sharedInstance\] setActive:NO/m);
   },
 
   "Gradle can find Notifee's core"() {
