@@ -84,6 +84,8 @@ test('leaving a form with unsaved input asks first, and a failed save keeps it',
 test('acceptance 12: deactivating a rep signs them out and hands over their customers', async () => {
   const store = await world.newStore();
   await store.addCustomer({ name: 'Dana Whitfield', leads: [{}] });
+  await store.admin.post('/staff', {
+ name: 'Luis Ortega', email: store.rep.email.replace('sam', 'second'), role: 'rep' });
   const reps = await browser.open(store.rep, 'settings');
   await reps.text('Sam Carter').waitFor();
 
@@ -91,8 +93,9 @@ test('acceptance 12: deactivating a rep signs them out and hands over their cust
   await phone.button(/^Sam Carter/).tap();
   await phone.button('Deactivate').tap();
   await phone.screenshot('staff-successor');
-  await phone.button(/^Luis Ortega/).tap();
-  await phone.text(/Luis Ortega takes their customers/).waitFor();
+  await phone.button(/^Luis Ortega.* · second@/).waitFor();
+  await phone.button(/^Luis Ortega.* · luis@/).tap();
+  await phone.text(/Luis Ortega \(luis@.*\) takes their customers/).waitFor();
   await phone.screenshot('staff-deactivate');
   await phone.page
     .getByRole('dialog')
@@ -126,6 +129,53 @@ test('the last administrator can neither deactivate nor demote themself', async 
   await phone.tab('Settings').tap();
   await phone.text('Manager').waitFor();
   expect(await phone.button(/^Staff/).count()).toBe(0);
+});
+
+test('a new email is confirmed, and signs its account out of other devices', async () => {
+  const { admin, rep } = await world.newStore();
+  const reps = await browser.open(rep, 'settings');
+  const phone = await browser.open(admin, 'staff');
+  await phone.button(/^Sam Carter/).tap();
+  await phone.field('Name').fill('Priya Raman');
+  await phone.field('Work email').fill(`priya.${rep.email}`);
+  await phone.button('Save').tap();
+  await phone.button('Change email').tap();
+  await reps.text('You have been signed out.').waitFor();
+
+  await phone.button(/^Alex Morgan/).tap();
+  await phone.field('Work email').fill(`typo.${admin.email}`);
+  await phone.button('Save').tap();
+  await phone.text(new RegExp(`codes will go to typo.${admin.email}`)).waitFor();
+  await phone.screenshot('staff-own-email');
+  await phone.button('Cancel').tap();
+  expect((await admin.get('/me')).body.user.email).toBe(admin.email);
+  await phone.button('Save').tap();
+  await phone.button('Change email').tap();
+  await phone.button(/^Alex Morgan.*typo/).waitFor();
+});
+
+test('a rep or a manager sets Away, and a failed switch goes back', async () => {
+  const { rep, manager } = await world.newStore();
+  const toggle = ({ page }, name, checked) =>
+    page.getByRole('switch', { name, checked });
+  const reps = await browser.open(rep, 'settings');
+  const managers = await browser.open(manager, 'settings');
+  await managers.screenshot('settings-manager');
+  await managers.button(/^Who is away/).tap();
+  await toggle(reps, /^Away/, false).tap();
+  await toggle(managers, /^Sam Carter/, true).waitFor();
+  expect(await managers.violations()).toEqual([]);
+  await managers.screenshot('away');
+  await reps.screenshot('settings-rep');
+  await toggle(managers, /^Sam Carter/, true).tap();
+  await toggle(reps, /^Away/, false).waitFor();
+
+  await toggle(reps, /^Nudges/, true).tap();
+  await expect.poll(reps.stored).toContain('nudgesOff\\":true');
+  await reps.cutServer();
+  await toggle(reps, /^Nudges/, false).tap();
+  await reps.text(/^Cannot reach the server/).waitFor();
+  await toggle(reps, /^Nudges/, false).waitFor();
 });
 
 test('another store’s person is Not found', async () => {

@@ -1,13 +1,14 @@
 import { expect, test } from 'vitest';
 import { sharedWorld } from '../../server/testing/sharedWorld';
 import { sharedBrowser, type Phone } from '../support/browser';
+import { newTexter } from '../../server/testing/texts';
 
 const world = await sharedWorld();
 const browser = await sharedBrowser(world);
 
-async function setTime(phone: Phone, label: string, clock: string) {
+async function pick(phone: Phone, label: string, value: string, field = label) {
   await phone.button(new RegExp(`^${label}`)).tap();
-  await phone.field(label).fill(clock);
+  await phone.field(field).fill(value);
   await phone.button('Set').tap();
 }
 
@@ -16,7 +17,7 @@ test('an administrator sets the times, a closed day and the timezone', async () 
   const phone = await browser.open(admin, 'settings');
   await phone.button(/^Store hours/).tap();
   await phone.button('Sunday').tap();
-  await setTime(phone, 'Saturday closes', '17:30');
+  await pick(phone, 'Saturday closes', '17:30');
   await phone.button('Saturday closes: 5:30 PM').waitFor();
   expect(await phone.violations()).toEqual([]);
   await phone.screenshot('store-hours');
@@ -24,9 +25,9 @@ test('an administrator sets the times, a closed day and the timezone', async () 
   await phone.button('Timezone: Central Time').tap();
   expect(await phone.violations()).toEqual([]);
   await phone.screenshot('store-hours-timezone');
-  await phone.field('Search by city or region').fill('atlantis');
+  await phone.field('Search by city or state').fill('atlantis');
   await phone.text(/^No timezone matches/).waitFor();
-  await phone.field('Search by city or region').fill('puerto rico');
+  await phone.field('Search by city or state').fill('puerto rico');
   await phone.button(/^Puerto Rico/).tap();
   await phone.button('Save').tap();
   await phone.text('Store hours saved').waitFor();
@@ -52,7 +53,7 @@ test('closing before opening, or a week with no open day, is not saved', async (
     width: 320,
     height: 640,
   });
-  await setTime(phone, 'Monday closes', '08:00');
+  await pick(phone, 'Monday closes', '08:00');
   await phone.text('Closing must be after opening.').waitFor();
   await phone.button('Save').tap();
   await phone.screenshot('store-hours-narrow');
@@ -85,4 +86,52 @@ test('a failed load offers Retry, and the form holds at 200% text', async () => 
   await phone.button(/^Monday opens/).tap();
   expect(await phone.violations()).toEqual([]);
   await phone.screenshot('store-hours-picker');
+});
+
+test('a second administrator’s save keeps the first one’s timezone', async () => {
+  const store = await world.newStore();
+  const second = await store.addPerson('Kim Vance', 'admin');
+  const alexs = await browser.open(store.admin, 'store-hours');
+  const kims = await browser.open(second, 'store-hours');
+  await kims.button('Sunday').tap();
+  for (const date of ['2020-12-25', '2099-12-25', '2099-07-04']) {
+    await pick(kims, 'Add a closed date', date, 'Closed date');
+    await kims.text(/^That date has passed|, 2099$/).first().waitFor();
+  }
+  await kims.screenshot('store-hours-holidays');
+  expect(await kims.violations()).toEqual([]);
+  await kims.button('Remove Sat, Jul 4, 2099').tap();
+
+  await alexs.button('Timezone: Central Time').tap();
+  await alexs.field('Search by city or state').fill('Seattle');
+  await alexs.button(/^Pacific Time/).tap();
+  for (const phone of [alexs, kims]) {
+    await phone.button('Save').tap();
+    await phone.text('Store hours saved').waitFor();
+  }
+  expect((await second.get('/store-hours')).body).toEqual({
+    timezone: 'America/Los_Angeles',
+    hours: { ...store.hours, 0: null },
+    closedDates: ['2099-12-25'],
+  });
+});
+
+test('staying open until midnight asks before it sends held texts', async () => {
+  const store = await world.newStore();
+  world.clock.set(store.at('21:00', '2027-01-06'));
+  const dana = await newTexter(world, store);
+  await dana.reply('See you soon');
+  const phone = await browser.open(store.admin, 'store-hours');
+  await pick(phone, 'Wednesday closes', '00:00');
+  await phone.button('Wednesday closes: Midnight').waitFor();
+  await phone.button('Save').tap();
+  await phone.text(/1 held text will go out at once/).waitFor();
+  await phone.screenshot('store-hours-held');
+  await phone.button('Keep editing').tap();
+  expect((await dana.latest()).status).toBe('held');
+
+  await phone.button('Save').tap();
+  await phone.button('Save and send').tap();
+  await phone.text('Store hours saved').waitFor();
+  expect((await dana.latest()).status).not.toBe('held');
 });

@@ -13,24 +13,51 @@ import { Section } from '../components/common/layout/Section';
 import { ListRow } from '../components/common/lists/ListRow';
 import { ProfileCard } from '../components/settings/ProfileCard';
 import {
+  awayStrings,
   hoursStrings,
   settingsStrings as strings,
   staffStrings,
 } from '../constants/strings/settings';
 import { useSession } from '../context/SessionContext';
 import { signOutWithWarning } from '../services/session/signOutWithWarning';
+import UserX from 'lucide-react-native/icons/user-x';
+import { MySwitches } from '../components/settings/MySwitches';
+
+const STORE_ROWS = [
+  {
+    action: 'setAway',
+    screen: 'Away',
+    icon: UserX,
+    title: awayStrings.title,
+    subtitle: strings.whoIsAwayDetail,
+  },
+  {
+    action: 'manageStaff',
+    screen: 'Staff',
+    icon: Users,
+    title: staffStrings.title,
+    subtitle: strings.staffDetail,
+  },
+  {
+    action: 'editStoreHours',
+    screen: 'StoreHours',
+    icon: Clock,
+    title: hoursStrings.title,
+    subtitle: strings.hoursDetail,
+  },
+] as const;
 
 export function SettingsScreen(): ReactElement {
   const navigation = useNavigation();
   const { user, dealership } = useSession();
-  const managesStaff = can(user, 'manageStaff');
-  const editsHours = can(user, 'editStoreHours');
+  const storeRows = STORE_ROWS.filter(({ action }) => can(user, action));
   return (
     <Screen
       scroll
       header={<PageHeader eyebrow={dealership.name} title={strings.title} />}
     >
       <ProfileCard user={user} />
+<MySwitches />
       <Section title={strings.texting}>
         <ListRow
           icon={MessageSquareText}
@@ -39,24 +66,17 @@ export function SettingsScreen(): ReactElement {
           onPress={() => navigation.navigate('Snippets')}
         />
       </Section>
-      {(managesStaff || editsHours) && (
+      {storeRows.length > 0 && (
         <Section title={strings.store}>
-          {managesStaff && (
+          {storeRows.map(({ screen, icon, title, subtitle }) => (
             <ListRow
-              icon={Users}
-              title={staffStrings.title}
-              subtitle={strings.staffDetail}
-              onPress={() => navigation.navigate('Staff')}
+              key={screen}
+              icon={icon}
+              title={title}
+              subtitle={subtitle}
+              onPress={() => navigation.navigate(screen)}
             />
-          )}
-          {editsHours && (
-            <ListRow
-              icon={Clock}
-              title={hoursStrings.title}
-              subtitle={strings.hoursDetail}
-              onPress={() => navigation.navigate('StoreHours')}
-            />
-          )}
+          ))}
         </Section>
       )}
       <Button

@@ -10,6 +10,7 @@ import { StaffEditor } from '../components/settings/StaffEditor';
 import { staffStrings } from '../constants/strings/settings';
 import { useAccounts } from '../hooks/settings/useAccounts';
 import type { ScreenProps } from '../types/navigation';
+import { UnlockButton } from '../components/settings/UnlockButton';
 
 export function StaffFormScreen({
   route,
@@ -28,6 +29,7 @@ export function StaffFormScreen({
   }
   return (
     <StaffEditor person={person}>
+      {person?.active && <UnlockButton person={person} />}
       {person && <AccountAccess person={person} staff={staff} />}
     </StaffEditor>
   );

@@ -37,7 +37,7 @@ export function AccountAccess({
     .filter(({ id, active }) => active && id !== person.id)
     .map(successor => ({
       label: successor.name,
-      detail: roleStrings[successor.role].label,
+      detail: `${roleStrings[successor.role].label} · ${successor.email}`,
       onPress: () => deactivate(successor),
     }));
   return (

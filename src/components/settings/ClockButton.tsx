@@ -5,6 +5,8 @@ import { layout, palette, radius } from '../../constants/theme';
 import { Tappable } from '../common/buttons/Tappable';
 import { DatePickerSheet } from '../common/overlays/DatePickerSheet';
 import { AppText } from '../common/text/AppText';
+import { MIDNIGHT } from '../../../core/hours';
+import { hoursStrings } from '../../constants/strings/settings';
 
 interface ClockButtonProps {
   label: string;
@@ -19,7 +21,8 @@ export function ClockButton({
   onPick,
 }: ClockButtonProps): ReactElement {
   const [picking, setPicking] = useState(false);
-  const shown = dateLabel(`2000-01-01T${clock}`, 'h:mm A');
+  const isMidnight = clock === MIDNIGHT;
+  const shown = isMidnight ? hoursStrings.midnight : dateLabel(`2000-01-01T${clock}`, 'h:mm A');
   return (
     <>
       <Tappable
@@ -34,7 +37,7 @@ export function ClockButton({
         onClose={() => setPicking(false)}
         title={label}
         mode="time"
-        value={clock}
+        value={isMidnight ? '00:00' : clock}
         onPick={onPick}
       />
     </>

@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { DayHours } from '../../../core/hours';
+import { MIDNIGHT, type DayHours } from '../../../core/hours';
 import { hoursStrings as strings } from '../../constants/strings/settings';
 import { Chip } from '../common/buttons/Chip';
 import { Card } from '../common/layout/Card';
@@ -48,7 +48,7 @@ export function DayHoursRow({
             <ClockButton
               label={strings.edge.close(day)}
               clock={hours.close}
-              onPick={close => onChange({ ...hours, close })}
+              onPick={close => onChange({ ...hours, close: close === '00:00' ? MIDNIGHT : close })}
             />
           </View>
         ) : (

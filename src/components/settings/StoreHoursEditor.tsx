@@ -11,6 +11,7 @@ import { Section } from '../common/layout/Section';
 import { AppText } from '../common/text/AppText';
 import { DayHoursRow } from './DayHoursRow';
 import { TimezoneSheet } from './TimezoneSheet';
+import { ClosedDates } from './ClosedDates';
 
 const MONDAY_FIRST = [...WEEKDAYS.slice(1), WEEKDAYS[0]];
 
@@ -23,6 +24,7 @@ export function StoreHoursEditor({
   const { control } = form;
   const timezone = useController({ control, name: 'timezone' });
   const { field: week } = useController({ control, name: 'hours' });
+  const closedDates = useController({ control, name: 'closedDates' });
   const [choosingZone, setChoosingZone] = useState(false);
   const problems = hoursProblems(week.value);
   // The server never saves a week with no open day.
@@ -59,6 +61,7 @@ export function StoreHoursEditor({
           />
         ))}
       </Section>
+<ClosedDates dates={closedDates.field.value} error={closedDates.fieldState.error?.message} onChange={closedDates.field.onChange} />
     </FormScreen>
   );
 }

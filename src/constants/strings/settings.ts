@@ -12,12 +12,18 @@ export const roleStrings = {
 
 export const settingsStrings = {
   title: 'Settings',
+  leads: 'Leads',
+  away: 'Away',
+  awayDetail: 'New leads go to colleagues. Your own customers stay with you',
+  nudges: 'Nudges',
+  nudgesDetail: 'Email me when a lead or a text is left waiting',
+  whoIsAwayDetail: 'Salespeople that new leads skip',
   texting: 'Texting',
   snippets: 'Snippets',
   snippetsDetail: 'Saved replies, yours and the store’s',
   store: 'Store',
   staffDetail: 'Accounts and roles',
-  hoursDetail: 'When texts go out, and the timezone',
+  hoursDetail: 'Opening times, holidays and the timezone',
   signOut: 'Sign out',
   unsent: (count: number): { title: string; message: string } => ({
     title:
@@ -29,6 +35,15 @@ export const settingsStrings = {
   }),
   signOutAnyway: 'Sign out anyway',
   stay: 'Stay signed in',
+};
+
+export const awayStrings = {
+  title: 'Who is away',
+  lead: 'New leads go to salespeople in turn. Switch someone to Away, and their turn is skipped.',
+  salespeople: 'Salespeople',
+  away: 'Away',
+  takingLeads: 'Taking leads',
+  nobodyLeft: 'No salesperson is taking leads, so new ones stay unassigned.',
 };
 
 export const staffStrings = {
@@ -44,15 +59,27 @@ export const staffStrings = {
   emailHint: 'Their sign-in codes go here.',
   role: 'Role',
   saved: (name: string): string => `${name} saved`,
+  changeEmail: 'Change email',
+  ownEmail: (email: string): { title: string; message: string } => ({
+    title: 'Change your own email?',
+    message: `Your sign-in codes will go to ${email}. Check every letter: with a typo you cannot sign in again. Your other devices are signed out.`,
+  }),
+  theirEmail: (email: string): { title: string; message: string } => ({
+    title: 'Change their email?',
+    message: `They are signed out everywhere, and sign in again with ${email}. For a different person, add an account instead.`,
+  }),
+  unlock: 'Unlock sign-in',
+  unlockHint: 'Locked out by wrong codes, or by asking for too many?',
+  wasUnlocked: (name: string): string => `${name} can ask for a new code now`,
   notYourself: 'You cannot deactivate yourself.',
   deactivate: 'Deactivate',
   whoTakes: (name: string): string => `Who takes ${name}’s customers?`,
   nobody: 'Leave them unassigned',
   confirmTitle: (name: string): string => `Deactivate ${name}?`,
-  confirmMessage: (successor?: string): string =>
+  confirmMessage: (successor?: { name: string; email: string }): string =>
     `They are signed out everywhere at once, and their unsent texts do not go out. ${
       successor
-        ? `${successor} takes their customers.`
+        ? `${successor.name} (${successor.email}) takes their customers.`
         : 'Their customers become unassigned.'
     }`,
   wasDeactivated: (name: string): string => `${name} deactivated`,
@@ -65,8 +92,8 @@ export const hoursStrings = {
   title: 'Store hours',
   lead: 'Texts written outside these hours are held until the store next opens.',
   timezone: 'Timezone',
-  searchTimezones: 'Search by city or region',
-  noTimezone: 'No timezone matches. Try the nearest large city.',
+  searchTimezones: 'Search by city or state',
+  noTimezone: 'No timezone matches. Try your state, or the nearest large city.',
   week: 'Open days',
   days: [
     'Sunday',
@@ -79,20 +106,19 @@ export const hoursStrings = {
   ],
   closed: 'Closed',
   to: 'to',
+  midnight: 'Midnight',
+  closedDates: 'Holidays',
+  closedDatesHint: 'The store is closed all day on these dates.',
+  addClosedDate: 'Add a closed date',
+  closedDate: 'Closed date',
+  reopen: (date: string): string => `Remove ${date}`,
+  datePassed: 'That date has passed.',
+  heldTitle: 'Send held texts now?',
+  saveAndSend: 'Save and send',
+  keepEditing: 'Keep editing',
   edge: {
     open: (day: string): string => `${day} opens`,
     close: (day: string): string => `${day} closes`,
   },
   saved: 'Store hours saved',
-};
-
-/** Offered first, under the names that stores know them by. */
-export const usualTimezones: Record<string, string | undefined> = {
-  'America/New_York': 'Eastern Time',
-  'America/Chicago': 'Central Time',
-  'America/Denver': 'Mountain Time',
-  'America/Phoenix': 'Arizona Time',
-  'America/Los_Angeles': 'Pacific Time',
-  'America/Anchorage': 'Alaska Time',
-  'Pacific/Honolulu': 'Hawaii Time',
 };

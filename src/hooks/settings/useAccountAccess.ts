@@ -34,7 +34,7 @@ export function useAccountAccess(person: User): AccountAccess {
     async deactivate(successor) {
       const confirmed = await askToConfirm({
         title: strings.confirmTitle(person.name),
-        message: strings.confirmMessage(successor?.name),
+        message: strings.confirmMessage(successor),
         confirmLabel: strings.deactivate,
         destructive: true,
       });

@@ -8,6 +8,9 @@ import { addAccount, changeAccount, STAFF_KEY } from '../../services/api/staff';
 import { raiseToast } from '../../services/prompts/toast';
 import { useLeaveGuard } from '../useLeaveGuard';
 import { useRecordId } from '../useRecordId';
+import { normaliseEmail } from '../../../core/signIn';
+import { useSession } from '../../context/SessionContext';
+import { askToConfirm } from '../../services/prompts/confirm';
 
 interface StaffForm {
   form: UseFormReturn<NewUser>;
@@ -18,6 +21,7 @@ interface StaffForm {
 export function useStaffForm(person?: User): StaffForm {
   const navigation = useNavigation();
   const queryClient = useQueryClient();
+  const { user } = useSession();
   const { id } = useRecordId();
   const { name = '', email = '', role = 'rep' } = person ?? {};
   const form = useForm<NewUser>({
@@ -28,6 +32,15 @@ export function useStaffForm(person?: User): StaffForm {
   const allowLeaving = useLeaveGuard(isDirty);
 
   const save = form.handleSubmit(async values => {
+    const newEmail = normaliseEmail(values.email);
+    if (person?.active && dirtyFields.email && newEmail !== person.email) {
+      const question =
+        person.id === user.id ? staffStrings.ownEmail : staffStrings.theirEmail;
+      const confirmLabel = staffStrings.changeEmail;
+      if (!(await askToConfirm({ ...question(newEmail), confirmLabel }))) {
+        return;
+      }
+    }
     // Only what was edited, so as not to undo another administrator's change.
     const edited = Object.entries(values).filter(
       ([field]) => field in dirtyFields,

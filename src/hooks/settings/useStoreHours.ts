@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useForm, type UseFormReturn } from 'react-hook-form';
-import type { StoreHours } from '../../../core/api/store';
+import type { StoreHours, StoreHoursChange } from '../../../core/api/store';
 import { hoursProblems } from '../../../core/hours';
 import { hoursStrings } from '../../constants/strings/settings';
 import { showServerErrors } from '../../services/api/formErrors';
@@ -13,8 +13,11 @@ import {
 import { raiseToast } from '../../services/prompts/toast';
 import { refreshAccount } from '../../services/session/account';
 import { useLeaveGuard } from '../useLeaveGuard';
+import { useState } from 'react';
+import { hasStatus } from '../../services/api/apiError';
+import { askToConfirm } from '../../services/prompts/confirm';
 
-/** Never from the cache: the form saves the whole week over what is there. */
+/** Never from the cache, since the form keeps the values that it starts with. */
 export function useStoreHours(): UseQueryResult<StoreHours> {
   return useQuery({
     queryKey: ['storeHours'],
@@ -31,22 +34,48 @@ export function useTimezones(): UseQueryResult<string[]> {
   });
 }
 
+/** Asks first if held texts would go out at once. False if that is declined. */
+async function saveAsking(change: StoreHoursChange): Promise<boolean> {
+  try {
+    await saveStoreHours({ ...change, sendHeldTexts: false });
+    return true;
+  } catch (error) {
+    if (!hasStatus(error, 409)) {
+      throw error;
+    }
+    const confirmed = await askToConfirm({
+      title: hoursStrings.heldTitle,
+      message: error.message,
+      confirmLabel: hoursStrings.saveAndSend,
+      cancelLabel: hoursStrings.keepEditing,
+    });
+    if (confirmed) {
+      await saveStoreHours(change);
+    }
+    return confirmed;
+  }
+}
+
 export function useStoreHoursForm(saved: StoreHours): {
   form: UseFormReturn<StoreHours>;
   save: () => void;
 } {
   const navigation = useNavigation();
-  const form = useForm({ defaultValues: saved });
+  // `saved` can be fetched again while the form is open.
+  const [before] = useState(saved);
+  const form = useForm({ defaultValues: before });
   const allowLeaving = useLeaveGuard(form.formState.isDirty);
 
   const save = form.handleSubmit(async values => {
-    // Said by the button too, since the day at fault may be scrolled away.
+    // Shown beside Save too, since the wrong day may be scrolled out of view.
     const [problem] = Object.values(hoursProblems(values.hours));
     if (problem) {
       return form.setError('root', { message: problem });
     }
     try {
-      await saveStoreHours(values);
+      if (!(await saveAsking({ ...values, before }))) {
+ return;
+ }
       await refreshAccount();
       raiseToast({ message: hoursStrings.saved });
       allowLeaving();

@@ -27,3 +27,15 @@ export async function changeAccount(
 ): Promise<User> {
   return (await http.patch<User>(`/staff/${userId}`, change)).data;
 }
+
+export async function unlockSignIn(userId: string): Promise<void> {
+  await http.post(`/staff/${userId}/unlock`);
+}
+
+export async function setAway(userId: string, away: boolean): Promise<void> {
+  await http[away ? 'put' : 'delete'](`/staff/${userId}/away`);
+}
+
+export async function setNudges(on: boolean): Promise<void> {
+  await http[on ? 'put' : 'delete']('/me/nudges');
+}
