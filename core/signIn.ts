@@ -4,6 +4,7 @@ import { HOUR, MINUTE, SECOND } from './time';
 export const CODE_LENGTH = 6;
 export const CODE_LIFETIME_MINUTES = 10;
 export const CODE_ATTEMPTS = 5;
+export const CODES_AN_HOUR = 10;
 export const RESEND_WAIT_SECONDS = 30;
 
 export const CODE_SENT_MESSAGE =

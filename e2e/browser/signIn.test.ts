@@ -2,7 +2,8 @@ import { expect, test } from 'vitest';
 import { MINUTE, SECOND } from '../../core/time';
 import { sharedWorld } from '../../server/testing/sharedWorld';
 import { sharedBrowser } from '../support/browser';
-import { askForCode, mailedCode } from '../support/browserSignIn';
+import { askForCode, mailedCode, signInByCode } from '../support/browserSignIn';
+import { doorOf } from '../../server/features/auth/testing/door';
 
 const world = await sharedWorld();
 const browser = await sharedBrowser(world);
@@ -108,6 +109,7 @@ test('a resend after 31 s kills the first code, and restarts the countdown', asy
 
   await boxes.fill(code);
   await phone.text('Code incorrect.').waitFor();
+  await phone.text('Use the code in the newest email.').waitFor();
   await boxes.fill(second);
   await phone.tab('Today').waitFor();
 });
@@ -117,6 +119,8 @@ test('going back keeps the email, and the code already sent still works', async 
   await phone.button('Use another email').tap();
   expect(await phone.field('Work email').inputValue()).toBe(rep.email);
   await phone.button('Send code').tap();
+  await phone.text(/^No new code was sent: codes go 30 seconds apart/).waitFor();
+  await phone.text(/^Resend in 0:\d\d$/).waitFor();
   await boxes.fill(code);
   await phone.tab('Today').waitFor();
 });
@@ -144,3 +148,77 @@ test.each(['**/auth/verify', '**/me'])(
     await phone.tab('Today').waitFor();
   },
 );
+
+test('a right code whose response is lost works on the next try', async () => {
+  const { phone, code, boxes } = await atCodeScreen();
+  await phone.page.route(
+    '**/auth/verify',
+    async route => {
+      await route.fetch();
+      await route.abort();
+    },
+    { times: 1 },
+  );
+  await boxes.fill(code);
+  await phone.button('Try again').tap();
+  await phone.tab('Today').waitFor();
+});
+
+test('Code entry survives a restart, until it is left or its code expires', async () => {
+  const { rep, phone, boxes } = await atCodeScreen();
+  await phone.page.reload();
+  await phone.text(/^Resend in 0:\d\d$/).waitFor();
+  await phone.button('Use another email').tap();
+  expect(await phone.field('Work email').inputValue()).toBe(rep.email);
+  await expect.poll(phone.stored).toBe('{}');
+
+  await askForCode(phone, 'nobody@anywhere.example');
+  await browser.passTime(10 * MINUTE);
+  await phone.page.reload();
+  await mailedCode(world, rep.email, () => askForCode(phone, rep.email));
+  await phone.page.reload();
+  await boxes.fill(world.codeFor(rep.email));
+  await phone.tab('Today').waitFor();
+});
+
+test('signing out and straight back in always gets a code', async () => {
+  const { rep } = await world.newStore();
+  const phone = await browser.open(null);
+  for (let time = 0; time < 3; time++) {
+    await signInByCode(phone, world, rep.email);
+    await phone.tab('Settings').tap();
+    await phone.button('Sign out').tap();
+  }
+  expect(world.mails.filter(({ to }) => to === rep.email)).toHaveLength(3);
+});
+
+test('an eleventh code in an hour names the wait, for an unknown email too', async () => {
+  const email = 'nobody@eleven.example';
+  for (let asked = 0; asked < 10; asked++) {
+    await doorOf(world, email).askAgain();
+  }
+  const phone = await browser.open(null);
+  await askForCode(phone, email);
+  await phone.text(/limit is 10 an hour.*resend in 56 minutes\.$/).waitFor();
+  expect(await phone.text(NEUTRAL).count()).toBe(0);
+});
+
+test('a lock names its wait, and an administrator lifts it in Staff', async () => {
+  const { rep, admin } = await world.newStore();
+  await doorOf(world, rep.email).lockOut();
+  const phone = await browser.open(null);
+  await askForCode(phone, rep.email);
+  await phone.text(/^No code was sent\..*Try again in 24 hours/).waitFor();
+  expect(await phone.violations()).toEqual([]);
+  await phone.screenshot('sign-in-locked');
+
+  const admins = await browser.open(admin, `staff/person?userId=${rep.id}`);
+  await admins.screenshot('staff-unlock');
+  await admins.button('Unlock sign-in').tap();
+  await admins.text('Sam Carter can ask for a new code now').waitFor();
+  const code = await mailedCode(world, rep.email, () =>
+    phone.button('Resend code').tap(),
+  );
+  await phone.field('6-digit code').fill(code);
+  await phone.tab('Today').waitFor();
+});

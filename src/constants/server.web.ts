@@ -1,2 +1,4 @@
-/** The server's origin: in a browser, the one that served the app. */
-export const SERVER_URL: string = window.location.origin;
+/** In a browser, the server is the one that served the app. */
+export const BUILT_IN_SERVER: string | undefined = window.location.origin;
+
+export const SUGGESTED_SERVER: string = '';

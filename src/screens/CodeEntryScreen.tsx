@@ -1,6 +1,5 @@
 import { useRef, type ReactElement } from 'react';
 import { StyleSheet, View, type TextInput } from 'react-native';
-import { CODE_SENT_MESSAGE } from '../../core/signIn';
 import { Button } from '../components/common/buttons/Button';
 import { BackHeader } from '../components/common/layout/BackHeader';
 import { Screen } from '../components/common/layout/Screen';
@@ -12,41 +11,41 @@ import { SignInHeading } from '../components/signIn/SignInHeading';
 import { signInStrings as strings } from '../constants/strings/signIn';
 import { useCodeEntry } from '../hooks/signIn/useCodeEntry';
 import type { ScreenProps } from '../types/navigation';
+import { CodeNotice } from '../components/signIn/CodeNotice';
 
 export function CodeEntryScreen({
   route,
   navigation,
 }: ScreenProps<'CodeEntry'>): ReactElement {
   const { email } = route.params;
-  const entry = useCodeEntry(email);
+  const form = useCodeEntry(email);
   const input = useRef<TextInput>(null);
   return (
     <Screen scroll header={<BackHeader />}>
       <SignInHeading title={strings.codeTitle}>
-        <AppText tone="muted">{CODE_SENT_MESSAGE}</AppText>
+        <CodeNotice />
         <AppText variant="figure">{email}</AppText>
       </SignInHeading>
       <CodeBoxes
         ref={input}
-        code={entry.code}
-        invalid={!!entry.error && entry.code === ''}
-        onChange={entry.type}
+        code={form.code}
+        invalid={!!form.error && form.code === ''}
+        onChange={form.type}
       />
-      <InlineError message={entry.error} />
-      {(entry.status === 'checking' || entry.status === 'resent') && (
+      <InlineError message={form.error} />
+      {(form.status === 'checking' || form.severalMails) && (
         <AppText role="status" variant="small" tone="muted">
-          {strings[entry.status]}
+          {form.status === 'checking' ? strings.checking : strings.useNewest}
         </AppText>
       )}
-      {entry.canRetry && (
-        <Button label={strings.tryAgain} onPress={entry.retry} />
+      {form.canRetry && (
+        <Button label={strings.tryAgain} onPress={form.retry} />
       )}
       <View style={styles.links}>
         <ResendControl
-          email={email}
-          busy={entry.status === 'resending'}
+          busy={form.status === 'resending'}
           onResend={() => {
-            entry.resend();
+            form.resend();
             input.current?.focus();
           }}
         />

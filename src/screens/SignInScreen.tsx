@@ -10,6 +10,8 @@ import { emailField } from '../constants/emailField';
 import { signInStrings as strings } from '../constants/strings/signIn';
 import { useEmailForm } from '../hooks/signIn/useEmailForm';
 import { useSessionState } from '../services/session/session';
+import { ServerLine } from '../components/signIn/ServerLine';
+import { BUILT_IN_SERVER } from '../constants/server';
 
 export function SignInScreen(): ReactElement {
   const { form, submit } = useEmailForm();
@@ -42,6 +44,7 @@ export function SignInScreen(): ReactElement {
       <AppText variant="small" tone="muted">
         {strings.noAccount}
       </AppText>
+      {!BUILT_IN_SERVER && <ServerLine />}
     </Screen>
   );
 }

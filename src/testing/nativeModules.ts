@@ -32,6 +32,7 @@ jest.mock('react-native-keychain', () => {
   const passwords = new Map();
   return {
     ACCESSIBLE: {},
+    getAllGenericPasswordServices: async () => [...passwords.keys()],
     getGenericPassword: async ({ service }) =>
       passwords.has(service) && { password: passwords.get(service) },
     setGenericPassword: async (_user, password, { service }) =>

@@ -1,13 +1,13 @@
-/** The origin to build in. Undefined leaves a debug build on the local server. */
+/** The origin to build in. With none, the app asks for its server. */
 function serverOrigin({ setting, release }) {
-  if (!setting && !release) {
+  if (!setting) {
     return undefined;
   }
   const url = URL.canParse(setting) ? new URL(setting) : null;
   const protocols = release ? ['https:'] : ['https:', 'http:'];
   if (!protocols.includes(url?.protocol) || url.href !== `${url.origin}/`) {
     throw new Error(
-      `WORKLIST_SERVER_URL is ${setting ? 'not usable' : 'not set'}. ` +
+      'WORKLIST_SERVER_URL is not usable. ' +
         `This build needs the server's ${release ? 'HTTPS ' : ''}address ` +
         'with no path, such as https://worklist.example.com.',
     );

@@ -5,13 +5,12 @@
 import { and, eq, sql } from 'drizzle-orm';
 import { maxBy } from 'es-toolkit';
 import type { CodeRequest } from '../../../core/api/auth';
-import { RESEND_WAIT_SECONDS, type CodeLimit } from '../../../core/signIn';
+import { CODES_AN_HOUR, RESEND_WAIT_SECONDS, type CodeLimit } from '../../../core/signIn';
 import { DAY, HOUR, SECOND, toIso } from '../../../core/time';
 import type { Db } from '../../platform/db/engine';
 import { loginCodes } from '../../platform/db/tables/auth';
 import { hashToken } from '../../platform/tokens';
 
-const CODES_AN_HOUR = 10;
 const MISSES_A_DAY = 20;
 
 export type CodeRow = typeof loginCodes.$inferSelect;

@@ -3,23 +3,26 @@ import { RESEND_WAIT_SECONDS } from '../../../core/signIn';
 import { SECOND } from '../../../core/time';
 import { signInStrings } from '../../constants/strings/signIn';
 import { useNow } from '../../hooks/useNow';
-import { useResendTimes } from '../../services/session/codeRequests';
+import { useCodeRequest } from '../../services/session/codeRequests';
 import { Button } from '../common/buttons/Button';
 import { AppText } from '../common/text/AppText';
 
 interface ResendControlProps {
-  email: string;
   busy: boolean;
   onResend: () => void;
 }
 
 /** Counts down to a moment, not by ticks, which stop while the mail app is open. */
 export function ResendControl({
-  email,
   busy,
   onResend,
 }: ResendControlProps): ReactElement {
-  const resendAt = useResendTimes(times => times[email] ?? 0);
+  // An administrator can lift the longer waits, so those leave the button on.
+  const resendAt = useCodeRequest(request =>
+    request && (request.limit ?? 'too_soon') === 'too_soon'
+      ? request.resendAt
+      : 0,
+  );
   const left = Math.min(
     Math.ceil((resendAt - useNow(SECOND)) / SECOND),
     RESEND_WAIT_SECONDS,

@@ -7,29 +7,33 @@ import {
   isUnreachable,
 } from '../../services/api/apiError';
 import { signInWith, verifyCode } from '../../services/session/account';
-import { forgetSentCode, sendCode } from '../../services/session/codeRequests';
+import { forgetCodeRequest, sendCode, useCodeRequest } from '../../services/session/codeRequests';
 import { codeDigits } from '../../utils/codeDigits';
 
-interface CodeEntry {
+interface CodeForm {
   code: string;
-  status: 'typing' | 'checking' | 'resending' | 'resent';
+  status: 'typing' | 'checking' | 'resending';
+  /** There may be an older mail, whose code no longer works. */
+  severalMails: boolean;
   error?: string;
-  /** The digits were not judged, so they are kept for another try. */
+  /** The server did not check the digits, so they are kept for another try. */
   canRetry: boolean;
   type: (entered: string) => void;
   retry: () => void;
   resend: () => void;
 }
 
-export function useCodeEntry(email: string): CodeEntry {
+export function useCodeEntry(email: string): CodeForm {
   const [code, setCode] = useState('');
-  const [status, setStatus] = useState<CodeEntry['status']>('typing');
+  const [status, setStatus] = useState<CodeForm['status']>('typing');
   const [error, setError] = useState<string>();
+  const [severalMails, setSeveralMails] = useState(false);
+  const retryKey = useCodeRequest(request => request?.retryKey);
   // A code works once, so its token is kept if the step after it fails.
   const token = useRef<string | null>(null);
 
   async function attempt(
-    during: CodeEntry['status'],
+    during: CodeForm['status'],
     step: () => Promise<void>,
   ): Promise<void> {
     setStatus(during);
@@ -37,7 +41,6 @@ export function useCodeEntry(email: string): CodeEntry {
     try {
       await step();
     } catch (failure) {
-      setStatus('typing');
       setError(
         isUnreachable(failure) ? signInStrings.offline : describeError(failure),
       );
@@ -46,20 +49,22 @@ export function useCodeEntry(email: string): CodeEntry {
         setCode('');
       }
     }
+    setStatus('typing');
   }
 
   const check = (digits: string) =>
     attempt('checking', async () => {
-      token.current ??= await verifyCode(email, digits);
-      forgetSentCode(email);
+      token.current ??= await verifyCode(email, digits, retryKey);
       await signInWith(token.current);
+      await forgetCodeRequest();
     });
 
-  const busy = status === 'checking' || status === 'resending';
+  const busy = status !== 'typing';
 
   return {
     code,
     status,
+    severalMails,
     error,
     canRetry: !busy && code.length === CODE_LENGTH,
     type(entered) {
@@ -75,9 +80,9 @@ export function useCodeEntry(email: string): CodeEntry {
     retry: () => check(code),
     resend: () =>
       attempt('resending', async () => {
-        await sendCode(email);
+        const { limit } = await sendCode(email);
         setCode('');
-        setStatus('resent');
+        setSeveralMails(limit !== 'locked');
       }),
   };
 }

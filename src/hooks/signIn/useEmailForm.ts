@@ -4,7 +4,7 @@ import { normaliseEmail } from '../../../core/signIn';
 import { signInStrings } from '../../constants/strings/signIn';
 import { isUnreachable } from '../../services/api/apiError';
 import { showServerErrors } from '../../services/api/formErrors';
-import { sendCode } from '../../services/session/codeRequests';
+import { sendCode, useCodeRequest } from '../../services/session/codeRequests';
 
 interface EmailForm {
   form: UseFormReturn<{ email: string }>;
@@ -13,7 +13,8 @@ interface EmailForm {
 
 export function useEmailForm(): EmailForm {
   const navigation = useNavigation();
-  const form = useForm({ defaultValues: { email: '' } });
+  const form = useForm({
+ defaultValues: { email: useCodeRequest.getState()?.email ?? '' } });
 
   const submit = form.handleSubmit(async values => {
     const email = normaliseEmail(values.email);

@@ -3,9 +3,12 @@ import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { readSecret } from '../../services/device/secrets';
 import { openApp } from '../../testing/app';
 import { codeFor, newStore } from '../../testing/server';
+import { atTheBack, saveItem, useOutbox } from '../../services/outbox/outbox';
+import { refreshAccount } from '../../services/session/account';
+import { currentSession } from '../../services/session/session';
 
 async function signInByCode(email) {
-  fireEvent.changeText(screen.getByLabelText('Work email'), email);
+  fireEvent.changeText(await screen.findByLabelText('Work email'), email);
   fireEvent.press(screen.getByRole('button', { name: 'Send code' }));
   const boxes = await screen.findByLabelText('6-digit code');
   await waitFor(async () => expect(await codeFor(email)).not.toBeNull());
@@ -41,4 +44,23 @@ test('deactivation returns to Sign-in at once and wipes the phone', async () => 
     expect(await AsyncStorage.getAllKeys()).toEqual([]),
   );
   expect(await readSecret('session')).toBeNull();
+});
+
+test('an expired session returns to Sign-in, and keeps only unsent texts', async () => {
+  const { rep } = await newStore();
+  await openApp(rep);
+  await saveItem({ ...atTheBack(), id: 'a', type: 'text', status: 'refused' });
+  // To the server, an expired session that it has dropped is an unknown token.
+  currentSession().token = 'dropped';
+  await refreshAccount();
+
+  await screen.findByText(/^Your session has expired/);
+  await waitFor(async () =>
+    expect(await AsyncStorage.getAllKeys()).toEqual([
+      `kept/${rep.id}/outbox/a`,
+    ]),
+  );
+  await signInByCode(rep.email);
+  await screen.findByRole('tab', { name: 'Today' });
+  expect(useOutbox.getState()).toHaveLength(1);
 });

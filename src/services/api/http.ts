@@ -1,16 +1,17 @@
 import axios, { type AxiosError, type AxiosResponse } from 'axios';
 import type { ErrorBody } from '../../../core/api/common';
 import { SECOND } from '../../../core/time';
-import { SERVER_URL } from '../../constants/server';
 import { commonStrings } from '../../constants/strings/common';
 import { useConnection } from '../live/connection';
 import { currentToken, endSession } from '../session/session';
 import { ApiError } from './apiError';
+import { useServerAddress } from '../session/serverAddress';
 
 declare module 'axios' {
   interface AxiosRequestConfig {
     /** The session that was open when the request was made. */
     sessionToken?: string;
+    sentAt?: number;
   }
 }
 
@@ -19,11 +20,10 @@ const { errors } = commonStrings;
 const GATEWAY_STATUSES = [502, 503, 504];
 
 /**
- * Every request goes through this, and fails with an `ApiError`. An answer
- * that lands after its session has ended fails as unreachable.
+ * Every request goes through this, and fails with an `ApiError`. A response
+ * that arrives after its session has ended fails as unreachable.
  */
 export const http = axios.create({
-  baseURL: SERVER_URL,
   timeout: 15 * SECOND,
   transitional: { clarifyTimeoutError: true },
 });
@@ -31,10 +31,11 @@ export const http = axios.create({
 /** Asks the server whether it is there, and records the answer. */
 export async function checkServer(): Promise<void> {
   const serverAnswers = await axios
-    .get(`${SERVER_URL}/healthz`, { timeout: 5 * SECOND })
+    .get('/healthz', { baseURL: useServerAddress.getState(), timeout: 5 * SECOND })
     .then(
       () => true,
-      () => false,
+      // With a full disk the server still serves reads, and explains each refusal.
+      failure => failure.response?.data?.error?.code === 'disk_full',
     );
   useConnection.setState({ serverAnswers });
 }
@@ -51,14 +52,21 @@ function accept(response: AxiosResponse): AxiosResponse {
   return response;
 }
 
+/** Android reports a time-out as a plain network error, so the clock decides. */
+function timedOut({ code, config, response }: AxiosError): boolean {
+  const { sentAt = Infinity, timeout } = config ?? {};
+  const overdue = !response && Date.now() - sentAt >= (timeout || Infinity);
+  return code === 'ETIMEDOUT' || overdue;
+}
+
 function refuse(failure: AxiosError<Partial<ErrorBody> | null>): never {
   const { response, config, code } = failure;
   if (code === 'ERR_CANCELED') {
     throw new ApiError(0, 'cancelled', errors.unexpected);
   }
   dropIfLate(config?.sessionToken);
-  if (code === 'ETIMEDOUT') {
-    // One slow answer does not mean that the server is down.
+  if (timedOut(failure)) {
+    // One slow response does not mean that the server is down.
     void checkServer();
     throw new ApiError(0, 'timeout', errors.timeout);
   }
@@ -82,6 +90,8 @@ function refuse(failure: AxiosError<Partial<ErrorBody> | null>): never {
 // Synchronous, so that a request never picks up the next user's token.
 http.interceptors.request.use(
   config => {
+    config.baseURL = useServerAddress.getState();
+    config.sentAt = Date.now();
     config.sessionToken = currentToken();
     if (config.sessionToken) {
       config.headers.setAuthorization(`Bearer ${config.sessionToken}`);

@@ -1,4 +1,5 @@
 import NetInfo from '@react-native-community/netinfo';
+import { onForeground } from './foreground';
 
 // Only our own server's reachability matters, so netinfo pings nobody.
 NetInfo.configure({ reachabilityShouldRun: () => false });
@@ -7,7 +8,10 @@ NetInfo.configure({ reachabilityShouldRun: () => false });
 export function watchNetwork(
   listener: (connected: boolean) => void,
 ): () => void {
-  return NetInfo.addEventListener(state =>
-    listener(state.isConnected !== false),
-  );
+  const stops = [
+    NetInfo.addEventListener(state => listener(state.isConnected !== false)),
+    // iOS does not report a change that happened while the app was away.
+    onForeground(() => NetInfo.refresh()),
+  ];
+  return () => stops.forEach(stop => stop());
 }

@@ -1,5 +1,6 @@
 import {
   ACCESSIBLE,
+  getAllGenericPasswordServices,
   getGenericPassword,
   resetGenericPassword,
   setGenericPassword,
@@ -19,4 +20,10 @@ export async function saveSecret(name: string, value: string): Promise<void> {
 
 export async function forgetSecret(name: string): Promise<void> {
   await resetGenericPassword({ service: name });
+}
+
+export async function forgetAllSecrets(): Promise<void> {
+  for (const name of await getAllGenericPasswordServices()) {
+    await forgetSecret(name);
+  }
 }

@@ -13,6 +13,12 @@ export async function forgetSecret(name: string): Promise<void> {
   localStorage.removeItem(keyOf(name));
 }
 
+export async function forgetAllSecrets(): Promise<void> {
+  Object.keys(localStorage)
+    .filter(key => key.startsWith(keyOf('')))
+    .forEach(key => localStorage.removeItem(key));
+}
+
 // Tabs share one session, so when another signs in or out, this one follows.
 window.addEventListener('storage', ({ key }) => {
   if (key === keyOf('session')) {

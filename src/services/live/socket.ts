@@ -2,10 +2,10 @@ import ReconnectingWebSocket from 'reconnecting-websocket';
 import type { SocketToken } from '../../../core/api/auth';
 import type { ClientFrame, ServerEvent } from '../../../core/api/events';
 import { SECOND } from '../../../core/time';
-import { SERVER_URL } from '../../constants/server';
 import { http } from '../api/http';
 import { onForeground } from '../device/foreground';
 import { onOnlineChange } from './connection';
+import { useServerAddress } from '../session/serverAddress';
 
 /** The server's events, and `connected` for each time that the socket opens. */
 export type SocketEvent = ServerEvent | { type: 'connected' };
@@ -39,7 +39,8 @@ async function socketAddress(): Promise<string> {
     ({ data }) => data.token,
     () => '',
   );
-  return `${SERVER_URL.replace(/^http/, 'ws')}/ws?token=${token}`;
+  const origin = useServerAddress.getState()?.replace(/^http/, 'ws');
+  return `${origin}/ws?token=${token}`;
 }
 
 /** Keeps the session's one socket open until the returned function is called. */

@@ -1,6 +1,7 @@
 import type {
   CodeAttempt,
   CodeRequest,
+  CodeResponse,
   Me,
   SignedIn,
 } from '../../../core/api/auth';
@@ -15,7 +16,7 @@ import {
   type Account,
 } from './session';
 
-const bearing = (token?: string) => ({
+const withToken = (token?: string) => ({
   headers: { Authorization: `Bearer ${token}` },
 });
 
@@ -30,22 +31,27 @@ async function identify(email: string): Promise<CodeRequest> {
 
 async function fetchAccount(token?: string): Promise<Account> {
   const askedAt = Date.now();
-  const { data } = await http.get<Me>('/me', bearing(token));
+  const { data } = await http.get<Me>('/me', withToken(token));
   const { serverTime, ...me } = data;
   const offset = Date.parse(serverTime) - Date.now();
-  // A gap that the trip itself explains is no sign of a wrong clock.
+  // The request takes time, so only a larger gap means that our clock is wrong.
   const wrongClock = Math.abs(offset) > Date.now() - askedAt + SECOND;
   return { ...me, clockOffset: wrongClock ? offset : 0 };
 }
 
-export async function requestCode(email: string): Promise<void> {
-  await http.post('/auth/code', await identify(email));
+export async function requestCode(email: string): Promise<CodeResponse> {
+  const request = await identify(email);
+  return (await http.post<CodeResponse>('/auth/code', request)).data;
 }
 
 /** Spends a code, and returns the session's token. */
-export async function verifyCode(email: string, code: string): Promise<string> {
-  const answer: CodeAttempt = { ...(await identify(email)), code };
-  const { data } = await http.post<SignedIn>('/auth/verify', answer);
+export async function verifyCode(
+  email: string,
+  code: string,
+  retryKey?: string,
+): Promise<string> {
+  const attempt: CodeAttempt = { ...(await identify(email)), code, retryKey };
+  const { data } = await http.post<SignedIn>('/auth/verify', attempt);
   await saveSecret(deviceKeyName(email), data.deviceKey);
   return data.token;
 }
@@ -63,6 +69,6 @@ export async function refreshAccount(): Promise<void> {
 export async function signOut(): Promise<void> {
   const token = currentToken();
   const wiped = endSession('signedOut');
-  http.post('/auth/sign-out', undefined, bearing(token)).catch(() => {});
+  http.post('/auth/sign-out', undefined, withToken(token)).catch(() => {});
   await wiped;
 }

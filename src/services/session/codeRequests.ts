@@ -1,27 +1,58 @@
+import AsyncStorage from '@react-native-async-storage/async-storage';
+import { v4 as newId } from 'uuid';
 import { create } from 'zustand';
-import { RESEND_WAIT_SECONDS } from '../../../core/signIn';
-import { SECOND } from '../../../core/time';
+import { CODE_LIFETIME_MINUTES, type CodeLimit } from '../../../core/signIn';
+import { MINUTE, SECOND } from '../../../core/time';
+import { reportError } from '../device/crashReports';
 import { requestCode } from './account';
 
-/** By email, the moment from which the server will send another code. */
-export const useResendTimes = create<Record<string, number | undefined>>(
-  () => ({}),
-);
-
-/**
- * Inside the wait the server sends nothing and the last code stands, so going
- * back and forth between the screens must not restart the countdown.
- */
-export async function sendCode(email: string): Promise<void> {
-  if ((useResendTimes.getState()[email] ?? 0) <= Date.now()) {
-    await requestCode(email);
-    useResendTimes.setState({
-      [email]: Date.now() + RESEND_WAIT_SECONDS * SECOND,
-    });
-  }
+export interface CodeRequestState {
+  email: string;
+  askedAt: number;
+  /** Why the server made no new code, if it made none. */
+  limit: CodeLimit | null;
+  resendAt: number;
+  /** Lets the right code be tried again when its response is lost. */
+  retryKey: string;
 }
 
-/** Once a code is spent, the next sign-in must ask for another, however soon. */
-export function forgetSentCode(email: string): void {
-  useResendTimes.setState({ [email]: undefined });
+/** Saved, since a phone may close the app while its owner reads the mail. */
+const RECORD = 'code-request';
+
+/** The latest request for a code, for as long as Code entry is open. */
+export const useCodeRequest = create<CodeRequestState | null>(() => null);
+
+export async function sendCode(email: string): Promise<CodeRequestState> {
+  const { limit, waitSeconds } = await requestCode(email);
+  const askedAt = Date.now();
+  const request = {
+    email,
+    askedAt,
+    limit,
+    resendAt: askedAt + waitSeconds * SECOND,
+    retryKey: useCodeRequest.getState()?.retryKey ?? newId(),
+  };
+  await AsyncStorage.setItem(RECORD, JSON.stringify(request)).catch(
+    reportError,
+  );
+  useCodeRequest.setState(request, true);
+  return request;
+}
+
+export async function forgetCodeRequest(): Promise<void> {
+  useCodeRequest.setState(null, true);
+  await AsyncStorage.removeItem(RECORD).catch(reportError);
+}
+
+/** The request that was open when the app closed, if its code can still work. */
+export async function restoreCodeRequest(): Promise<CodeRequestState | null> {
+  const saved = await AsyncStorage.getItem(RECORD).catch(reportError);
+  const request: CodeRequestState | null = saved ? JSON.parse(saved) : null;
+  const oldest = Date.now() - CODE_LIFETIME_MINUTES * MINUTE;
+  if (request && request.askedAt > oldest) {
+    useCodeRequest.setState(request, true);
+  } else {
+    await forgetCodeRequest();
+  }
+  return useCodeRequest.getState();
 }

@@ -19,6 +19,7 @@ import {
   wipeLeftovers,
   type UserStorage,
 } from './userStorage';
+import { restoreServerAddress, useServerAddress } from './serverAddress';
 
 /** What `/me` last said, and how far the server's clock was ahead of ours. */
 export type Account = Omit<Me, 'serverTime'> & { clockOffset: number };
@@ -76,6 +77,10 @@ export async function beginSession(
 }
 
 async function findSession(): Promise<OpenSession | null> {
+  await restoreServerAddress();
+  if (!useServerAddress.getState()) {
+    return null;
+  }
   const secret = await inTurn(() => readSecret(SECRET));
   if (secret) {
     const { token, userId } = JSON.parse(secret);
