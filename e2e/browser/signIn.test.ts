@@ -1,9 +1,9 @@
 import { expect, test } from 'vitest';
 import { MINUTE, SECOND } from '../../core/time';
+import { doorOf } from '../../server/features/auth/testing/door';
 import { sharedWorld } from '../../server/testing/sharedWorld';
 import { sharedBrowser } from '../support/browser';
 import { askForCode, mailedCode, signInByCode } from '../support/browserSignIn';
-import { doorOf } from '../../server/features/auth/testing/door';
 
 const world = await sharedWorld();
 const browser = await sharedBrowser(world);
@@ -119,7 +119,9 @@ test('going back keeps the email, and the code already sent still works', async 
   await phone.button('Use another email').tap();
   expect(await phone.field('Work email').inputValue()).toBe(rep.email);
   await phone.button('Send code').tap();
-  await phone.text(/^No new code was sent: codes go 30 seconds apart/).waitFor();
+  await phone
+    .text(/^No new code was sent: codes go 30 seconds apart/)
+    .waitFor();
   await phone.text(/^Resend in 0:\d\d$/).waitFor();
   await boxes.fill(code);
   await phone.tab('Today').waitFor();

@@ -85,7 +85,10 @@ test('acceptance 12: deactivating a rep signs them out and hands over their cust
   const store = await world.newStore();
   await store.addCustomer({ name: 'Dana Whitfield', leads: [{}] });
   await store.admin.post('/staff', {
- name: 'Luis Ortega', email: store.rep.email.replace('sam', 'second'), role: 'rep' });
+    name: 'Luis Ortega',
+    email: store.rep.email.replace('sam', 'second'),
+    role: 'rep',
+  });
   const reps = await browser.open(store.rep, 'settings');
   await reps.text('Sam Carter').waitFor();
 
@@ -145,7 +148,9 @@ test('a new email is confirmed, and signs its account out of other devices', asy
   await phone.button(/^Alex Morgan/).tap();
   await phone.field('Work email').fill(`typo.${admin.email}`);
   await phone.button('Save').tap();
-  await phone.text(new RegExp(`codes will go to typo.${admin.email}`)).waitFor();
+  await phone
+    .text(new RegExp(`codes will go to typo.${admin.email}`))
+    .waitFor();
   await phone.screenshot('staff-own-email');
   await phone.button('Cancel').tap();
   expect((await admin.get('/me')).body.user.email).toBe(admin.email);

@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 import { sharedWorld } from '../../server/testing/sharedWorld';
-import { sharedBrowser, type Phone } from '../support/browser';
 import { newTexter } from '../../server/testing/texts';
+import { sharedBrowser, type Phone } from '../support/browser';
 
 const world = await sharedWorld();
 const browser = await sharedBrowser(world);
@@ -96,7 +96,10 @@ test('a second administrator’s save keeps the first one’s timezone', async (
   await kims.button('Sunday').tap();
   for (const date of ['2020-12-25', '2099-12-25', '2099-07-04']) {
     await pick(kims, 'Add a closed date', date, 'Closed date');
-    await kims.text(/^That date has passed|, 2099$/).first().waitFor();
+    await kims
+      .text(/^That date has passed|, 2099$/)
+      .first()
+      .waitFor();
   }
   await kims.screenshot('store-hours-holidays');
   expect(await kims.violations()).toEqual([]);

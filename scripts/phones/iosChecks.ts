@@ -4,9 +4,9 @@ import { basename, join } from 'node:path';
 import { XMLValidator } from 'fast-xml-parser';
 import { parse } from 'plist';
 import { project } from 'xcode';
+import { NATIVE_LIBRARIES } from './libraryChecks';
 import type { Checks } from './project';
 import { APP_ID, fontFiles, IOS_APP, readText } from './project';
-import { NATIVE_LIBRARIES } from './libraryChecks';
 
 interface Info {
   CFBundleURLTypes: { CFBundleURLSchemes: string[] }[];
@@ -110,7 +110,9 @@ export const iosChecks: Checks = {
   'iOS: the privacy manifest is shipped, and declares crash reports'() {
     const file = 'PrivacyInfo.xcprivacy';
     assert.ok(filesOf('PBXResourcesBuildPhase').includes(file));
-    const manifest = parse(readText(`${IOS_APP}/${file}`)) as unknown as PrivacyManifest;
+    const manifest = parse(
+      readText(`${IOS_APP}/${file}`),
+    ) as unknown as PrivacyManifest;
     // Sentry's guide lists the first three. Reports carry the user's id, which links them all.
     assert.deepEqual(
       manifest.NSPrivacyCollectedDataTypes.map(data => [

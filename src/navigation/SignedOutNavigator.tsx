@@ -1,11 +1,18 @@
-import { NavigationContainer, type InitialState, type LinkingOptions } from '@react-navigation/native';
+import {
+  NavigationContainer,
+  type InitialState,
+  type LinkingOptions,
+} from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useEffect, useState, type ReactElement } from 'react';
 import { BUILT_IN_SERVER } from '../constants/server';
 import { CodeEntryScreen } from '../screens/CodeEntryScreen';
 import { ServerScreen } from '../screens/ServerScreen';
 import { SignInScreen } from '../screens/SignInScreen';
-import { forgetCodeRequest, restoreCodeRequest } from '../services/session/codeRequests';
+import {
+  forgetCodeRequest,
+  restoreCodeRequest,
+} from '../services/session/codeRequests';
 import { useServerAddress } from '../services/session/serverAddress';
 import type { StackRoutes } from '../types/navigation';
 import { containerLook } from './containerLook';

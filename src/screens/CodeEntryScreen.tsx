@@ -6,12 +6,12 @@ import { Screen } from '../components/common/layout/Screen';
 import { AppText } from '../components/common/text/AppText';
 import { InlineError } from '../components/common/text/InlineError';
 import { CodeBoxes } from '../components/signIn/CodeBoxes';
+import { CodeNotice } from '../components/signIn/CodeNotice';
 import { ResendControl } from '../components/signIn/ResendControl';
 import { SignInHeading } from '../components/signIn/SignInHeading';
 import { signInStrings as strings } from '../constants/strings/signIn';
 import { useCodeEntry } from '../hooks/signIn/useCodeEntry';
 import type { ScreenProps } from '../types/navigation';
-import { CodeNotice } from '../components/signIn/CodeNotice';
 
 export function CodeEntryScreen({
   route,

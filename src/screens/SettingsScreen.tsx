@@ -1,7 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import Clock from 'lucide-react-native/icons/clock';
+import FileUp from 'lucide-react-native/icons/file-up';
 import LogOut from 'lucide-react-native/icons/log-out';
 import MessageSquareText from 'lucide-react-native/icons/message-square-text';
+import UserX from 'lucide-react-native/icons/user-x';
 import Users from 'lucide-react-native/icons/users';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
@@ -11,6 +13,7 @@ import { PageHeader } from '../components/common/layout/PageHeader';
 import { Screen } from '../components/common/layout/Screen';
 import { Section } from '../components/common/layout/Section';
 import { ListRow } from '../components/common/lists/ListRow';
+import { MySwitches } from '../components/settings/MySwitches';
 import { ProfileCard } from '../components/settings/ProfileCard';
 import {
   awayStrings,
@@ -20,8 +23,6 @@ import {
 } from '../constants/strings/settings';
 import { useSession } from '../context/SessionContext';
 import { signOutWithWarning } from '../services/session/signOutWithWarning';
-import UserX from 'lucide-react-native/icons/user-x';
-import { MySwitches } from '../components/settings/MySwitches';
 
 const STORE_ROWS = [
   {
@@ -30,6 +31,13 @@ const STORE_ROWS = [
     icon: UserX,
     title: awayStrings.title,
     subtitle: strings.whoIsAwayDetail,
+  },
+  {
+    action: 'importFiles',
+    screen: 'Import',
+    icon: FileUp,
+    title: strings.import,
+    subtitle: strings.importDetail,
   },
   {
     action: 'manageStaff',
@@ -57,7 +65,7 @@ export function SettingsScreen(): ReactElement {
       header={<PageHeader eyebrow={dealership.name} title={strings.title} />}
     >
       <ProfileCard user={user} />
-<MySwitches />
+      <MySwitches />
       <Section title={strings.texting}>
         <ListRow
           icon={MessageSquareText}

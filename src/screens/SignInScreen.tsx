@@ -5,13 +5,13 @@ import { TextField } from '../components/common/forms/TextField';
 import { Screen } from '../components/common/layout/Screen';
 import { AppText } from '../components/common/text/AppText';
 import { AppMark } from '../components/signIn/AppMark';
+import { ServerLine } from '../components/signIn/ServerLine';
 import { SignInHeading } from '../components/signIn/SignInHeading';
 import { emailField } from '../constants/emailField';
+import { BUILT_IN_SERVER } from '../constants/server';
 import { signInStrings as strings } from '../constants/strings/signIn';
 import { useEmailForm } from '../hooks/signIn/useEmailForm';
 import { useSessionState } from '../services/session/session';
-import { ServerLine } from '../components/signIn/ServerLine';
-import { BUILT_IN_SERVER } from '../constants/server';
 
 export function SignInScreen(): ReactElement {
   const { form, submit } = useEmailForm();

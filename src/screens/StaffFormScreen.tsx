@@ -7,10 +7,10 @@ import {
 import { Screen } from '../components/common/layout/Screen';
 import { AccountAccess } from '../components/settings/AccountAccess';
 import { StaffEditor } from '../components/settings/StaffEditor';
+import { UnlockButton } from '../components/settings/UnlockButton';
 import { staffStrings } from '../constants/strings/settings';
 import { useAccounts } from '../hooks/settings/useAccounts';
 import type { ScreenProps } from '../types/navigation';
-import { UnlockButton } from '../components/settings/UnlockButton';
 
 export function StaffFormScreen({
   route,

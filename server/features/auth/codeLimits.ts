@@ -5,7 +5,11 @@
 import { and, eq, sql } from 'drizzle-orm';
 import { maxBy } from 'es-toolkit';
 import type { CodeRequest } from '../../../core/api/auth';
-import { CODES_AN_HOUR, RESEND_WAIT_SECONDS, type CodeLimit } from '../../../core/signIn';
+import {
+  CODES_AN_HOUR,
+  RESEND_WAIT_SECONDS,
+  type CodeLimit,
+} from '../../../core/signIn';
 import { DAY, HOUR, SECOND, toIso } from '../../../core/time';
 import type { Db } from '../../platform/db/engine';
 import { loginCodes } from '../../platform/db/tables/auth';

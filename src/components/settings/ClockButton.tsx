@@ -1,12 +1,12 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
+import { MIDNIGHT } from '../../../core/hours';
 import { dateLabel } from '../../../core/time';
+import { hoursStrings } from '../../constants/strings/settings';
 import { layout, palette, radius } from '../../constants/theme';
 import { Tappable } from '../common/buttons/Tappable';
 import { DatePickerSheet } from '../common/overlays/DatePickerSheet';
 import { AppText } from '../common/text/AppText';
-import { MIDNIGHT } from '../../../core/hours';
-import { hoursStrings } from '../../constants/strings/settings';
 
 interface ClockButtonProps {
   label: string;
@@ -22,7 +22,9 @@ export function ClockButton({
 }: ClockButtonProps): ReactElement {
   const [picking, setPicking] = useState(false);
   const isMidnight = clock === MIDNIGHT;
-  const shown = isMidnight ? hoursStrings.midnight : dateLabel(`2000-01-01T${clock}`, 'h:mm A');
+  const shown = isMidnight
+    ? hoursStrings.midnight
+    : dateLabel(`2000-01-01T${clock}`, 'h:mm A');
   return (
     <>
       <Tappable

@@ -48,7 +48,12 @@ export function DayHoursRow({
             <ClockButton
               label={strings.edge.close(day)}
               clock={hours.close}
-              onPick={close => onChange({ ...hours, close: close === '00:00' ? MIDNIGHT : close })}
+              onPick={close =>
+                onChange({
+                  ...hours,
+                  close: close === '00:00' ? MIDNIGHT : close,
+                })
+              }
             />
           </View>
         ) : (

@@ -9,9 +9,9 @@ import { FieldButton } from '../common/forms/FieldButton';
 import { FormScreen } from '../common/forms/FormScreen';
 import { Section } from '../common/layout/Section';
 import { AppText } from '../common/text/AppText';
+import { ClosedDates } from './ClosedDates';
 import { DayHoursRow } from './DayHoursRow';
 import { TimezoneSheet } from './TimezoneSheet';
-import { ClosedDates } from './ClosedDates';
 
 const MONDAY_FIRST = [...WEEKDAYS.slice(1), WEEKDAYS[0]];
 
@@ -61,7 +61,11 @@ export function StoreHoursEditor({
           />
         ))}
       </Section>
-<ClosedDates dates={closedDates.field.value} error={closedDates.fieldState.error?.message} onChange={closedDates.field.onChange} />
+      <ClosedDates
+        dates={closedDates.field.value}
+        error={closedDates.fieldState.error?.message}
+        onChange={closedDates.field.onChange}
+      />
     </FormScreen>
   );
 }

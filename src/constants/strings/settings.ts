@@ -22,6 +22,8 @@ export const settingsStrings = {
   snippets: 'Snippets',
   snippetsDetail: 'Saved replies, yours and the store’s',
   store: 'Store',
+  import: 'Import',
+  importDetail: 'CRM and inventory files, and leads by mail',
   staffDetail: 'Accounts and roles',
   hoursDetail: 'Opening times, holidays and the timezone',
   signOut: 'Sign out',

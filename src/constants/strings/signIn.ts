@@ -1,4 +1,9 @@
-import { CODES_AN_HOUR, lockedMessage, RESEND_WAIT_SECONDS, waitLabel } from '../../../core/signIn';
+import {
+  CODES_AN_HOUR,
+  lockedMessage,
+  RESEND_WAIT_SECONDS,
+  waitLabel,
+} from '../../../core/signIn';
 
 export const signInStrings = {
   eyebrow: 'Sign in',
@@ -24,8 +29,11 @@ export const signInStrings = {
     too_soon: (): string =>
       `No new code was sent: codes go ${RESEND_WAIT_SECONDS} seconds apart. Enter the last one, or resend when the wait ends.`,
     too_many: (wait: number): string =>
-      `No new code was sent: the limit is ${CODES_AN_HOUR} an hour. Enter the last one, or resend in ${waitLabel(wait)}.`,
-    locked: (wait: number): string => `No code was sent. ${lockedMessage(wait)}`,
+      `No new code was sent: the limit is ${CODES_AN_HOUR} an hour. Enter the last one, or resend in ${waitLabel(
+        wait,
+      )}.`,
+    locked: (wait: number): string =>
+      `No code was sent. ${lockedMessage(wait)}`,
   },
   waitOver: 'The wait is over. Tap Resend code to get a new one.',
   anotherEmail: 'Use another email',
@@ -44,7 +52,8 @@ export const serverStrings = {
   insecure: 'Use the secure address, which starts with https://.',
   unreachable:
     'Nothing answered at this address. Check its spelling and your connection.',
-  notOurs: 'This is not a Worklist server. Check the address with your administrator.',
+  notOurs:
+    'This is not a Worklist server. Check the address with your administrator.',
   change: 'Change server',
   confirmTitle: (host: string): string => `Change to ${host}?`,
   confirmMessage:

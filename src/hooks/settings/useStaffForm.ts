@@ -2,15 +2,15 @@ import { useNavigation } from '@react-navigation/native';
 import { useQueryClient } from '@tanstack/react-query';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { NewUser, User } from '../../../core/api/staff';
+import { normaliseEmail } from '../../../core/signIn';
 import { staffStrings } from '../../constants/strings/settings';
+import { useSession } from '../../context/SessionContext';
 import { showServerErrors } from '../../services/api/formErrors';
 import { addAccount, changeAccount, STAFF_KEY } from '../../services/api/staff';
+import { askToConfirm } from '../../services/prompts/confirm';
 import { raiseToast } from '../../services/prompts/toast';
 import { useLeaveGuard } from '../useLeaveGuard';
 import { useRecordId } from '../useRecordId';
-import { normaliseEmail } from '../../../core/signIn';
-import { useSession } from '../../context/SessionContext';
-import { askToConfirm } from '../../services/prompts/confirm';
 
 interface StaffForm {
   form: UseFormReturn<NewUser>;

@@ -1,21 +1,21 @@
 import { useNavigation } from '@react-navigation/native';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { useState } from 'react';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { StoreHours, StoreHoursChange } from '../../../core/api/store';
 import { hoursProblems } from '../../../core/hours';
 import { hoursStrings } from '../../constants/strings/settings';
+import { hasStatus } from '../../services/api/apiError';
 import { showServerErrors } from '../../services/api/formErrors';
 import {
   fetchStoreHours,
   fetchTimezones,
   saveStoreHours,
 } from '../../services/api/storeHours';
+import { askToConfirm } from '../../services/prompts/confirm';
 import { raiseToast } from '../../services/prompts/toast';
 import { refreshAccount } from '../../services/session/account';
 import { useLeaveGuard } from '../useLeaveGuard';
-import { useState } from 'react';
-import { hasStatus } from '../../services/api/apiError';
-import { askToConfirm } from '../../services/prompts/confirm';
 
 /** Never from the cache, since the form keeps the values that it starts with. */
 export function useStoreHours(): UseQueryResult<StoreHours> {
@@ -74,8 +74,8 @@ export function useStoreHoursForm(saved: StoreHours): {
     }
     try {
       if (!(await saveAsking({ ...values, before }))) {
- return;
- }
+        return;
+      }
       await refreshAccount();
       raiseToast({ message: hoursStrings.saved });
       allowLeaving();

@@ -7,7 +7,11 @@ import {
   isUnreachable,
 } from '../../services/api/apiError';
 import { signInWith, verifyCode } from '../../services/session/account';
-import { forgetCodeRequest, sendCode, useCodeRequest } from '../../services/session/codeRequests';
+import {
+  forgetCodeRequest,
+  sendCode,
+  useCodeRequest,
+} from '../../services/session/codeRequests';
 import { codeDigits } from '../../utils/codeDigits';
 
 interface CodeForm {

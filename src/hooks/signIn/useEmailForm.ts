@@ -14,7 +14,8 @@ interface EmailForm {
 export function useEmailForm(): EmailForm {
   const navigation = useNavigation();
   const form = useForm({
- defaultValues: { email: useCodeRequest.getState()?.email ?? '' } });
+    defaultValues: { email: useCodeRequest.getState()?.email ?? '' },
+  });
 
   const submit = form.handleSubmit(async values => {
     const email = normaliseEmail(values.email);

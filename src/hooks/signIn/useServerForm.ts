@@ -8,7 +8,10 @@ import { findServer } from '../../services/api/serverCheck';
 import { forgetLink } from '../../services/device/links';
 import { askToConfirm } from '../../services/prompts/confirm';
 import { signOut } from '../../services/session/account';
-import { saveServerAddress, useServerAddress } from '../../services/session/serverAddress';
+import {
+  saveServerAddress,
+  useServerAddress,
+} from '../../services/session/serverAddress';
 import { currentSession, restoreSession } from '../../services/session/session';
 import { serverLabel, serverOrigin } from '../../utils/serverOrigin';
 

@@ -1,12 +1,24 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { cleanup, fireEvent, render, screen } from '@testing-library/react-native';
+import {
+  cleanup,
+  fireEvent,
+  render,
+  screen,
+} from '@testing-library/react-native';
 import { App } from '../../../App';
 import { http } from '../../services/api/http';
-import { forgetAllSecrets, readSecret, saveSecret } from '../../services/device/secrets';
+import {
+  forgetAllSecrets,
+  readSecret,
+  saveSecret,
+} from '../../services/device/secrets';
 import { itemsOfType } from '../../services/outbox/outbox';
 import { signInWith } from '../../services/session/account';
 import { useServerAddress } from '../../services/session/serverAddress';
-import { currentSession, useSessionState } from '../../services/session/session';
+import {
+  currentSession,
+  useSessionState,
+} from '../../services/session/session';
 import { openLink } from '../../testing/app';
 import { newStore } from '../../testing/server';
 
@@ -63,7 +75,9 @@ test('a link only fills the address in, and does not return after sign-in', asyn
   const { rep } = await newStore();
   await openLink(`server?address=${ours}`);
   start();
-  expect(await screen.findByLabelText('Server address')).toHaveDisplayValue(ours);
+  expect(await screen.findByLabelText('Server address')).toHaveDisplayValue(
+    ours,
+  );
   expect(await AsyncStorage.getAllKeys()).toEqual([]);
 
   await press('Connect');
@@ -135,7 +149,9 @@ describe('a phone that ran 0.1.0', () => {
     fireEvent.press(await screen.findByRole('tab', { name: /^Inbox/ }));
     await screen.findByText(/Lakeside Motors · Open/i);
     fireEvent.press(screen.getByRole('tab', { name: 'Settings' }));
-    expect(await screen.findByRole('switch', { name: /^Nudges/ })).toBeChecked();
+    expect(
+      await screen.findByRole('switch', { name: /^Nudges/ }),
+    ).toBeChecked();
     expect(screen.getByRole('switch', { name: /^Away/ })).not.toBeChecked();
     expect(currentSession().account.dealership.closedDates).toBeUndefined();
     http.interceptors.request.eject(offline);

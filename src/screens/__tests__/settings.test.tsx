@@ -35,4 +35,3 @@ test('a change of role shows with no restart', async () => {
   await press(/^Staff/);
   await screen.findByText('Sam Carter (you)');
 });
-

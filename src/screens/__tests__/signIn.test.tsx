@@ -1,11 +1,11 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { readSecret } from '../../services/device/secrets';
-import { openApp } from '../../testing/app';
-import { codeFor, newStore } from '../../testing/server';
 import { atTheBack, saveItem, useOutbox } from '../../services/outbox/outbox';
 import { refreshAccount } from '../../services/session/account';
 import { currentSession } from '../../services/session/session';
+import { openApp } from '../../testing/app';
+import { codeFor, newStore } from '../../testing/server';
 
 async function signInByCode(email) {
   fireEvent.changeText(await screen.findByLabelText('Work email'), email);

@@ -11,8 +11,12 @@ jest.mock('react-native-date-picker', () => {
   NativeModules.RNDatePicker = { addListener() {}, removeListeners() {} };
   const picker = jest.spyOn(Platform, 'select');
   picker.mockReturnValueOnce(() => props => {
-    const { DatePickerIOS } = require('react-native-date-picker/src/DatePickerIOS');
-    const { DatePickerAndroid } = require('react-native-date-picker/src/DatePickerAndroid');
+    const {
+      DatePickerIOS,
+    } = require('react-native-date-picker/src/DatePickerIOS');
+    const {
+      DatePickerAndroid,
+    } = require('react-native-date-picker/src/DatePickerAndroid');
     const Picker = mockSystem === 'ios' ? DatePickerIOS : DatePickerAndroid;
     return <Picker {...props} />;
   });

@@ -3,9 +3,9 @@ import type { ErrorBody } from '../../../core/api/common';
 import { SECOND } from '../../../core/time';
 import { commonStrings } from '../../constants/strings/common';
 import { useConnection } from '../live/connection';
+import { useServerAddress } from '../session/serverAddress';
 import { currentToken, endSession } from '../session/session';
 import { ApiError } from './apiError';
-import { useServerAddress } from '../session/serverAddress';
 
 declare module 'axios' {
   interface AxiosRequestConfig {
@@ -31,7 +31,10 @@ export const http = axios.create({
 /** Asks the server whether it is there, and records the answer. */
 export async function checkServer(): Promise<void> {
   const serverAnswers = await axios
-    .get('/healthz', { baseURL: useServerAddress.getState(), timeout: 5 * SECOND })
+    .get('/healthz', {
+      baseURL: useServerAddress.getState(),
+      timeout: 5 * SECOND,
+    })
     .then(
       () => true,
       // With a full disk the server still serves reads, and explains each refusal.

@@ -4,8 +4,8 @@ import type { ClientFrame, ServerEvent } from '../../../core/api/events';
 import { SECOND } from '../../../core/time';
 import { http } from '../api/http';
 import { onForeground } from '../device/foreground';
-import { onOnlineChange } from './connection';
 import { useServerAddress } from '../session/serverAddress';
+import { onOnlineChange } from './connection';
 
 /** The server's events, and `connected` for each time that the socket opens. */
 export type SocketEvent = ServerEvent | { type: 'connected' };

@@ -13,13 +13,13 @@ import { forgetSecret, readSecret, saveSecret } from '../device/secrets';
 import { upgradeQueues } from '../outbox/upgrade';
 import { answerQuestion } from '../prompts/confirm';
 import { hideToast } from '../prompts/toast';
+import { restoreServerAddress, useServerAddress } from './serverAddress';
 import {
   inTurn,
   openUserStorage,
   wipeLeftovers,
   type UserStorage,
 } from './userStorage';
-import { restoreServerAddress, useServerAddress } from './serverAddress';
 
 /** What `/me` last said, and how far the server's clock was ahead of ours. */
 export type Account = Omit<Me, 'serverTime'> & { clockOffset: number };

@@ -3,7 +3,10 @@ import { serverOrigin } from '../serverOrigin';
 
 test.each([
   [' Worklist.Store.com ', 'https://worklist.store.com'],
-  ['https://worklist.store.com:443/app/today?x=1', 'https://worklist.store.com'],
+  [
+    'https://worklist.store.com:443/app/today?x=1',
+    'https://worklist.store.com',
+  ],
   ['store.com:8443', 'https://store.com:8443'],
   ['http://10.0.2.2:4000/', 'http://10.0.2.2:4000'],
   ['https://store.com@elsewhere.example', undefined],

@@ -15,7 +15,9 @@ test('a code asked for while the mail server is down arrives over SMTP, and sign
   const door = doorOf(world, rep.email);
   await receiver.stop();
   await door.ask();
-  await expect.poll(() => world.logLines.join()).toContain('could not be mailed');
+  await expect
+    .poll(() => world.logLines.join())
+    .toContain('could not be mailed');
   await receiver.start();
 
   await expect.poll(() => receiver.codes).toMatchObject([{ to: rep.email }]);

@@ -1,7 +1,12 @@
 /** The libraries' own JavaScript runs here, over stand-ins for their native halves. */
 import { waitFor } from '@testing-library/react-native';
-import { AppState, DeviceEventEmitter, Linking, NativeModules } from 'react-native';
-import RCTNetworking from 'react-native/Libraries/Network/RCTNetworking';
+import {
+  AppState,
+  DeviceEventEmitter,
+  Linking,
+  NativeModules,
+  Networking,
+} from 'react-native';
 import { http } from '../../api/http';
 import { isOnline, useConnection } from '../../live/connection';
 import { watchNetwork } from '../network';
@@ -26,8 +31,9 @@ jest.mock('react-native/Libraries/Network/RCTNetworking', () => ({
   },
 }));
 jest.mock('axios', () => {
-  global.XMLHttpRequest =
-    require('react-native/Libraries/Network/XMLHttpRequest').default;
+  global.XMLHttpRequest = jest.requireActual(
+    'react-native/Libraries/Network/XMLHttpRequest',
+  ).default;
   const axios = jest.requireActual('axios');
   axios.defaults.adapter = 'xhr';
   return axios;
@@ -46,7 +52,7 @@ test.each([
   jest.useFakeTimers();
   const failed = http.get('/worklist').catch(error => error);
   await jest.advanceTimersByTimeAsync(after);
-  const onCreated = RCTNetworking.sendRequest.mock.lastCall.at(-2);
+  const onCreated = Networking.sendRequest.mock.lastCall.at(-2);
   onCreated(after);
   DeviceEventEmitter.emit('didCompleteNetworkResponse', [after, 'failed']);
   expect((await failed).code).toBe(code);
@@ -58,7 +64,9 @@ test('a network that came back while the app was away is noticed on return', asy
   const stop = watchNetwork(heard);
   await waitFor(() => expect(heard).toHaveBeenLastCalledWith(false));
 
-  NativeModules.RNCNetInfo.getCurrentState.mockResolvedValue({ isConnected: true });
+  NativeModules.RNCNetInfo.getCurrentState.mockResolvedValue({
+    isConnected: true,
+  });
   const [, onAppState] = AppState.addEventListener.mock.lastCall;
   onAppState('active');
   await waitFor(() => expect(heard).toHaveBeenLastCalledWith(true));

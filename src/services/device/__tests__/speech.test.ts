@@ -1,4 +1,9 @@
-import { DeviceEventEmitter, NativeModules, PermissionsAndroid, Platform } from 'react-native';
+import {
+  DeviceEventEmitter,
+  NativeModules,
+  PermissionsAndroid,
+  Platform,
+} from 'react-native';
 import { startListening } from '../speech';
 
 // The library's own JavaScript runs, over a stand-in for its native module.
