@@ -5,7 +5,7 @@ import type { ServerEvent } from '../../../core/api/events';
 import { can, type Actor } from '../../../core/permissions';
 import type { Services } from '../context';
 import { users } from '../db/tables/staff';
-import type { Notice } from './notices';
+import type { InboxChange, Notice } from './notices';
 
 export interface Member {
   socket: WebSocket;
@@ -15,6 +15,7 @@ export interface Member {
 
 interface Room {
   members: Set<Member>;
+  waiting: Notice[];
   /** A store's events leave in the order that they were committed. */
   order: Mutex;
 }
@@ -25,6 +26,14 @@ export interface Hub {
 
 /** The app reconnects, and refetches what it shows. */
 const SERVICE_RESTART = 1012;
+/** Few enough that reading them holds the embedded database only briefly. */
+const NOTICES_AT_ONCE = 100;
+
+function isInboxChange(notice: Notice): notice is Notice & InboxChange {
+  return ['message.new', 'message.status', 'conversation.updated'].includes(
+    notice.kind,
+  );
+}
 
 function tell(members: Iterable<Member>, event: ServerEvent | null): void {
   if (event) {
@@ -103,20 +112,43 @@ export function startHub({ database, clock, log, hooks }: Services): Hub {
         return members
           .filter(({ sessionId }) => sessionId === notice.sessionId)
           .forEach(endSocketSession);
-      default:
-        return tell(
-          members,
-          await database.inStore(storeId, db =>
-            hooks.inboxEvent({ db, storeId, now: clock() }, notice),
-          ),
-        );
+    }
+  }
+
+  async function readInboxEvents(storeId: string, changes: InboxChange[]) {
+    if (changes.length === 0) {
+      return [];
+    }
+    return database.inStore(storeId, async db => {
+      const reader = { db, storeId, now: clock() };
+      const reads = changes.map(change => hooks.inboxEvent(reader, change));
+      // None may still be using the connection when it is given back.
+      await Promise.allSettled(reads);
+      return Promise.all(reads);
+    });
+  }
+
+  /**
+   * Reads the events of all that waits on one connection. With a turn for each,
+   * they would fall ever further behind a burst of texts.
+   */
+  async function relayWaiting(storeId: string, room: Room): Promise<void> {
+    const notices = room.waiting.splice(0, NOTICES_AT_ONCE);
+    const events = await readInboxEvents(storeId, notices.filter(isInboxChange));
+    for (const notice of notices) {
+      if (isInboxChange(notice)) {
+        tell(room.members, events.shift()!);
+      } else {
+        await relay(notice, [...room.members]);
+      }
     }
   }
 
   database.notices.on('notice', notice => {
     const room = rooms.get(notice.storeId);
+    room?.waiting.push(notice);
     room?.order
-      .runExclusive(() => relay(notice, [...room.members]))
+      .runExclusive(() => relayWaiting(notice.storeId, room))
       .catch((err: unknown) => {
         log.error({ err }, 'An event could not be relayed');
         resync(room.members);
@@ -128,6 +160,7 @@ export function startHub({ database, clock, log, hooks }: Services): Hub {
     join(storeId, member) {
       const room = rooms.get(storeId) ?? {
         members: new Set(),
+        waiting: [],
         order: new Mutex(),
       };
       rooms.set(storeId, room);
