@@ -1,5 +1,6 @@
 import { rmSync, readdirSync, mkdirSync } from 'node:fs';
 import { build } from 'esbuild';
+import { require as requireTs } from 'tsx/cjs/api';
 
 mkdirSync('dist', { recursive: true });
 for (const file of readdirSync('dist').filter(name => name.endsWith('.mjs'))) {
@@ -18,3 +19,6 @@ await build({
   target: 'node20',
   packages: 'external',
 });
+
+const { emptyDatabaseArchive } = requireTs('../server/platform/db/emptyDatabase.ts', import.meta.url);
+await emptyDatabaseArchive();

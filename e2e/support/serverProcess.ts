@@ -44,6 +44,10 @@ export class ServerProcess {
     });
   }
 
+  get pid() {
+    return this.child?.pid;
+  }
+
   /** Resolves to the exit code, which is null if the signal killed it. */
   end(signal: 'SIGKILL' | 'SIGTERM') {
     this.url = undefined;

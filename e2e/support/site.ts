@@ -39,8 +39,13 @@ function middayZone() {
 /**
  * A store as it is deployed: built server processes, started together on an
  * empty database, with a carrier and a mail server. It ends with the test.
+ * `reach` may put something between the servers and PostgreSQL.
  */
-export async function openSite(engine: Engine, processes = 1) {
+export async function openSite(
+  engine: Engine,
+  processes = 1,
+  { folder = scratchFolder(), reach = async (url: string) => url } = {},
+) {
   const peer = await peerForTest();
   const mail = await new MailReceiver().start();
   onTestFinished(() => mail.stop());
@@ -48,12 +53,11 @@ export async function openSite(engine: Engine, processes = 1) {
   const postgres =
     engine === 'postgres' ? await startPostgres(['fsync=off']) : undefined;
   onTestFinished(() => postgres?.remove());
-  const folder = scratchFolder();
 
   const env = {
     PORT: '0',
     DATA_DIR: folder,
-    DATABASE_URL: postgres && (await newPostgresDatabase(postgres.url)),
+    DATABASE_URL: postgres && (await reach(await newPostgresDatabase(postgres.url))),
     AUTH_SECRET: randomUUID(),
     SMTP_URL: mail.url,
     MAIL_FROM: 'worklist@lakeside.example',
@@ -101,7 +105,7 @@ export async function openSite(engine: Engine, processes = 1) {
   }
 
   return {
-    ...{ peer, mail, postgres, servers, server, timezone, admin, signIn },
+    ...{ env, peer, mail, postgres, servers, server, timezone, admin, signIn },
 
     addRep: (email: string) =>
       create('/staff', { email, name: 'Sam Carter', role: 'rep' }),

@@ -3,6 +3,9 @@ import { expect, test, vi } from 'vitest';
 import { SECOND } from '../../core/time';
 import { inTime, openSite, PATIENCE } from '../support/site';
 import { startTraffic } from '../support/traffic';
+import { flakyNetwork } from '../support/flakyNetwork';
+import { scratchFile } from '../support/scratch';
+import { CUSTOMER_NUMBER, STORE_NUMBER } from '../support/smppCarrier';
 
 vi.setConfig({ testTimeout: PATIENCE });
 
@@ -30,6 +33,34 @@ test('the server recovers by itself when PostgreSQL crashes and returns', async 
     expect(events.map(({ type }) => type)).toContain('message.new');
   });
   await traffic.settle();
+  await site.close();
+});
+
+test('connections to PostgreSQL that fall silent are given up and replaced', async () => {
+  const network = flakyNetwork();
+  const site = await openSite('postgres', 1, network);
+  const { socket } = await site.admin().listen();
+
+  network.fallSilent();
+  expect(await site.admin().get('/me')).toMatchObject({
+    status: 503,
+    body: { error: { message: 'The database is not answering.' } },
+  });
+  await inTime(() => expect(socket.readyState).toBe(socket.CLOSED));
+  // A socket that opens before the server listens again is closed once more.
+  await inTime(async () => {
+    const { events } = await site.admin().listen();
+    await site.peer.deliver({ from: CUSTOMER_NUMBER, to: STORE_NUMBER, text: 'Hi' });
+    await vi.waitUntil(() => events.length > 0);
+  });
+
+  network.cutAt('fetch 1000');
+  expect(await site.server.refusalOf('backup', scratchFile(''))).toBe(
+    'The database is not answering.',
+  );
+  await site.postgres!.halt();
+  expect(await site.server.refusalOf('store', 'list')).toMatch(/^[^\n{]+$/);
+  await site.postgres!.start();
   await site.close();
 });
 

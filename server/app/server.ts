@@ -14,6 +14,7 @@ import { serveSockets } from '../platform/realtime/sockets';
 import type { Carrier } from '../platform/sms/carrier';
 import { hooks } from './hooks';
 import { routes } from './routes';
+import { watchDisk } from '../platform/http/health';
 
 const HOUSEKEEPING_EVERY = 10 * MINUTE;
 const STOP_GRACE = 10 * SECOND;
@@ -74,6 +75,7 @@ export async function startServer(
   const mailboxes = watchMailboxes(services, options.mailboxes ?? []);
   const nudging = options.nudges && startNudges(services, options.nudges);
   const housekeeping = setInterval(keepHouse, HOUSEKEEPING_EVERY, services);
+  const diskWatch = watchDisk(services);
 
   const { port } = server.address() as AddressInfo;
   return {
@@ -82,6 +84,7 @@ export async function startServer(
     texting,
     async stop() {
       clearInterval(housekeeping);
+      clearInterval(diskWatch);
       sockets.close();
       const closed = once(server.close(), 'close');
       // Connections that finish their request turn idle one by one.

@@ -1,10 +1,12 @@
 import { pino, type DestinationStream, type Logger } from 'pino';
+import { isDiskFull } from './db/errors';
 
 export type { Logger };
 
 interface LoggedError {
   type: string;
   code?: string;
+  reason?: string;
   frames: string[];
   cause?: LoggedError;
 }
@@ -21,6 +23,7 @@ function withoutMessage(thrown: unknown): LoggedError {
   return {
     type: thrown.constructor.name,
     code: 'code' in thrown ? String(thrown.code) : undefined,
+    reason: isDiskFull(thrown) ? 'The disk is full' : undefined,
     frames: stack
       .replace(message, '')
       .split('\n')

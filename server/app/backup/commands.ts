@@ -20,6 +20,7 @@ const restore: Operation<string> = {
         `Texts that may have left since the backup are marked failed: ${failed}.`,
       );
     }
+    terminal.print('Everyone has to sign in again.');
     terminal.print(`Restored ${file}`);
   },
 };

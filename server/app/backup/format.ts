@@ -55,3 +55,15 @@ export async function* readBackup(file: string): AsyncGenerator<BackupLine> {
     source.destroy();
   }
 }
+
+/** Whether the file begins as a backup does, whole or not. */
+export async function isBackup(file: string): Promise<boolean> {
+  const lines = readBackup(file);
+  try {
+    return !(await lines.next()).done;
+  } catch {
+    return false;
+  } finally {
+    await lines.return(null);
+  }
+}

@@ -2,15 +2,16 @@ import { failDueTexts } from '../../features/inbox/unsent';
 import { listStores } from '../../features/stores/stores';
 import type { Database } from '../../platform/db/database';
 import type { Db } from '../../platform/db/engine';
-import { fromNewerRelease, schemaVersion } from '../../platform/db/migrate';
+import { backfillsSince, fromNewerRelease, schemaVersion } from '../../platform/db/migrate';
 import { dealerships } from '../../platform/db/tables/stores';
 import { conflict } from '../../platform/refusal';
 import { advanceCounters, tablesInOrder, type Table } from './catalog';
 import { readBackup } from './format';
+import { sessions } from '../../platform/db/tables/auth';
 
 type Row = Record<string, unknown>;
 
-/** A column added since the backup takes its default. None is ever dropped. */
+/** A column added since the backup starts at its default. None is ever dropped. */
 async function insertRows(db: Db, table: Table, rows: Row[]): Promise<boolean> {
   const columns = table.columns.filter(
     column => column.replaceAll('"', '') in rows[0],
@@ -26,13 +27,18 @@ async function insertRows(db: Db, table: Table, rows: Row[]): Promise<boolean> {
   return true;
 }
 
-async function loadTables(db: Db, file: string): Promise<void> {
+async function loadTables(database: Database, db: Db, file: string): Promise<void> {
   const tables = await tablesInOrder(db);
+  let backfills: string[] = [];
   for await (const line of readBackup(file)) {
-    if ('format' in line && line.schemaVersion > schemaVersion()) {
-      throw fromNewerRelease('backup');
+    if ('format' in line) {
+      if (line.schemaVersion > schemaVersion()) {
+        throw fromNewerRelease('backup');
+      }
+      backfills = backfillsSince(line.schemaVersion);
     }
     if ('table' in line) {
+      database.requireRoom();
       const table = tables.find(({ name }) => name === line.table);
       if (!table || !(await insertRows(db, table, line.rows))) {
         throw conflict(
@@ -44,6 +50,9 @@ async function loadTables(db: Db, file: string): Promise<void> {
   }
   for (const table of tables) {
     await advanceCounters(db, table);
+  }
+  for (const statement of backfills) {
+    await db.rows(statement);
   }
 }
 
@@ -63,7 +72,9 @@ export async function restoreBackup(
         'This database already has a store. Restore into an empty one.',
       );
     }
-    await loadTables(db, file);
+    await loadTables(database, db, file);
+    // The backup cannot know who has been deactivated since.
+    await db.update(sessions).set({ ended: true });
     let count = 0;
     for (const store of await listStores(db)) {
       count += await failDueTexts({ db, store, now });

@@ -1,4 +1,5 @@
 import { getSystemErrorMap } from 'node:util';
+import { diskFull, isDiskFull } from '../../platform/db/errors';
 
 /** What went wrong, for the operator. Drizzle's own message is the whole query. */
 export function failureMessage(error: unknown): string {
@@ -7,6 +8,9 @@ export function failureMessage(error: unknown): string {
   }
   if (!(error instanceof Error)) {
     return String(error);
+  }
+  if (isDiskFull(error)) {
+    return diskFull().message;
   }
   const { cause, message, path, errno = 0 }: NodeJS.ErrnoException = error;
   const words = path && getSystemErrorMap().get(errno)?.[1];

@@ -4,13 +4,13 @@ import { readSettings } from '../settings';
 import { askOwner } from './remote';
 import { openStorage } from './storage';
 import { terminal } from './terminal';
+import { noop } from 'es-toolkit';
 
 /** Runs an operation here, or in the server that has the database open. */
 export const perform: Perform = async (operation, args) => {
-  const storage = await openStorage(
-    readSettings(process.env),
-    createLogger(process.stderr),
-  );
+  // A command says what went wrong in words, so it keeps no log.
+  const log = createLogger({ write: noop });
+  const storage = await openStorage(readSettings(process.env), log);
   if ('owner' in storage) {
     return askOwner(storage.owner, operation.name, args, terminal);
   }

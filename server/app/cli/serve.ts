@@ -7,6 +7,7 @@ import { startServer } from '../server';
 import type { Settings } from '../settings';
 import { folderSecret } from './authSecret';
 import { runUntilStopped } from './running';
+import { noop } from 'es-toolkit';
 
 export async function serve(settings: Settings): Promise<void> {
   const { SMTP_URL, SMPP_URL } = settings;
@@ -16,7 +17,9 @@ export async function serve(settings: Settings): Promise<void> {
         'SMTP_URL is not set, so nobody could be mailed a sign-in code. To try the product without it, run: worklist demo',
     });
   }
-  const log = createLogger(destination({ sync: false }));
+  // The log may be a file on a full disk, which must not stop the server.
+  const output = destination({ sync: false, maxLength: 10e6 });
+  const log = createLogger(output.on('error', noop));
   const sendMail = smtpSender(SMTP_URL, settings.MAIL_FROM);
   await runUntilStopped(settings, log, async database => {
     const server = await startServer({

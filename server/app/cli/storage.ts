@@ -48,9 +48,13 @@ export async function openStorage(
   if ('owner' in claim) {
     return claim;
   }
-  const { openEmbedded } = await import('../../platform/db/embedded');
+  const { openEmbedded } = await import('../../platform/db/embeddedFolder');
   return storageOn(
-    () => openEmbedded(path.join(DATA_DIR, 'database')),
+    () => openEmbedded(path.join(DATA_DIR, 'database'), ({ message }) => {
+        log.fatal(message);
+        process.stderr.write(`${message}\n`);
+        process.exit(1);
+      }),
     claim.lock,
   );
 }

@@ -17,23 +17,18 @@ interface NoticeEvents {
  * Never borrow a connection while holding one: the embedded database has only
  * one, and would wait for ever.
  */
-export interface Database {
+export interface Database extends Omit<Engine, 'migrate' | 'listen'> {
   /** A transaction that sees one store. */
   inStore<Result>(storeId: string, work: Work<Result>): Promise<Result>;
   /** A transaction that sees every store: for sign-in, workers and backups. */
   acrossStores<Result>(work: Work<Result>): Promise<Result>;
-  /** A bare connection, whose first statement must set what it sees. */
-  connect: Engine['connect'];
   /** What any process has announced and committed. */
   notices: EventEmitter<NoticeEvents>;
-  tidy: Engine['tidy'];
-  freeBytes: Engine['freeBytes'];
   /**
    * Refuses, in words, unless the disk can take `bytes` more and keep its
    * reserve. Big work calls it before it starts, and between its batches.
    */
   requireRoom(bytes?: number, otherFolder?: string): void;
-  close: Engine['close'];
 }
 
 const SET_SCOPE: Statement = {
@@ -77,18 +72,15 @@ export async function openDatabase(engine: Engine): Promise<Database> {
     });
 
   return {
+    ...engine,
     inStore: scoped,
     acrossStores: work => scoped(null, work),
-    connect: engine.connect,
     notices,
-    tidy: engine.tidy,
-    freeBytes: engine.freeBytes,
     requireRoom(bytes = 0, otherFolder) {
       const missing = RESERVED_BYTES + bytes - engine.freeBytes(otherFolder);
       if (missing > 0) {
         throw tooLittleRoom(missing);
       }
     },
-    close: engine.close,
   };
 }

@@ -28,13 +28,21 @@ export interface Listener {
   onGap(): void;
 }
 
+/** Those columns of each of a table's rows, as JSON. Names come quoted for SQL. */
+export type ReadTable = (
+  name: string,
+  columns: string[],
+) => AsyncIterable<{ json: string }>;
+
 /** What differs between the embedded database and a PostgreSQL server. */
 export interface Engine {
-  /** Lends a connection that is subject to row-level security. */
+  /** Lends a bare connection, whose first statement must set what it sees. */
   connect<Result>(work: (db: Db) => Promise<Result>): Promise<Result>;
   /** Runs `check`, then the migrations, while no other process does. */
   migrate(folder: string, check: (db: Db) => Promise<void>): Promise<void>;
   listen(channel: string, listener: Listener): Promise<void>;
+  /** Reads every store as it is at one moment, without holding up other work. */
+  snapshot<Result>(work: (read: ReadTable) => Promise<Result>): Promise<Result>;
   /** Refreshes the planner's statistics, as after a large import. */
   tidy(): Promise<void>;
   /**

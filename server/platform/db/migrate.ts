@@ -10,6 +10,14 @@ export function schemaVersion(): number {
   return readMigrationFiles({ migrationsFolder: FOLDER }).at(-1)!.folderMillis;
 }
 
+/** The UPDATE statements of later migrations, which fill in their new columns. */
+export function backfillsSince(version: number): string[] {
+  return readMigrationFiles({ migrationsFolder: FOLDER })
+    .filter(({ folderMillis }) => folderMillis > version)
+    .flatMap(({ sql }) => sql)
+    .filter(statement => /^(\s*--.*\n)*\s*update\b/i.test(statement));
+}
+
 export function fromNewerRelease(what: string): Refusal {
   return conflict(
     'newer_data',

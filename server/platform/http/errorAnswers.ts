@@ -2,6 +2,7 @@ import type { ErrorRequestHandler } from 'express';
 import type { ErrorBody } from '../../../core/api/common';
 import type { Logger } from '../log';
 import { Refusal } from '../refusal';
+import { diskFull, isDiskFull } from '../db/errors';
 
 interface ReadError {
   status?: number;
@@ -42,7 +43,8 @@ export function errorAnswers(log: Logger): ErrorRequestHandler {
     if (!refusal) {
       log.error({ err }, 'A request failed');
     }
-    const { status, code, message, fields } = refusal ?? FAULT;
+    const { status, code, message, fields } =
+      refusal ?? (isDiskFull(err) ? diskFull() : FAULT);
     const body: ErrorBody = { error: { code, message, fields } };
     response.status(status).json(body);
   };

@@ -7,27 +7,34 @@ import { afterAll, expect, onTestFinished, test, vi } from 'vitest';
 import { newEngine, onPostgres } from '../../../testing/databases';
 import { createLogger } from '../../log';
 import { packagePath } from '../../paths';
-import { openEmbedded } from '../embedded';
+import { openEmbedded } from '../embeddedFolder';
 import { claimFolder } from '../folderLock';
 import { migrateToLatest, schemaVersion } from '../migrate';
 
 const scratch = fs.mkdtempSync(path.join(os.tmpdir(), 'worklist-storage-'));
 afterAll(() => fs.rmSync(scratch, { recursive: true }));
 
-test.skipIf(onPostgres)('an embedded commit reaches the disk', async () => {
+test.skipIf(onPostgres)('a new folder, and then each commit, reaches the disk', async () => {
   const folder = path.join(scratch, 'durable');
-  const engine = await openEmbedded(folder);
-  onTestFinished(() => engine.close());
-  await engine.connect(db => db.rows('create table kept (n int)'));
-
   const { fsyncSync } = fs;
-  const synced = [];
+  const [syncedAside, synced] = [[], []];
   const spy = vi.spyOn(fs, 'fsyncSync').mockImplementation(descriptor => {
-    synced.push(fs.fstatSync(descriptor).ino);
+    const list = fs.existsSync(folder) ? synced : syncedAside;
+    list.push(fs.fstatSync(descriptor).ino);
     fsyncSync(descriptor);
   });
+  onTestFinished(() => spy.mockRestore());
+  const engine = await openEmbedded(folder, expect.unreachable);
+  onTestFinished(() => engine.close());
+  const inode = name => fs.statSync(path.join(folder, name)).ino;
+  expect(syncedAside).toEqual(
+    expect.arrayContaining(['.', 'base/1/1259', 'global/pg_control'].map(inode)),
+  );
+  expect(synced).toContain(inode('..'));
+
+  await engine.connect(db => db.rows('create table kept (n int)'));
+  synced.length = 0;
   await engine.connect(db => db.rows('insert into kept values (1)'));
-  spy.mockRestore();
 
   const log = path.join(folder, 'pg_wal');
   const logFiles = fs
@@ -66,6 +73,25 @@ test.skipIf(onPostgres)(
     ]);
   },
 );
+
+test('statements keep their order, values and errors, however many there are', async () => {
+  const engine = await newEngine(createLogger({ write() {} }));
+  onTestFinished(() => engine.close());
+  await engine.connect(async db => {
+    await db.rows('create table seen (n int)');
+    const add = n => `insert into seen select count(*) + ${n} * $1 from seen returning n`;
+    const counts = Array.from({ length: 900 }, (_, n) => n);
+    const added = await Promise.all(counts.map(n => db.rows(add(n % 450), [0])));
+    expect(added.map(([{ n }]) => n)).toEqual(counts);
+
+    await expect(db.rows('selec 1')).rejects.toMatchObject({ code: '42601' });
+    await expect(db.rows('select 1 / $1::int as n', [0])).rejects.toThrow('zero');
+    expect(await db.rows('select 1 / $1::int as n', [1])).toEqual([{ n: 1 }]);
+    const values = { list: ['a"b', 'ñ😀', null], json: { a: [1] }, none: null };
+    const long = `select $1::text[] as list, $2::jsonb as json, $3::text as none ${' '.repeat(20_000)}`;
+    expect(await db.rows(long, Object.values(values))).toEqual([values]);
+  });
+});
 
 test('data from a newer release is refused', async () => {
   const engine = await newEngine(createLogger({ write() {} }));
