@@ -20,5 +20,8 @@ await build({
   packages: 'external',
 });
 
-const { emptyDatabaseArchive } = requireTs('../server/platform/db/emptyDatabase.ts', import.meta.url);
+const { emptyDatabaseArchive } = requireTs(
+  '../server/platform/db/emptyDatabase.ts',
+  import.meta.url,
+);
 await emptyDatabaseArchive();

@@ -57,7 +57,8 @@ export async function openSite(
   const env = {
     PORT: '0',
     DATA_DIR: folder,
-    DATABASE_URL: postgres && (await reach(await newPostgresDatabase(postgres.url))),
+    DATABASE_URL:
+      postgres && (await reach(await newPostgresDatabase(postgres.url))),
     AUTH_SECRET: randomUUID(),
     SMTP_URL: mail.url,
     MAIL_FROM: 'worklist@lakeside.example',

@@ -9,7 +9,14 @@ import { scratchFolder } from './scratch';
 export function smallDisk(context: TestContext, megabytes: number) {
   const folder = scratchFolder();
   const size = `size=${megabytes}m`;
-  const { status } = spawnSync('mount', ['-t', 'tmpfs', '-o', size, 'tmpfs', folder]);
+  const { status } = spawnSync('mount', [
+    '-t',
+    'tmpfs',
+    '-o',
+    size,
+    'tmpfs',
+    folder,
+  ]);
   context.skip(status !== 0, 'Mounting a small tmpfs needs root on Linux');
   context.onTestFinished(() => {
     execFileSync('umount', ['--lazy', folder]);

@@ -80,7 +80,10 @@ test('as the disk fills, big work stops first, texts last, and each says why', a
   disk.empty();
   await server.start();
   expect((await admin().get('/healthz')).body).toEqual({ status: 'ok' });
-  const imported = await manager().post('/imports/customers', customersFile(10));
+  const imported = await manager().post(
+    '/imports/customers',
+    customersFile(10),
+  );
   expect(imported.body.created).toBe(10);
   await site.close();
 });

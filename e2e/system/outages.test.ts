@@ -1,11 +1,11 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { expect, test, vi } from 'vitest';
 import { SECOND } from '../../core/time';
-import { inTime, openSite, PATIENCE } from '../support/site';
-import { startTraffic } from '../support/traffic';
 import { flakyNetwork } from '../support/flakyNetwork';
 import { scratchFile } from '../support/scratch';
+import { inTime, openSite, PATIENCE } from '../support/site';
 import { CUSTOMER_NUMBER, STORE_NUMBER } from '../support/smppCarrier';
+import { startTraffic } from '../support/traffic';
 
 vi.setConfig({ testTimeout: PATIENCE });
 
@@ -50,7 +50,11 @@ test('connections to PostgreSQL that fall silent are given up and replaced', asy
   // A socket that opens before the server listens again is closed once more.
   await inTime(async () => {
     const { events } = await site.admin().listen();
-    await site.peer.deliver({ from: CUSTOMER_NUMBER, to: STORE_NUMBER, text: 'Hi' });
+    await site.peer.deliver({
+      from: CUSTOMER_NUMBER,
+      to: STORE_NUMBER,
+      text: 'Hi',
+    });
     await vi.waitUntil(() => events.length > 0);
   });
 

@@ -8,13 +8,13 @@ import { startTexting, type Texting } from '../features/inbox/texting';
 import { startNudges, type NudgeOptions } from '../features/nudges/nudges';
 import type { Services } from '../platform/context';
 import { createApp, type AppOptions } from '../platform/http/app';
+import { watchDisk } from '../platform/http/health';
 import { createCodeMailer, type SendMail } from '../platform/mail/codeMailer';
 import type { MailboxSettings } from '../platform/mail/imapUrl';
 import { serveSockets } from '../platform/realtime/sockets';
 import type { Carrier } from '../platform/sms/carrier';
 import { hooks } from './hooks';
 import { routes } from './routes';
-import { watchDisk } from '../platform/http/health';
 
 const HOUSEKEEPING_EVERY = 10 * MINUTE;
 const STOP_GRACE = 10 * SECOND;

@@ -2,12 +2,16 @@ import { failDueTexts } from '../../features/inbox/unsent';
 import { listStores } from '../../features/stores/stores';
 import type { Database } from '../../platform/db/database';
 import type { Db } from '../../platform/db/engine';
-import { backfillsSince, fromNewerRelease, schemaVersion } from '../../platform/db/migrate';
+import {
+  backfillsSince,
+  fromNewerRelease,
+  schemaVersion,
+} from '../../platform/db/migrate';
+import { sessions } from '../../platform/db/tables/auth';
 import { dealerships } from '../../platform/db/tables/stores';
 import { conflict } from '../../platform/refusal';
 import { advanceCounters, tablesInOrder, type Table } from './catalog';
 import { readBackup } from './format';
-import { sessions } from '../../platform/db/tables/auth';
 
 type Row = Record<string, unknown>;
 
@@ -27,7 +31,11 @@ async function insertRows(db: Db, table: Table, rows: Row[]): Promise<boolean> {
   return true;
 }
 
-async function loadTables(database: Database, db: Db, file: string): Promise<void> {
+async function loadTables(
+  database: Database,
+  db: Db,
+  file: string,
+): Promise<void> {
   const tables = await tablesInOrder(db);
   let backfills: string[] = [];
   for await (const line of readBackup(file)) {

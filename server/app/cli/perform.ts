@@ -1,10 +1,10 @@
+import { noop } from 'es-toolkit';
 import { createLogger } from '../../platform/log';
 import type { Perform } from '../../platform/operation';
 import { readSettings } from '../settings';
 import { askOwner } from './remote';
 import { openStorage } from './storage';
 import { terminal } from './terminal';
-import { noop } from 'es-toolkit';
 
 /** Runs an operation here, or in the server that has the database open. */
 export const perform: Perform = async (operation, args) => {

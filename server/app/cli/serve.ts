@@ -1,3 +1,4 @@
+import { noop } from 'es-toolkit';
 import { destination } from 'pino';
 import { createLogger } from '../../platform/log';
 import { smtpSender } from '../../platform/mail/smtp';
@@ -7,7 +8,6 @@ import { startServer } from '../server';
 import type { Settings } from '../settings';
 import { folderSecret } from './authSecret';
 import { runUntilStopped } from './running';
-import { noop } from 'es-toolkit';
 
 export async function serve(settings: Settings): Promise<void> {
   const { SMTP_URL, SMPP_URL } = settings;

@@ -50,7 +50,8 @@ export async function openStorage(
   }
   const { openEmbedded } = await import('../../platform/db/embeddedFolder');
   return storageOn(
-    () => openEmbedded(path.join(DATA_DIR, 'database'), ({ message }) => {
+    () =>
+      openEmbedded(path.join(DATA_DIR, 'database'), ({ message }) => {
         log.fatal(message);
         process.stderr.write(`${message}\n`);
         process.exit(1);

@@ -1,8 +1,8 @@
 import type { ErrorRequestHandler } from 'express';
 import type { ErrorBody } from '../../../core/api/common';
+import { diskFull, isDiskFull } from '../db/errors';
 import type { Logger } from '../log';
 import { Refusal } from '../refusal';
-import { diskFull, isDiskFull } from '../db/errors';
 
 interface ReadError {
   status?: number;

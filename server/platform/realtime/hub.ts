@@ -134,7 +134,10 @@ export function startHub({ database, clock, log, hooks }: Services): Hub {
    */
   async function relayWaiting(storeId: string, room: Room): Promise<void> {
     const notices = room.waiting.splice(0, NOTICES_AT_ONCE);
-    const events = await readInboxEvents(storeId, notices.filter(isInboxChange));
+    const events = await readInboxEvents(
+      storeId,
+      notices.filter(isInboxChange),
+    );
     for (const notice of notices) {
       if (isInboxChange(notice)) {
         tell(room.members, events.shift()!);

@@ -102,7 +102,9 @@ test('a backup holds one moment, whatever is changed while it is written', async
     step++;
     await run(`update customers set first_name = 'Step ${step}'`);
     await run(`delete from known_devices where key_hash like '%${step}7'`);
-    await run(`update known_devices set email = '${step}' where key_hash like '%${step}'`);
+    await run(
+      `update known_devices set email = '${step}' where key_hash like '%${step}'`,
+    );
     await run(`insert into known_devices values ('new ${step}', '')`);
     await database.tidy();
   }

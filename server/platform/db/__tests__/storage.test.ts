@@ -14,34 +14,39 @@ import { migrateToLatest, schemaVersion } from '../migrate';
 const scratch = fs.mkdtempSync(path.join(os.tmpdir(), 'worklist-storage-'));
 afterAll(() => fs.rmSync(scratch, { recursive: true }));
 
-test.skipIf(onPostgres)('a new folder, and then each commit, reaches the disk', async () => {
-  const folder = path.join(scratch, 'durable');
-  const { fsyncSync } = fs;
-  const [syncedAside, synced] = [[], []];
-  const spy = vi.spyOn(fs, 'fsyncSync').mockImplementation(descriptor => {
-    const list = fs.existsSync(folder) ? synced : syncedAside;
-    list.push(fs.fstatSync(descriptor).ino);
-    fsyncSync(descriptor);
-  });
-  onTestFinished(() => spy.mockRestore());
-  const engine = await openEmbedded(folder, expect.unreachable);
-  onTestFinished(() => engine.close());
-  const inode = name => fs.statSync(path.join(folder, name)).ino;
-  expect(syncedAside).toEqual(
-    expect.arrayContaining(['.', 'base/1/1259', 'global/pg_control'].map(inode)),
-  );
-  expect(synced).toContain(inode('..'));
+test.skipIf(onPostgres)(
+  'a new folder, and then each commit, reaches the disk',
+  async () => {
+    const folder = path.join(scratch, 'durable');
+    const { fsyncSync } = fs;
+    const [syncedAside, synced] = [[], []];
+    const spy = vi.spyOn(fs, 'fsyncSync').mockImplementation(descriptor => {
+      const list = fs.existsSync(folder) ? synced : syncedAside;
+      list.push(fs.fstatSync(descriptor).ino);
+      fsyncSync(descriptor);
+    });
+    onTestFinished(() => spy.mockRestore());
+    const engine = await openEmbedded(folder, expect.unreachable);
+    onTestFinished(() => engine.close());
+    const inode = name => fs.statSync(path.join(folder, name)).ino;
+    expect(syncedAside).toEqual(
+      expect.arrayContaining(
+        ['.', 'base/1/1259', 'global/pg_control'].map(inode),
+      ),
+    );
+    expect(synced).toContain(inode('..'));
 
-  await engine.connect(db => db.rows('create table kept (n int)'));
-  synced.length = 0;
-  await engine.connect(db => db.rows('insert into kept values (1)'));
+    await engine.connect(db => db.rows('create table kept (n int)'));
+    synced.length = 0;
+    await engine.connect(db => db.rows('insert into kept values (1)'));
 
-  const log = path.join(folder, 'pg_wal');
-  const logFiles = fs
-    .readdirSync(log)
-    .map(name => fs.statSync(path.join(log, name)).ino);
-  expect(synced.filter(file => logFiles.includes(file))).not.toEqual([]);
-});
+    const log = path.join(folder, 'pg_wal');
+    const logFiles = fs
+      .readdirSync(log)
+      .map(name => fs.statSync(path.join(log, name)).ino);
+    expect(synced.filter(file => logFiles.includes(file))).not.toEqual([]);
+  },
+);
 
 test.skipIf(onPostgres)(
   'tidying takes only changed tables, and lets requests in meanwhile',
@@ -79,16 +84,23 @@ test('statements keep their order, values and errors, however many there are', a
   onTestFinished(() => engine.close());
   await engine.connect(async db => {
     await db.rows('create table seen (n int)');
-    const add = n => `insert into seen select count(*) + ${n} * $1 from seen returning n`;
+    const add = n =>
+      `insert into seen select count(*) + ${n} * $1 from seen returning n`;
     const counts = Array.from({ length: 900 }, (_, n) => n);
-    const added = await Promise.all(counts.map(n => db.rows(add(n % 450), [0])));
+    const added = await Promise.all(
+      counts.map(n => db.rows(add(n % 450), [0])),
+    );
     expect(added.map(([{ n }]) => n)).toEqual(counts);
 
     await expect(db.rows('selec 1')).rejects.toMatchObject({ code: '42601' });
-    await expect(db.rows('select 1 / $1::int as n', [0])).rejects.toThrow('zero');
+    await expect(db.rows('select 1 / $1::int as n', [0])).rejects.toThrow(
+      'zero',
+    );
     expect(await db.rows('select 1 / $1::int as n', [1])).toEqual([{ n: 1 }]);
     const values = { list: ['a"b', 'ñ😀', null], json: { a: [1] }, none: null };
-    const long = `select $1::text[] as list, $2::jsonb as json, $3::text as none ${' '.repeat(20_000)}`;
+    const long = `select $1::text[] as list, $2::jsonb as json, $3::text as none ${' '.repeat(
+      20_000,
+    )}`;
     expect(await db.rows(long, Object.values(values))).toEqual([values]);
   });
 });
