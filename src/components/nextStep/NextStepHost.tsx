@@ -6,7 +6,6 @@ import { StyleSheet, View } from 'react-native';
 import { MAX_LENGTH } from '../../../core/limits';
 import { nextStepStrings as words } from '../../constants/strings/nextStep';
 import { fieldBox, layout, palette } from '../../constants/theme';
-import { useDoubleTapGuard } from '../../hooks/useDoubleTapGuard';
 import { useNextStep } from '../../hooks/worklist/useNextStep';
 import {
   closeNextStep,
@@ -24,7 +23,6 @@ function NextStepSheet(subject: NextStepSubject): ReactElement {
   const { today, current, standing, followUp, conclude, book } =
     useNextStep(subject);
   const [note, setNote] = useState('');
-  const guard = useDoubleTapGuard();
   return (
     <OpenSheet
       title={words.titleFor(subject.name)}
@@ -45,7 +43,7 @@ function NextStepSheet(subject: NextStepSubject): ReactElement {
         </View>
       }
     >
-      <View {...guard} style={styles.body}>
+      <View style={styles.body}>
         <AppText variant="eyebrow" tone="muted">
           {words.followUp}
         </AppText>

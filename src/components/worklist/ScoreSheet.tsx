@@ -8,7 +8,6 @@ import { roundPoints } from '../../../core/worklist/score';
 import { nextStepStrings } from '../../constants/strings/nextStep';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { layout, palette, radius } from '../../constants/theme';
-import { useDoubleTapGuard } from '../../hooks/useDoubleTapGuard';
 import { useLargeText } from '../../hooks/useLargeText';
 import type { RowActions } from '../../hooks/worklist/useRowActions';
 import { Button } from '../common/buttons/Button';
@@ -36,7 +35,6 @@ export function ScoreSheet({
   onClose,
 }: ScoreSheetProps): ReactElement {
   const largeText = useLargeText();
-  const guard = useDoubleTapGuard();
   const editable = actions.canEdit(row);
   const closeAnd = (run: () => void) => () => {
     onClose();
@@ -71,7 +69,7 @@ export function ScoreSheet({
       // Large text leaves no room for a heading that stays put.
       header={largeText ? <View /> : heading}
       footer={
-        <View {...guard} style={styles.buttons}>
+        <View style={styles.buttons}>
           {rowChoicesOf(row, actions).map(({ name, label, icon, run }) => (
             <Button
               key={name}

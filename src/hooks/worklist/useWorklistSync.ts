@@ -4,7 +4,7 @@ import { useEffect } from 'react';
 import type { ServerEvent } from '../../../core/api/events';
 import { SECOND } from '../../../core/time';
 import { worklistStrings } from '../../constants/strings/worklist';
-import { customerKey } from '../../services/api/customers';
+import { RECORDS_KEY } from '../../services/api/customers';
 import { savedDays, WORKLIST_KEY } from '../../services/api/worklist';
 import { onSocketEvent } from '../../services/live/socket';
 import { keepSendingMarks } from '../../services/outbox/marks';
@@ -80,7 +80,9 @@ function keepInStep(client: QueryClient): () => void {
     keepSendingMarks({
       onTaken({ customerId }) {
         refetchAtLeisure();
-        return client.invalidateQueries({ queryKey: customerKey(customerId) });
+        return client.invalidateQueries({
+          queryKey: [...RECORDS_KEY, customerId],
+        });
       },
       onRefused() {
         refetchSoon();

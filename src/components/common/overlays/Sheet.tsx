@@ -4,6 +4,7 @@ import { Animated, Keyboard, Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { commonStrings } from '../../../constants/strings/common';
 import { column, layout, palette, radius } from '../../../constants/theme';
+import { useDoubleTapGuard } from '../../../hooks/useDoubleTapGuard';
 import { useKeyboardHeight } from '../../../hooks/useKeyboard';
 import { useIsTopSheet } from '../../../hooks/useOpenSheets';
 import { useSheetMotion } from '../../../hooks/useSheetMotion';
@@ -39,6 +40,7 @@ export function OpenSheet({
 }: SheetProps): ReactElement {
   const { top, bottom } = useSafeAreaInsets();
   const keyboard = useKeyboardHeight();
+  const guard = useDoubleTapGuard();
   const onTop = useIsTopSheet();
   const { translateY, dragHandlers } = useSheetMotion(onClose);
   useEffect(() => Keyboard.dismiss(), []);
@@ -52,6 +54,7 @@ export function OpenSheet({
           style={[styles.outside, { minHeight: top + layout.touch }]}
         />
         <Animated.View
+          {...guard}
           style={[
             styles.sheet,
             {
