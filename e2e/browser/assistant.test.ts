@@ -57,6 +57,16 @@ test('a demoted manager’s answers are cleared', async () => {
   expect(await phone.page.content()).not.toContain('Priya');
 });
 
+test('an answer goes when its customer is reassigned', async () => {
+  const { rep, manager, otherRep, people } = await newFloor(world);
+  const phone = await browser.open(rep, 'assistant');
+  await ask(phone, "Dana's equity");
+  await phone.text(/payoff of/).waitFor();
+  await manager.patch(`/customers/${people['Dana Whitfield'].id}`, { assignedUserId: otherRep.id });
+  await phone.button('Who should I work today?').waitFor();
+  expect(await phone.page.content()).not.toContain('payoff of');
+});
+
 test('acceptance 9: when it is off, the tab is absent and a call is refused', async () => {
   const { rep } = await world.newStore({ assistantEnabled: false });
   const phone = await browser.open(rep, 'assistant');

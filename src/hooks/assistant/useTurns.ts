@@ -4,6 +4,10 @@ import { useSession } from '../../context/SessionContext';
 import { describeError, hasStatus } from '../../services/api/apiError';
 import { askAssistant } from '../../services/api/assistant';
 import { refreshAccount } from '../../services/session/account';
+import { intersection } from 'es-toolkit';
+import { can } from '../../../core/permissions';
+import { findOutOfReach } from '../../services/api/customers';
+import { useSocketEvent, useSocketReconnect } from '../useSocketEvent';
 
 /** Older answers are out of date, and every one kept stays mounted. */
 const KEPT_TURNS = 10;
@@ -23,17 +27,33 @@ export interface Turns {
   clear: () => void;
 }
 
+function customersIn({ answer }: Turn): string[] {
+  return (answer?.cards ?? []).flatMap(({ type, id }) => type === 'customer' || type === 'draft' ? id : []);
+}
+
 export function useTurns(): Turns {
   const [turns, setTurns] = useState<Turn[]>([]);
   const lastId = useRef(0);
 
   // Answers were made for one role, and may hold what the next must not see.
-  const { role } = useSession().user;
+  const { user } = useSession();
+  const { role } = user;
   const [askedAs, setAskedAs] = useState(role);
   if (role !== askedAs) {
     setAskedAs(role);
     setTurns([]);
   }
+
+  // Nor may they keep a customer who has gone to a colleague.
+  async function forgetReassigned(): Promise<void> {
+    const named = can(user, 'viewCustomer') ? [] : turns.flatMap(customersIn);
+    const lost = await findOutOfReach([...new Set(named)]).catch(() => []);
+    if (lost.length > 0) {
+      setTurns(all => all.filter(turn => intersection(customersIn(turn), lost).length === 0));
+    }
+  }
+  useSocketEvent('worklist.updated', forgetReassigned);
+  useSocketReconnect(forgetReassigned);
 
   async function send({ id, question }: Turn): Promise<void> {
     const show = (outcome: Partial<Turn>) =>

@@ -210,6 +210,36 @@ test('leads with appointments are those that have both', async () => {
   expect(answerText).toMatch(/^Leads today, with an appointment: 1 /);
 });
 
+test('it knows follow-ups, and which are overdue', async () => {
+  const store = await world.newStore({ assistantEnabled: true });
+  world.clock.set(store.at('10:00', '2027-01-04'));
+  for (const [name, date, leads] of [
+    ['Olive Old', '2027-01-05', []],
+    ['Tia Today', '2027-01-06', [{}]],
+    ['Fay Friday', '2027-01-08', []],
+  ]) {
+    const { id } = await store.addCustomer({ name, leads });
+    await store.rep.put(`/customers/${id}/follow-up`, { date, note: 'Payoff' });
+  }
+  world.clock.set(store.at('10:00', '2027-01-06'));
+  for (const [question, names, says] of [
+    ['my follow-ups', 'Tia Olive', 'Follow-ups today: 2'],
+    ['who do I need to follow up with', 'Tia Olive', 'Follow-ups today'],
+    ['any overdue follow ups', 'Olive', 'overdue: 1'],
+    ['who is overdue', 'Olive', 'overdue: 1'],
+    ['follow-ups due friday', 'Fay', 'on Fri, Jan 8'],
+    ['follow ups this week', 'Olive Tia Fay', ': 3 customers'],
+    ['leads with follow-ups', 'Tia', 'with a follow-up: 1'],
+    ["when is Fay's follow-up", 'Fay', 'due on Fri, Jan 8: “Payoff”.'],
+    ['olive', 'Olive', 'Follow-up was due on Tue, Jan 5'],
+  ]) {
+    const { answerText, cards } = await ask(store.rep, question);
+    expect(cards.map(labelOf).sort(), question).toEqual(names.split(' ').sort());
+    expect(answerText).toContain(says);
+    expect(answerText).not.toContain('could not use');
+  }
+});
+
 test('a held text has not been sent', async () => {
   const store = await world.newStore({ assistantEnabled: true });
   world.clock.set(store.at('21:00'));

@@ -9,7 +9,7 @@ import { quoted, type Reply } from './reply';
 import { answerVehicles } from './vehicles';
 
 const ABILITIES =
-  'I can tell you who to work, a day’s appointments, who is waiting for a reply, what is in stock, and a customer’s equity, outlook or next appointment. I can also draft a follow-up or a reminder.';
+  'I can tell you who to work, a day’s appointments and follow-ups, who is waiting for a reply, what is in stock, and a customer’s equity, outlook or next appointment. I can also draft a follow-up or a reminder.';
 
 const FIXED = {
   send: ['Nothing was sent.', NEVER_SENDS],

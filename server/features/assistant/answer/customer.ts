@@ -1,7 +1,7 @@
 import type { CustomerRecord } from '../../../../core/api/customerDetail';
 import type { Conversation } from '../../../../core/api/inbox';
 import { equityOf, isStale, unknownEquityLabel } from '../../../../core/equity';
-import { exactDollarsLabel, signedDollarsLabel } from '../../../../core/money';
+import { exactDollarsLabel } from '../../../../core/money';
 import { phoneLabel, vehicleLabel } from '../../../../core/names';
 import type { MessageStatus } from '../../../../core/terms';
 import { agoLabel } from '../../../../core/time';
@@ -12,6 +12,7 @@ import { openCustomer } from '../../customers/detail';
 import { readConversation } from '../../inbox/conversations';
 import type { CustomerQuestion, Topic, When } from '../understand/question';
 import {
+  followUpWords,
   interestWords,
   lastVisitWords,
   momentWords,
@@ -57,7 +58,7 @@ function equityWords({ now }: StoreContext, { trade }: CustomerRecord): string {
   const total =
     equity === null
       ? `Equity unknown (${unknownEquityLabel(trade).toLowerCase()}).`
-      : `${signedDollarsLabel(equity)} equity.`;
+      : `${equity > 0 ? '+' : ''}${exactDollarsLabel(equity)} equity.`;
   if (!trade || trade.valuation === null) {
     return total;
   }
@@ -117,6 +118,7 @@ export async function answerCustomer(
     appointment: at
       ? `Next appointment ${momentWords(context, at)}.`
       : noAppointment(context, when),
+    followUp: followUpWords(context, record),
     phone: record.phone
       ? `${phoneLabel(record.phone)}.`
       : 'No number is recorded.',
@@ -127,7 +129,7 @@ export async function answerCustomer(
     note: noteWords(context, record),
   };
   const asked: Topic[] =
-    topics.length > 0 ? topics : ['equity', 'outlook', 'appointment'];
+    topics.length > 0 ? topics : ['equity', 'outlook', record.followUp && !at ? 'followUp' : 'appointment'];
   return {
     sentences: [`${record.name}:`, ...asked.map(topic => facts[topic])],
     cards: [thread ? { type: 'conversation', ...thread } : cardOf(record)],

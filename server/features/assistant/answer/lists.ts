@@ -9,6 +9,7 @@ import { worklistFor } from '../../worklist/worklist';
 import type { ListQuestion, WaitingQuestion } from '../understand/question';
 import { heading, isWanted } from './narrowing';
 import { capNotice, countOf, fallsIn, MAX_CARDS, type Reply } from './reply';
+import { uniqBy } from 'es-toolkit';
 
 type Listed = NonNullable<CustomerCard['listed']>;
 
@@ -46,16 +47,20 @@ function listReply(
   };
 }
 
+const LIST_NOUNS = { all: 'Worklist', appointments: 'Worklist', leads: 'Leads', followUps: 'Follow-ups' };
+
 function worklistReply(
   context: UserContext,
   question: ListQuestion,
-  rows: Listed[],
+  listed: Listed[],
 ): Reply {
+  // An overdue follow-up is on its own day's list, and on today's.
+  const rows = uniqBy(listed, ({ row }) => row.customerId);
   const wanted = rows.filter(
     ({ row }) => (row.done !== null) === question.done,
   );
   const others = rows.length - wanted.length;
-  const noun = question.filter.type === 'leads' ? 'Leads' : 'Worklist';
+  const noun = LIST_NOUNS[question.filter.type];
   const state = question.done
     ? 'done'
     : `to work${others ? `, and ${others} done` : ''}`;

@@ -2,7 +2,7 @@
 import type { WorklistRow } from '../../../../core/api/worklist';
 import { dollarsLabel } from '../../../../core/money';
 import { can } from '../../../../core/permissions';
-import { addDays, storeInstant } from '../../../../core/time';
+import { addDays, storeDate, storeInstant } from '../../../../core/time';
 import { passesFilter } from '../../../../core/worklist/filters';
 import { leadsOf } from '../../../../core/worklist/row';
 import type { UserContext } from '../../../platform/context';
@@ -33,8 +33,8 @@ function isWithin(
 }
 
 export function isWanted(
-  { store }: UserContext,
-  { filter, outlooks, equityLimits, received, booked, when }: ListQuestion,
+  { store, now }: UserContext,
+  { filter, outlooks, equityLimits, received, alsoTypes, overdue, when }: ListQuestion,
   row: WorklistRow,
 ): boolean {
   const since = received && RECEIVED_SINCE[received];
@@ -47,7 +47,8 @@ export function isWanted(
     );
   return (
     passesFilter(row, filter) &&
-    (!booked || row.appointment !== null) &&
+    alsoTypes.every(type => passesFilter(row, { ...filter, type })) &&
+    (!overdue || (!!row.followUp && row.followUp.date < storeDate(now, store.timezone))) &&
     (outlooks.length === 0 || outlooks.includes(row.approvalOutlook)) &&
     equityLimits.every(limit => isWithin(row.equity, limit)) &&
     (earliest === undefined ||
@@ -66,7 +67,8 @@ export function heading(
   return [
     `${noun} ${whenWords(context, when)}`,
     received && RECEIVED_SINCE[received].words,
-    question.booked && 'with an appointment',
+    question.overdue && 'overdue',
+    ...question.alsoTypes.map(type => type === 'followUps' ? 'with a follow-up' : 'with an appointment'),
     filter.ownerId === null && 'unassigned',
     owner && can(context.user, 'viewCustomer') && `assigned to ${owner.name}`,
     filter.tiers.length > 0 && `tier ${either(filter.tiers)}`,

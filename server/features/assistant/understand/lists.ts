@@ -1,16 +1,19 @@
 import { matchKey } from '../../../../core/names';
 import { OUTCOMES, takeEquityLimits, takeTiers } from './conditions';
 import type { Question, Setting } from './question';
-import { datesFrom, takeDate, takeWhen } from './when';
+import { datesFrom, takeDate, takeWeek, takeWhen } from './when';
 import type { Words } from './words';
+import { compact } from 'es-toolkit';
+import type { RowType } from '../../../../core/worklist/filters';
 
 export const APPOINTMENT =
   /appointments?|appts?|coming( in| by)?|booked|scheduled?|calendar|test drives?|visits?|due in/;
+export const FOLLOW_UP = /follow ?ups?|call ?backs?/;
 /** Asks about several people, and not about one by name. */
 export const PEOPLE =
-  /who|whos|whom|customers|buyers|leads|people|folks|any(one|body)|every(one|body)|list|worklist/;
+  /who|whos|whom|customers|buyers|leads|people|folks|any(one|body)|every(one|body)|list|worklist|follow ?ups/;
 const WORK =
-  /work(ing)?|call(ing)?|contact|text|chase|focus|start|follow ups?|followups?|talk|reach out|first|next|best|hot(test)?|top|left/;
+  /work(ing)?|call(ing)?|contact|text|chase|focus|start|talk|reach out|first|next|best|hot(test)?|top|left/;
 const WORKLIST =
   /work ?list|(my|the|s) (list|day)|priorit(y|ies|ize)|prospects?|agenda|plate/;
 
@@ -51,10 +54,15 @@ function takeColleague(
 export function readList(words: Words, setting: Setting): Question | null {
   const aboutPeople = words.has(PEOPLE) || words.has(/what|whats/);
   const mine = words.has(
-    /my (own |next )?(appointments?|appts?|leads|customers)|do i have/,
+    /my (own |next )?(appointments?|appts?|leads|customers|follow ?ups)|do i have/,
   );
   const limit = words.take(/(?:top|first|best) ([1-9]\d?)/)?.[1];
   const leads = words.takeAll(/(new |fresh )?leads?/).length > 0;
+  const overdue = words.takeAll(/overdue|past due|late(?= follow)/).length > 0;
+  const followUps = words.takeAll(FOLLOW_UP).length > 0 || overdue;
+  if (followUps) {
+    words.takeAll(/due|scheduled|set/);
+  }
   const [received] = leads ? words.takeEach(RECEIVED) : [];
   const outcome = leads ? undefined : words.takeFirst(OUTCOMES);
   const visits =
@@ -62,16 +70,17 @@ export function readList(words: Words, setting: Setting): Question | null {
     words.has(/my \d[\d: ]*(oclock|am|pm)/) ||
     outcome !== undefined ||
     // With no other subject, a week is a question about the calendar.
-    (!leads &&
+    (!leads && !followUps &&
       words.has(/week(end)?/) &&
       words
         .rest()
         .every(run => /^((next|last|remaining) ?)?(week(end)?)?$/.test(run)));
-  const kind = visits && !leads ? 'appointments' : 'worklist';
+  const [type = 'all', ...alsoTypes] = compact<RowType>([leads && 'leads', followUps && 'followUps', visits && 'appointments']);
+  const kind = type === 'appointments' ? 'appointments' : 'worklist';
   const when =
     kind === 'appointments'
       ? takeWhen(words, setting.today)
-      : { dates: takeDate(words, setting.today) };
+      : { dates: (followUps && takeWeek(words, setting.today)) || takeDate(words, setting.today) };
   const unassigned = words.take(/unassigned/) !== null;
   const owner = unassigned
     ? undefined
@@ -117,8 +126,7 @@ export function readList(words: Words, setting: Setting): Question | null {
   const onlyADay = when.dates.length > 0 && unused.length === 0;
   if (
     !(
-      visits ||
-      leads ||
+      type !== 'all' ||
       named ||
       filtered ||
       open ||
@@ -138,7 +146,7 @@ export function readList(words: Words, setting: Setting): Question | null {
         ? when
         : { ...when, dates: datesFrom(setting.today, nextOne ? 7 : 1) },
     filter: {
-      type: leads ? 'leads' : 'all',
+      type,
       tiers,
       bands,
       ownerId: unassigned ? null : owner?.id,
@@ -153,7 +161,8 @@ export function readList(words: Words, setting: Setting): Question | null {
       received,
       unused,
     },
-    booked: leads && visits,
+    alsoTypes,
+    overdue,
     limit: limit ? Number(limit) : undefined,
   };
 }

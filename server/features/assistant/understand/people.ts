@@ -1,5 +1,5 @@
 import { OUTCOMES } from './conditions';
-import { APPOINTMENT, PEOPLE } from './lists';
+import { APPOINTMENT, FOLLOW_UP, PEOPLE } from './lists';
 import type { Question, Setting } from './question';
 import { takeKinds } from './vehicles';
 import { takeWhen } from './when';
@@ -75,6 +75,7 @@ const TOPICS = {
   visit: new RegExp(
     `${OUTCOMES.no_show.source}|${OUTCOMES.showed.source}|last (appointment|appt|visit)`,
   ),
+  followUp: new RegExp(`(next )?(${FOLLOW_UP.source})( due| date)?`),
   appointment: new RegExp(`(next )?(${APPOINTMENT.source})( next)?`),
   phone: /(phone|cell|mobile)( number)?|(?<!stock )number/,
   email: /e ?mail( address)?/,

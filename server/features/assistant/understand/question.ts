@@ -1,6 +1,6 @@
 import type { StockedMake } from '../../../../core/api/inventory';
 import type { InboxScope, Outlook } from '../../../../core/terms';
-import type { WorklistFilter } from '../../../../core/worklist/filters';
+import type { RowType, WorklistFilter } from '../../../../core/worklist/filters';
 import type { VehicleOrder } from '../../inventory/inventory';
 import type { Bound, VehicleSearch } from '../../inventory/search';
 
@@ -40,8 +40,10 @@ export interface ListQuestion {
   outlooks: Outlook[];
   equityLimits: EquityLimit[];
   owner?: Person;
-  /** Only leads that also have an appointment. */
-  booked: boolean;
+  /** What a row must be besides `filter.type`, as in "leads with appointments". */
+  alsoTypes: RowType[];
+  /** Only follow-ups from before today. */
+  overdue: boolean;
   /** Done rows instead of open ones. */
   done: boolean;
   /** Only appointments that are still to come. */
@@ -75,6 +77,7 @@ export type Topic =
   | 'equity'
   | 'outlook'
   | 'appointment'
+  | 'followUp'
   | 'phone'
   | 'email'
   | 'reply'

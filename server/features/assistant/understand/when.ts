@@ -63,7 +63,7 @@ export function datesFrom(first: string, count: number): string[] {
 }
 
 /** Weeks run from Monday to Sunday. */
-function takeWeek(words: Words, today: string): string[] | undefined {
+export function takeWeek(words: Words, today: string): string[] | undefined {
   const [, which, span] =
     (!words.has(/(mon|tues|wednes|thurs|fri|satur|sun)day/) &&
       words.take(/(this|the|next|last) (week|weekend)/)) ||
