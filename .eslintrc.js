@@ -55,6 +55,16 @@ const typesOnly = (group, message) => ({
   allowTypeImports: true,
 });
 
+/** On a phone, a view is flattened away with its role and label unless told not to be. */
+const flattenedView = {
+  selector: [
+    'JSXOpeningElement:matches([name.name="View"], [name.property.name="View"])',
+    ':has(JSXAttribute[name.name=/^(role$|aria-|accessibility|onAccessibility)/])',
+    ':not(:has(JSXAttribute[name.name=/^(accessible|collapsable|aria-hidden|aria-modal)$/]))',
+  ].join(''),
+  message: 'Add collapsable={false}, or screen readers lose this view.',
+};
+
 module.exports = {
   root: true,
   extends: '@react-native',
@@ -101,6 +111,7 @@ module.exports = {
       excludedFiles: tests,
       rules: {
         'react-native/no-color-literals': 'error',
+        'no-restricted-syntax': ['error', flattenedView],
         '@typescript-eslint/no-restricted-imports': [
           'error',
           {

@@ -62,7 +62,9 @@ test('an answer goes when its customer is reassigned', async () => {
   const phone = await browser.open(rep, 'assistant');
   await ask(phone, "Dana's equity");
   await phone.text(/payoff of/).waitFor();
-  await manager.patch(`/customers/${people['Dana Whitfield'].id}`, { assignedUserId: otherRep.id });
+  await manager.patch(`/customers/${people['Dana Whitfield'].id}`, {
+    assignedUserId: otherRep.id,
+  });
   await phone.button('Who should I work today?').waitFor();
   expect(await phone.page.content()).not.toContain('payoff of');
 });

@@ -31,7 +31,7 @@ export function Dock({
     return null;
   }
   return (
-    <View role="tablist" style={[styles.dock, { bottom }]}>
+    <View collapsable={false} role="tablist" style={[styles.dock, { bottom }]}>
       {state.routes.map((route, index) => {
         const name = route.name as keyof TabRoutes;
         return (

@@ -3,7 +3,9 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 import { can } from '../../core/permissions';
 import { NextStepHost } from '../components/nextStep/NextStepHost';
+import { BUILT_IN_SERVER } from '../constants/server';
 import { useSession } from '../context/SessionContext';
+import { ServerScreen } from '../screens/ServerScreen';
 import type { StackRoutes } from '../types/navigation';
 import { containerLook } from './containerLook';
 import { keyedByParams } from './keyedByParams';
@@ -14,6 +16,7 @@ import { TabNavigator } from './TabNavigator';
 const Stack = createNativeStackNavigator<StackRoutes>();
 
 const AppointmentFormScreen = later('AppointmentFormScreen');
+const AwayScreen = later('AwayScreen');
 const ConversationScreen = later('ConversationScreen');
 const CustomerEditScreen = later('CustomerEditScreen');
 const CustomerScreen = later('CustomerScreen');
@@ -47,6 +50,12 @@ export function SignedInNavigator(): ReactElement {
           <Stack.Screen name="SnippetForm" component={SnippetFormScreen} />
           <Stack.Screen name="Inventory" component={InventoryScreen} />
           <Stack.Screen name="Vehicle" component={VehicleScreen} />
+          {!BUILT_IN_SERVER && (
+            <Stack.Screen name="Server" component={ServerScreen} />
+          )}
+          {can(user, 'setAway') && (
+            <Stack.Screen name="Away" component={AwayScreen} />
+          )}
           {can(user, 'manageStaff') && (
             <>
               <Stack.Screen name="Staff" component={StaffScreen} />

@@ -1,6 +1,7 @@
 /** Every screen but Today. A browser loads them once Today has shown. */
 export { AppointmentFormScreen } from '../screens/AppointmentFormScreen';
 export { AssistantScreen } from '../screens/AssistantScreen';
+export { AwayScreen } from '../screens/AwayScreen';
 export { ConversationScreen } from '../screens/ConversationScreen';
 export { CustomerEditScreen } from '../screens/CustomerEditScreen';
 export { CustomerScreen } from '../screens/CustomerScreen';

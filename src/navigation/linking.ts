@@ -29,6 +29,8 @@ export const linking: LinkingOptions<StackRoutes> = {
       SnippetForm: 'snippet',
       Inventory: 'inventory',
       Vehicle: 'inventory/:vehicleId',
+      Server: 'server',
+      Away: 'away',
       Staff: 'staff',
       StaffForm: 'staff/person',
       StoreHours: 'store-hours',

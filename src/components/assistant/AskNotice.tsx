@@ -22,7 +22,12 @@ export function AskNotice({
   const denied = reason === 'denied';
   useAnnouncement(message);
   return (
-    <View role="status" aria-live="polite" style={styles.notice}>
+    <View
+      collapsable={false}
+      role="status"
+      aria-live="polite"
+      style={styles.notice}
+    >
       <Icon size={16} color={palette.amber} />
       <View style={styles.words}>
         <AppText variant="label" tone="amber">

@@ -17,7 +17,7 @@ export function NoticeLine({
   message,
 }: NoticeLineProps): ReactElement {
   return (
-    <View aria-live="polite" style={styles.line}>
+    <View collapsable={false} aria-live="polite" style={styles.line}>
       <Icon size={14} color={tones[tone].color} />
       <AppText variant="small" tone={tone} style={styles.message}>
         {message}

@@ -9,7 +9,7 @@ import { AppText } from '../common/text/AppText';
 export function FormNotice({ message }: { message: string }): ReactElement {
   useAnnouncement(message);
   return (
-    <View role="status" style={styles.notice}>
+    <View collapsable={false} role="status" style={styles.notice}>
       <TriangleAlert size={16} color={tones.amber.color} />
       <AppText variant="small" tone="amber" style={styles.message}>
         {message}

@@ -16,6 +16,7 @@ function Progress({
 }): ReactElement {
   return (
     <View
+      collapsable={false}
       role="progressbar"
       aria-label={label}
       aria-valuenow={percent}

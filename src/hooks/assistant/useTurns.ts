@@ -1,12 +1,12 @@
+import { intersection } from 'es-toolkit';
 import { useRef, useState } from 'react';
 import type { TurnAnswer } from '../../../core/api/assistant';
+import { can } from '../../../core/permissions';
 import { useSession } from '../../context/SessionContext';
 import { describeError, hasStatus } from '../../services/api/apiError';
 import { askAssistant } from '../../services/api/assistant';
-import { refreshAccount } from '../../services/session/account';
-import { intersection } from 'es-toolkit';
-import { can } from '../../../core/permissions';
 import { findOutOfReach } from '../../services/api/customers';
+import { refreshAccount } from '../../services/session/account';
 import { useSocketEvent, useSocketReconnect } from '../useSocketEvent';
 
 /** Older answers are out of date, and every one kept stays mounted. */
@@ -28,7 +28,9 @@ export interface Turns {
 }
 
 function customersIn({ answer }: Turn): string[] {
-  return (answer?.cards ?? []).flatMap(({ type, id }) => type === 'customer' || type === 'draft' ? id : []);
+  return (answer?.cards ?? []).flatMap(({ type, id }) =>
+    type === 'customer' || type === 'draft' ? id : [],
+  );
 }
 
 export function useTurns(): Turns {
@@ -49,7 +51,9 @@ export function useTurns(): Turns {
     const named = can(user, 'viewCustomer') ? [] : turns.flatMap(customersIn);
     const lost = await findOutOfReach([...new Set(named)]).catch(() => []);
     if (lost.length > 0) {
-      setTurns(all => all.filter(turn => intersection(customersIn(turn), lost).length === 0));
+      setTurns(all =>
+        all.filter(turn => intersection(customersIn(turn), lost).length === 0),
+      );
     }
   }
   useSocketEvent('worklist.updated', forgetReassigned);

@@ -45,9 +45,11 @@ function shouldDehydrateQuery({ meta, state }: Query): boolean {
 }
 
 /** Android stores a value of over 2 MB, but cannot read it back. */
+const MAX_LENGTH = Platform.OS === 'android' ? 1_900_000 : Infinity;
+
 function serialize(client: PersistedClient): string {
   const json = JSON.stringify(client);
-  if (Platform.OS === 'android' && json.length > 1_900_000) {
+  if (json.length > MAX_LENGTH) {
     throw new Error('Too long to save');
   }
   return json;

@@ -234,7 +234,9 @@ test('it knows follow-ups, and which are overdue', async () => {
     ['olive', 'Olive', 'Follow-up was due on Tue, Jan 5'],
   ]) {
     const { answerText, cards } = await ask(store.rep, question);
-    expect(cards.map(labelOf).sort(), question).toEqual(names.split(' ').sort());
+    expect(cards.map(labelOf).sort(), question).toEqual(
+      names.split(' ').sort(),
+    );
     expect(answerText).toContain(says);
     expect(answerText).not.toContain('could not use');
   }

@@ -129,7 +129,13 @@ export async function answerCustomer(
     note: noteWords(context, record),
   };
   const asked: Topic[] =
-    topics.length > 0 ? topics : ['equity', 'outlook', record.followUp && !at ? 'followUp' : 'appointment'];
+    topics.length > 0
+      ? topics
+      : [
+          'equity',
+          'outlook',
+          record.followUp && !at ? 'followUp' : 'appointment',
+        ];
   return {
     sentences: [`${record.name}:`, ...asked.map(topic => facts[topic])],
     cards: [thread ? { type: 'conversation', ...thread } : cardOf(record)],

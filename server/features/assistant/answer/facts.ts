@@ -71,11 +71,18 @@ export function lastVisitWords(
     : `No past appointment ${whenWords(context, when)}`.trim() + '.';
 }
 
-export function followUpWords(context: StoreContext, { followUp }: CustomerRecord): string {
+export function followUpWords(
+  context: StoreContext,
+  { followUp }: CustomerRecord,
+): string {
   if (!followUp) {
     return 'No follow-up is set.';
   }
-  const overdue = followUp.date < storeDate(context.now, context.store.timezone);
+  const overdue =
+    followUp.date < storeDate(context.now, context.store.timezone);
   const about = followUp.note && `: ${quoted([followUp.note])}`;
-  return `Follow-up ${overdue ? 'was ' : ''}due ${dayWords(context, followUp.date)}${about}.`;
+  return `Follow-up ${overdue ? 'was ' : ''}due ${dayWords(
+    context,
+    followUp.date,
+  )}${about}.`;
 }

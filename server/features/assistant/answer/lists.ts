@@ -1,3 +1,4 @@
+import { uniqBy } from 'es-toolkit';
 import type { CustomerCard } from '../../../../core/api/assistant';
 import type { WorklistRow } from '../../../../core/api/worklist';
 import { can } from '../../../../core/permissions';
@@ -9,7 +10,6 @@ import { worklistFor } from '../../worklist/worklist';
 import type { ListQuestion, WaitingQuestion } from '../understand/question';
 import { heading, isWanted } from './narrowing';
 import { capNotice, countOf, fallsIn, MAX_CARDS, type Reply } from './reply';
-import { uniqBy } from 'es-toolkit';
 
 type Listed = NonNullable<CustomerCard['listed']>;
 
@@ -47,7 +47,12 @@ function listReply(
   };
 }
 
-const LIST_NOUNS = { all: 'Worklist', appointments: 'Worklist', leads: 'Leads', followUps: 'Follow-ups' };
+const LIST_NOUNS = {
+  all: 'Worklist',
+  appointments: 'Worklist',
+  leads: 'Leads',
+  followUps: 'Follow-ups',
+};
 
 function worklistReply(
   context: UserContext,

@@ -34,7 +34,15 @@ function isWithin(
 
 export function isWanted(
   { store, now }: UserContext,
-  { filter, outlooks, equityLimits, received, alsoTypes, overdue, when }: ListQuestion,
+  {
+    filter,
+    outlooks,
+    equityLimits,
+    received,
+    alsoTypes,
+    overdue,
+    when,
+  }: ListQuestion,
   row: WorklistRow,
 ): boolean {
   const since = received && RECEIVED_SINCE[received];
@@ -48,7 +56,8 @@ export function isWanted(
   return (
     passesFilter(row, filter) &&
     alsoTypes.every(type => passesFilter(row, { ...filter, type })) &&
-    (!overdue || (!!row.followUp && row.followUp.date < storeDate(now, store.timezone))) &&
+    (!overdue ||
+      (!!row.followUp && row.followUp.date < storeDate(now, store.timezone))) &&
     (outlooks.length === 0 || outlooks.includes(row.approvalOutlook)) &&
     equityLimits.every(limit => isWithin(row.equity, limit)) &&
     (earliest === undefined ||
@@ -68,7 +77,9 @@ export function heading(
     `${noun} ${whenWords(context, when)}`,
     received && RECEIVED_SINCE[received].words,
     question.overdue && 'overdue',
-    ...question.alsoTypes.map(type => type === 'followUps' ? 'with a follow-up' : 'with an appointment'),
+    ...question.alsoTypes.map(type =>
+      type === 'followUps' ? 'with a follow-up' : 'with an appointment',
+    ),
     filter.ownerId === null && 'unassigned',
     owner && can(context.user, 'viewCustomer') && `assigned to ${owner.name}`,
     filter.tiers.length > 0 && `tier ${either(filter.tiers)}`,

@@ -1,10 +1,10 @@
+import { compact } from 'es-toolkit';
 import { matchKey } from '../../../../core/names';
+import type { RowType } from '../../../../core/worklist/filters';
 import { OUTCOMES, takeEquityLimits, takeTiers } from './conditions';
 import type { Question, Setting } from './question';
 import { datesFrom, takeDate, takeWeek, takeWhen } from './when';
 import type { Words } from './words';
-import { compact } from 'es-toolkit';
-import type { RowType } from '../../../../core/worklist/filters';
 
 export const APPOINTMENT =
   /appointments?|appts?|coming( in| by)?|booked|scheduled?|calendar|test drives?|visits?|due in/;
@@ -70,17 +70,26 @@ export function readList(words: Words, setting: Setting): Question | null {
     words.has(/my \d[\d: ]*(oclock|am|pm)/) ||
     outcome !== undefined ||
     // With no other subject, a week is a question about the calendar.
-    (!leads && !followUps &&
+    (!leads &&
+      !followUps &&
       words.has(/week(end)?/) &&
       words
         .rest()
         .every(run => /^((next|last|remaining) ?)?(week(end)?)?$/.test(run)));
-  const [type = 'all', ...alsoTypes] = compact<RowType>([leads && 'leads', followUps && 'followUps', visits && 'appointments']);
+  const [type = 'all', ...alsoTypes] = compact<RowType>([
+    leads && 'leads',
+    followUps && 'followUps',
+    visits && 'appointments',
+  ]);
   const kind = type === 'appointments' ? 'appointments' : 'worklist';
   const when =
     kind === 'appointments'
       ? takeWhen(words, setting.today)
-      : { dates: (followUps && takeWeek(words, setting.today)) || takeDate(words, setting.today) };
+      : {
+          dates:
+            (followUps && takeWeek(words, setting.today)) ||
+            takeDate(words, setting.today),
+        };
   const unassigned = words.take(/unassigned/) !== null;
   const owner = unassigned
     ? undefined

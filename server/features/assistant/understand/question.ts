@@ -1,6 +1,9 @@
 import type { StockedMake } from '../../../../core/api/inventory';
 import type { InboxScope, Outlook } from '../../../../core/terms';
-import type { RowType, WorklistFilter } from '../../../../core/worklist/filters';
+import type {
+  RowType,
+  WorklistFilter,
+} from '../../../../core/worklist/filters';
 import type { VehicleOrder } from '../../inventory/inventory';
 import type { Bound, VehicleSearch } from '../../inventory/search';
 

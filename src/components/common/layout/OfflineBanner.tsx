@@ -22,7 +22,12 @@ export function OfflineBanner({
   useNow(MINUTE);
   useAnnouncement(online ? undefined : commonStrings.offline);
   return online ? null : (
-    <View role="status" aria-live="polite" style={styles.banner}>
+    <View
+      collapsable={false}
+      role="status"
+      aria-live="polite"
+      style={styles.banner}
+    >
       <WifiOff size={15} color={palette.amber} />
       <AppText variant="label" tone="amber">
         {commonStrings.offline}

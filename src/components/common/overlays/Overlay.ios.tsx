@@ -7,7 +7,11 @@ import type { OverlayProps } from './Overlay';
 export function Overlay({ onClose, children }: OverlayProps): ReactElement {
   return (
     <FullWindowOverlay unstable_accessibilityContainerViewIsModal>
-      <View onAccessibilityEscape={onClose} style={StyleSheet.absoluteFill}>
+      <View
+        collapsable={false}
+        onAccessibilityEscape={onClose}
+        style={StyleSheet.absoluteFill}
+      >
         {children}
       </View>
     </FullWindowOverlay>

@@ -33,7 +33,11 @@ export function ToastSpot({ high }: { high: boolean }): ReactElement {
   const top = useSafeAreaInsets().top + 6;
   const bottom = useDockOffset() + layout.dockHeight + 10;
   return (
-    <View aria-live="polite" style={[styles.host, high ? { top } : { bottom }]}>
+    <View
+      collapsable={false}
+      aria-live="polite"
+      style={[styles.host, high ? { top } : { bottom }]}
+    >
       {toast && (
         <View
           style={[

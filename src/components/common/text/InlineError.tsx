@@ -12,7 +12,12 @@ export function InlineError({
 }): ReactElement | null {
   useAnnouncement(message);
   return message ? (
-    <View role="alert" aria-live="assertive" style={styles.error}>
+    <View
+      collapsable={false}
+      role="alert"
+      aria-live="assertive"
+      style={styles.error}
+    >
       <CircleAlert size={16} color={palette.red} />
       <AppText variant="small" tone="red" style={styles.message}>
         {message}
