@@ -33,7 +33,7 @@ const SECTIONS = new Set(
 const FIELDS = new Set(
   `id requestdate year make model vin stock trim doors bodystyle transmission
   odometer condition colorcombination imagetag price pricecomments finance method
-  amount balance name email phone address timeframe comments service url`.split(
+  amount balance name email phone address timeframe comment comments service url`.split(
     /\s+/,
   ),
 );

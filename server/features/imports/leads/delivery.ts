@@ -1,7 +1,7 @@
 /** Finds the ADF in what a provider delivers: a mail, or a bare document. */
 import { Parser } from 'htmlparser2';
 import PostalMime, { type Email } from 'postal-mime';
-import { MAX_MAIL_BYTES } from '../../../../core/limits';
+import { MAX_ADF_BYTES, MAX_MAIL_BYTES } from '../../../../core/limits';
 import { Refusal } from '../../../platform/refusal';
 import { decodeText } from '../file/decode';
 import { badFile, overLimit } from '../problems';
@@ -15,6 +15,9 @@ export interface Delivery {
 }
 
 const MAIL_HEADER = /^(From |[\w-]+:)/;
+const ESCAPED_TAG = /&(lt|#0*60|#x3c);/i;
+/** Room for the largest document, escaped. */
+const LONGEST_HTML = 3 * MAX_ADF_BYTES;
 const BLOCK_TAG = /^(br|div|p|tr)$/;
 
 export function noAdf(): Refusal {
@@ -36,7 +39,7 @@ function shownText(html: string): string {
   new Parser({
     ontext: text => parts.push(text),
     onopentagname: name => parts.push(BLOCK_TAG.test(name) ? '\n' : ''),
-  }).end(html);
+  }).end(html.slice(0, LONGEST_HTML));
   return parts.join('').replaceAll('\u00a0', ' ');
 }
 
@@ -49,7 +52,8 @@ function* copiesIn({ attachments, text = '', html = '' }: Email) {
     .join('\n');
   yield text;
   yield html;
-  yield shownText(html);
+  const escapedFrom = html.search(ESCAPED_TAG);
+  yield escapedFrom < 0 ? '' : shownText(html.slice(escapedFrom));
 }
 
 /** The first copy that can be read. If none can, the first one's refusal. */

@@ -25,6 +25,7 @@ export interface Arrival {
 const UNKNOWN_SOURCE = 'Internet';
 /** Some sites put a whole advertisement in the trim. */
 const LONGEST_TRIM = 30;
+const MOST_PHONES = 20;
 
 const shortLine = (text: string): string =>
   cut(cleanCell(text), MAX_LENGTH.name);
@@ -70,6 +71,7 @@ function bestPhone(contact: Tag | undefined): string | undefined {
     Number(attributeOf(tag, 'preferredcontact') === '1');
   return (
     ownTags(contact, 'phone')
+      .slice(0, MOST_PHONES)
       .filter(tag => !/fax|pager/.test(attributeOf(tag, 'type')))
       .sort((a, b) => merit(b) - merit(a))
       .map(tag => realPhone(lineOf(tag)))
