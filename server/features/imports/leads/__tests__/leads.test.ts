@@ -102,7 +102,40 @@ test('a known, opted-out customer keeps their owner, details, trade and opt-out'
   const after = await store.recordOf(dana.phone);
   expect(after.leads).toMatchObject([{ source: 'LotFinder', status: 'new' }]);
   expect({ ...after, leads: [], notes: [] }).toEqual({ ...before, notes: [] });
-  expect((await dana.reply('Hello')).status).toBe(409);
+  expect((await dana.reply('Hello')).body.error.code).toBe('opted_out');
+});
+
+test('a lead fills the blanks of a customer known only by number, or only by email', async () => {
+  const store = await leadStore();
+  const { phone } = await store.addCustomer({ name: '', assignedUserId: null });
+  const mei = await store.addCustomer({ name: 'Mei', phone: null, email: 'mei@example.com' });
+  const meisPhone = fictionalPhone();
+  await store.send(
+    prospect({ phone, contact: '<email>dana@example.com</email>', more: TRADE }),
+    prospect({ name: 'Mei Tanaka', phone: meisPhone, contact: '<email>MEI@example.com</email>' }),
+  );
+  expect(await store.recordOf(phone)).toMatchObject({
+    ...{ firstName: 'Dana', lastName: 'Whitfield', email: 'dana@example.com' },
+    assignedUserId: store.otherRep.id,
+    trade: { model: 'RAV4', payoff: 12_000 },
+  });
+  expect(await store.recordOf(meisPhone)).toMatchObject({
+    id: mei.id,
+    assignedUserId: store.rep.id,
+  });
+});
+
+test("a lead that the CRM's export brought first gains its comments, and no twin", async () => {
+  const store = await leadStore();
+  const phone = fictionalPhone();
+  await store.upload(
+    'customers',
+    `Mobile,Lead Source,Lead Received\n${phone},LotFinder,2027-01-05 09:14`,
+  );
+  await store.send(prospect({ phone, more: dated('2027-01-05T09:10') }));
+  expect((await store.recordOf(phone)).leads).toMatchObject([
+    { notes: 'Is it still there?', vehicleOfInterest: '2027 Subaru Outback' },
+  ]);
 });
 
 test('the same prospect is one lead: redated, undated, deleted, or in the next export', async () => {
