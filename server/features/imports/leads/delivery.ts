@@ -93,6 +93,11 @@ export async function openMail(bytes: Buffer): Promise<Delivery> {
     throw badFile('The mail has too many parts or headers to be read.');
   });
   const prospects = prospectsIn(copiesIn(mail));
+  if (prospects.length === 0 && mentionsAdf(bytes.toString('latin1'))) {
+    throw badFile(
+      'The mail is damaged: its lead is outside its body and parts.',
+    );
+  }
   if (prospects.length === 0 && readsLikeLead(mail)) {
     throw noAdf();
   }

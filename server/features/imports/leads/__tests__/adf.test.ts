@@ -157,6 +157,7 @@ describe('limits', () => {
     ['cut off', many(1) + many(1).slice(0, -40)],
     ['</customer>', many(1).replace('</customer>', '')],
     ['no <prospect>', adf()],
+    ['damaged', mailOf(many(1)).replace(/\r?\n/g, '\r')],
     ['no ADF lead', mailOf('First Name: Dana\nTelephone: 773-555-0100')],
   ])('refused: %s', async (reason, file) => {
     await expect(read(file)).rejects.toThrow(reason);

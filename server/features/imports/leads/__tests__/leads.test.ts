@@ -108,11 +108,23 @@ test('a known, opted-out customer keeps their owner, details, trade and opt-out'
 test('a lead fills the blanks of a customer known only by number, or only by email', async () => {
   const store = await leadStore();
   const { phone } = await store.addCustomer({ name: '', assignedUserId: null });
-  const mei = await store.addCustomer({ name: 'Mei', phone: null, email: 'mei@example.com' });
+  const mei = await store.addCustomer({
+    name: 'Mei',
+    phone: null,
+    email: 'mei@example.com',
+  });
   const meisPhone = fictionalPhone();
   await store.send(
-    prospect({ phone, contact: '<email>dana@example.com</email>', more: TRADE }),
-    prospect({ name: 'Mei Tanaka', phone: meisPhone, contact: '<email>MEI@example.com</email>' }),
+    prospect({
+      phone,
+      contact: '<email>dana@example.com</email>',
+      more: TRADE,
+    }),
+    prospect({
+      name: 'Mei Tanaka',
+      phone: meisPhone,
+      contact: '<email>MEI@example.com</email>',
+    }),
   );
   expect(await store.recordOf(phone)).toMatchObject({
     ...{ firstName: 'Dana', lastName: 'Whitfield', email: 'dana@example.com' },
