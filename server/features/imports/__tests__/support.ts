@@ -1,5 +1,8 @@
 import { readFileSync } from 'node:fs';
 import { and, eq } from 'drizzle-orm';
+import moment from 'moment';
+import Papa from 'papaparse';
+import writeExcelFile from 'write-excel-file/node';
 import { appointments } from '../../../platform/db/tables/appointments';
 import {
   customers,
@@ -66,3 +69,28 @@ export const customerCount = (store: TestStore) =>
 /** The nth of many fictional numbers. */
 export const nthPhone = (n: number) =>
   `+1${801 + Math.floor(n / 100)}55501${String(n % 100).padStart(2, '0')}`;
+
+/** A CSV file as a spreadsheet saves it, with its numbers, flags and times typed. */
+export function asWorkbook(csv: string | Buffer) {
+  const typed = (cell: string) => {
+    const time = moment.utc(cell, 'MM/DD/YYYY HH:mm [tt]', true);
+    if (time.isValid()) {
+      return { value: time.toDate(), format: 'm/d/yy h:mm' };
+    }
+    if (/^(True|False)$/.test(cell)) {
+      return cell === 'True';
+    }
+    return /^\d+$/.test(cell) ? Number(cell) : cell || null;
+  };
+  const { data } = Papa.parse<string[]>(String(csv).trimEnd());
+  return writeExcelFile([
+    {
+      sheet: 'Filters',
+      data: [
+        ['Filter Name', 'Selected'],
+        ['Make', 'All'],
+      ],
+    },
+    { sheet: 'Report', data: data.map(cells => cells.map(typed)) },
+  ]).toBuffer();
+}

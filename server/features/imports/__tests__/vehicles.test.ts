@@ -5,7 +5,7 @@ import { bookValues } from '../../../platform/db/tables/valueBook';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import type { TestStore } from '../../../testing/testStore';
 import { START } from '../../../testing/world';
-import { importRows } from './support';
+import { importRows, upload } from './support';
 
 const world = await sharedWorld();
 
@@ -56,6 +56,61 @@ describe('inventory', () => {
       expect(await lot(store)).toMatchObject([{ priceCents: null }]);
     },
   );
+
+  test.each([
+    [{ Type: 'New', MSRP: 30000, Price: 0, Invoice: 1 }, 3_000_000],
+    [{ Type: 'New', MSRP: 30000, 'List Price': 31000 }, 3_100_000],
+    [{ Type: 'Used', MSRP: 30000, 'Book Value': 1 }, null],
+  ])('%j is priced at %s cents', async (row, priceCents) => {
+    const store = await world.newStore();
+    await importRows(store, 'inventory', { ...rav4, ...row });
+    expect(await lot(store)).toMatchObject([{ priceCents }]);
+  });
+
+  test.each([
+    { Price: '9000 CAD' },
+    { Price: 9000, Currency: 'cad' },
+    { 'Price (CAD)': 9000 },
+  ])('%j is refused by name', async row => {
+    const store = await world.newStore();
+    const { notices } = await importRows(store, 'inventory', {
+      ...{ VIN, Vehicle: '2020 Toyota RAV4', 'Odometer (km)': '16,093' },
+      ...row,
+    });
+    expect(notices).toEqual([expect.stringMatching(/is in CAD/)]);
+    expect(await lot(store)).toMatchObject([
+      { priceCents: null, mileage: 10000, model: 'RAV4' },
+    ]);
+  });
+
+  test('only a file with half of a feed takes the rest off the lot', async () => {
+    const store = await world.newStore();
+    const sold = async (...numbers: number[]) => {
+      await importRows(
+        store,
+        'inventory',
+        ...numbers.map(n => ({ Stock: n, Make: `Make ${n}` })),
+      );
+      return (await lot(store))
+        .filter(each => each.status === 'sold')
+        .map(each => each.stockNo)
+        .join();
+    };
+    expect(await sold(1, 2, 3, 4, 5, 6)).toBe('');
+    expect(await sold(7, 8)).toBe('');
+    expect(await sold(6)).toBe('');
+    expect(await sold(1, 2, 3)).toBe('4,5,6');
+    expect(await sold(1, 2, 3, 5)).toBe('4,6');
+  });
+
+  test('a vehicle whose row does not line up stays on the lot', async () => {
+    const store = await world.newStore();
+    const file = `VIN,Stock,Make\n,A1,Kia\n,A2,Kia\n${VIN},A3,Toyota`;
+    await upload(store, 'inventory', file);
+    expect((await upload(store, 'inventory', `${file},LE`)).body).toMatchObject(
+      { updated: 0, rejected: [{ line: 4 }] },
+    );
+  });
 
   test('a repeated or ruined stock number merges no two vehicles', async () => {
     const store = await world.newStore();

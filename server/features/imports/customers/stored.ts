@@ -95,12 +95,13 @@ export async function matchCustomers(
   const numbered = new Map<string, string>();
 
   function customerFor(lines: CustomerLine[]): Person | undefined {
-    const [{ phone, otherPhones = [] }] = lines;
+    const [{ phone }] = lines;
+    const otherPhones = lines.flatMap(line => line.otherPhones ?? []);
     const holder = holders.get(contactOf(lines[0]));
     if (holder) {
       return holder;
     }
-    const name = nameKeyOf(lines[0]);
+    const name = lines.map(nameKeyOf).find(Boolean);
     const email = lines.find(({ person }) => person.email)?.person.email ?? '-';
     const sharing = [holders.get(email) ?? [], byEmail[email] ?? []]
       .flat()
