@@ -1,5 +1,8 @@
 import { expect, test } from 'vitest';
-import { asWorkbook, fixture } from '../../server/features/imports/__tests__/support';
+import {
+  asWorkbook,
+  fixture,
+} from '../../server/features/imports/__tests__/support';
 import { scratchFile } from '../support/scratch';
 import { openSite, PATIENCE } from '../support/site';
 
@@ -12,7 +15,18 @@ test(
     const manager = (await signIn(email))();
     const storeId = (await manager.get('/me')).body.dealership.id;
     const totals = async (kind: string, file: string | Buffer) =>
-      (await server.command('import', kind, scratchFile(file), '--store', storeId)).stdout.trim().split('\n').at(-1);
+      (
+        await server.command(
+          'import',
+          kind,
+          scratchFile(file),
+          '--store',
+          storeId,
+        )
+      ).stdout
+        .trim()
+        .split('\n')
+        .at(-1);
 
     for (const [kind, name, count] of [
       ['customers', 'crm-lead-report.csv', 13],
@@ -22,7 +36,9 @@ test(
       expect(await totals(kind, await asWorkbook(fixture(name)))).toContain(
         `: ${count} created, 0 updated, 0 unchanged. Rows rejected: 0.`,
       );
-      expect(await totals(kind, fixture(name))).toContain(`: 0 created, 0 updated, ${count} unchanged.`);
+      expect(await totals(kind, fixture(name))).toContain(
+        `: 0 created, 0 updated, ${count} unchanged.`,
+      );
     }
 
     const file = Buffer.from('Ring On\n312-555-0199');
