@@ -76,7 +76,7 @@ export function readList(words: Words, setting: Setting): Question | null {
       words
         .rest()
         .every(run => /^((next|last|remaining) ?)?(week(end)?)?$/.test(run)));
-  const [type = 'all', ...alsoTypes] = compact<RowType>([
+  const [type = 'all', ...alsoTypes] = compact<RowType | false>([
     leads && 'leads',
     followUps && 'followUps',
     visits && 'appointments',

@@ -6,9 +6,9 @@ import type { Services, StoreContext } from '../../../platform/context';
 import { takenProspects } from '../../../platform/db/tables/mailbox';
 import { announce } from '../../../platform/realtime/notices';
 import { withStore } from '../../stores/stores';
-import { mergeMailedLeads } from '../customers/mailed';
 import { takeTurn } from '../importer';
 import { noAdf, openFile, type Delivery } from './delivery';
+import { mergeMailedLeads } from './mergeLeads';
 import { readProspects, type Prospect } from './prospect';
 import { openRota } from './rota';
 

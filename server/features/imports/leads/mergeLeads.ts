@@ -7,17 +7,21 @@ import type { StoreContext } from '../../../platform/context';
 import { announce } from '../../../platform/realtime/notices';
 import { announceConversationOf } from '../../customers/conversationOf';
 import { cut, noteText } from '../cells/text';
+import { saveChanges } from '../customers/changes';
+import { mergeFields, type Dossier, type Lead } from '../customers/dossier';
+import { joinedKeys } from '../customers/importer';
+import { addLead, followLead, sourceAndDay, timeOf } from '../customers/leads';
+import {
+  NO_CONTACT,
+  type CustomerLine,
+  type LeadSaid,
+} from '../customers/line';
+import { possibleOwners } from '../customers/owners';
+import { mergeConsent, ownLines } from '../customers/person';
+import { matchCustomers } from '../customers/stored';
+import { mergeTrade } from '../customers/trade';
 import { takeTurn, type BatchContext } from '../importer';
 import { Tally } from '../tally';
-import { saveChanges } from './changes';
-import { mergeFields, type Dossier, type Lead } from './dossier';
-import { joinedKeys } from './importer';
-import { addLead, followLead, sourceAndDay, timeOf } from './leads';
-import { NO_CONTACT, type CustomerLine, type LeadSaid } from './line';
-import { possibleOwners } from './owners';
-import { mergeConsent, ownLines } from './person';
-import { matchCustomers } from './stored';
-import { mergeTrade } from './trade';
 
 function fillBlanks(
   context: BatchContext,
