@@ -1,6 +1,6 @@
 /** The store's own value book, as it was last imported. */
-import { and, eq, isNull, sql } from 'drizzle-orm';
-import { keyBy, uniqBy } from 'es-toolkit';
+import { and, eq, inArray, isNull, sql } from 'drizzle-orm';
+import { keyBy, uniq } from 'es-toolkit';
 import type { RowTrade } from '../../../../core/api/worklist';
 import { toCents } from '../../../../core/money';
 import { matchKey } from '../../../../core/names';
@@ -34,12 +34,11 @@ export async function askBook(
     .select()
     .from(bookValues)
     .where(
-      sql`(dealership_id, year, make_key, model_key) in (
-        select ${store.id}::uuid, *
-        from json_to_recordset(${JSON.stringify(
-          uniqBy(keys, keyText),
-        )}::text::json)
-          as wanted(year int, "makeKey" text, "modelKey" text))`,
+      and(
+        eq(bookValues.dealershipId, store.id),
+        inArray(bookValues.year, uniq(keys.flatMap(key => key.year ?? []))),
+        sql`model_key = any(${sql.param(uniq(keys.map(key => key.modelKey)))}::text[])`,
+      ),
     );
   const book = keyBy(lines, keyText);
   return vehicles.map(({ mileage }, index) => {
@@ -60,38 +59,35 @@ export async function fillValuesFromBook(
   customerIds?: string[],
 ): Promise<number> {
   const { db, store } = context;
-  const { id, year, make, model, mileage } = tradeVehicles;
+  const { year, make, model, mileage } = tradeVehicles;
+  const vehicle = sql<string>`row(year, make, model, mileage)::text`;
+  const unvalued = and(
+    eq(tradeVehicles.dealershipId, store.id),
+    isNull(tradeVehicles.valuationCents),
+    customerIds && sql`customer_id = any(${sql.param(customerIds)}::uuid[])`,
+  );
   const trades = await db
-    .select({ id, year, make, model, mileage })
+    .select({ vehicle, year, make, model, mileage })
     .from(tradeVehicles)
-    .where(
-      and(
-        eq(tradeVehicles.dealershipId, store.id),
-        isNull(tradeVehicles.valuationCents),
-        customerIds &&
-          sql`customer_id = any(${sql.param(customerIds)}::uuid[])`,
-      ),
-    );
-  const valued = (await askBook(context, trades)).flatMap((quote, index) =>
+    .where(unvalued);
+  const quotes = (await askBook(context, trades)).flatMap((quote, index) =>
     quote
-      ? {
-          ...trades[index],
-          cents: toCents(quote.valuation),
-          at: quote.valuationAt,
-        }
+      ? [[trades[index].vehicle, [toCents(quote.valuation), quote.valuationAt]]]
       : [],
   );
-  // The last two conditions skip a trade that someone has edited meanwhile.
-  await db.rows(
-    `update trade_vehicles trade
-     set valuation_cents = book.cents, valuation_at = book.at, valuation_source = 'book'
-     from json_to_recordset($2::text::json)
-       as book(id uuid, year int, make text, model text, mileage int, cents int, at timestamptz)
-     where trade.dealership_id = $1 and trade.id = book.id
-       and trade.valuation_cents is null
-       and (trade.year, trade.make, trade.model, trade.mileage)
-         is not distinct from (book.year, book.make, book.model, book.mileage)`,
-    [store.id, JSON.stringify(valued)],
-  );
-  return valued.length;
+  if (quotes.length === 0) {
+    return 0;
+  }
+  // A lookup, not a join: the planner has yet to count freshly imported rows,
+  // and would compare each with every quote.
+  const quote = sql`(select ${JSON.stringify(Object.fromEntries(quotes))}::text::jsonb) -> ${vehicle}`;
+  await db
+    .update(tradeVehicles)
+    .set({
+      valuationCents: sql`(${quote} ->> 0)::int`,
+      valuationAt: sql`(${quote} ->> 1)::timestamptz`,
+      valuationSource: 'book',
+    })
+    .where(and(unvalued, sql`${quote} is not null`));
+  return quotes.length;
 }
