@@ -134,6 +134,7 @@ test('a corrected outlook and payoff re-rank Today, and undo no other edit', asy
   expect((await request).postDataJSON()).toEqual({
     approvalOutlook: 'possible',
     trade: { payoff: 4500 },
+    seenTrade: { year: 2020, make: 'Toyota', model: 'RAV4' },
   });
   await phone.text('+$4,500').waitFor();
   await phone.text('Stale').waitFor();
@@ -156,6 +157,109 @@ test('another vehicle empties the figures, and leaving asks first', async () => 
   await phone.tab('Today').waitFor();
   expect((await store.rep.get(`/${path}`)).body.trade).toBeNull();
 });
+
+test('a corrected trade keeps its figures, and a stale appraisal is confirmed', async () => {
+  const { store, path } = await floor({ make: 'Toyta', payoff: 4000.75 });
+  const phone = await browser.open(store.rep, path);
+  await phone.button('Edit').tap();
+  const payoff = () => phone.field('Payoff ($)').inputValue();
+  await phone.field('Make').fill('Toyota');
+  expect(await payoff()).toBe('4000.75');
+  await phone.field('Year').fill('2021');
+  await expect.poll(payoff).toBe('');
+  await phone.button('It is the same vehicle').tap();
+  await phone.button('Save').tap();
+  for (const words of [
+    '2021 Toyota RAV4',
+    '$4,000.75',
+    '+$4,999.25',
+    'Stale',
+  ]) {
+    await phone.text(words).waitFor();
+  }
+  await phone.button('Confirm this value').tap();
+  await phone.text('Appraised · Today, 10 AM').waitFor();
+  expect(await phone.text('Stale').count()).toBe(0);
+});
+
+test('a payoff is not saved onto a vehicle that was changed meanwhile', async () => {
+  const { store, path } = await floor();
+  const phone = await browser.open(store.rep, `${path}/edit`);
+  const trade = async () => (await store.rep.get(`/${path}`)).body.trade;
+  await phone.field('Payoff ($)').fill('4500');
+  await store.manager.patch(`/${path}`, {
+    trade: { make: 'Honda', model: 'Civic', mileage: 30_000 },
+  });
+  await expect.poll(() => phone.field('Model').inputValue()).toBe('Civic');
+  await phone.button('Save').tap();
+  await phone
+    .text(/^Someone has changed the trade to 2020 Honda Civic/)
+    .waitFor();
+  expect((await trade()).payoff).toBeNull();
+
+  await phone.field('Payoff ($)').fill('700');
+  await phone.button('Save').tap();
+  await expect
+    .poll(trade)
+    .toMatchObject({ model: 'Civic', mileage: 30_000, payoff: 700 });
+});
+
+test("an imported lead's record offers Email, its comments and where its outlook is from", async () => {
+  const store = await world.newStore();
+  const { id } = await store.addCustomer({
+    ...{ phone: null, email: 'dana@example.com', creditTier: 'B' },
+    ...{ approvalOutlook: 'likely', outlookFromTier: true },
+    leads: [{ source: 'Cars.com', notes: 'Is the blue one still there?' }],
+  });
+  const phone = await browser.open(store.rep, `customers/${id}`);
+  await phone.text('Likely approval, from credit tier').waitFor();
+  await phone.text('Is the blue one still there?').waitFor();
+  await phone.button('Email').waitFor();
+  expect(await phone.button(/Text|Call/).count()).toBe(0);
+  await phone.screenshot('customer-email-only');
+
+  await phone.button('Edit').tap();
+  await phone.field('Mobile').fill('415 555 0132');
+  await phone.button('Approval outlook: From credit tier').tap();
+  await phone.button('Likely').tap();
+  await phone.button('Save').tap();
+  await phone.text('Likely approval').waitFor();
+  await phone.button('Text').waitFor();
+});
+
+test.each(['open', 'offline', 'closed'])(
+  "a reassigned customer's figures leave the former rep's device, which was %s",
+  async state => {
+    const { store, dana, path } = await floor({ payoff: 76_543 });
+    await world.carrier.receive({
+      from: dana.phone,
+      to: store.smsNumber,
+      body: 'Hi',
+    });
+    const phone = await browser.open(store.rep);
+    await phone.text('Dana Whitfield').tap();
+    await phone.text('Hi').waitFor();
+    await phone.button('Back').tap();
+    await expect.poll(phone.stored).toMatch(/76543.*76543.*76543/);
+
+    const home = phone.page.url();
+    await phone.setOffline(state === 'offline');
+    if (state === 'closed') {
+      await phone.page.goto('about:blank');
+    }
+    await store.manager.patch(`/${path}`, {
+      assignedUserId: store.otherRep.id,
+    });
+    await phone.setOffline(false);
+    if (state === 'closed') {
+      await phone.page.goto(home);
+    }
+    await expect
+      .poll(phone.stored)
+      .not.toMatch(/76543|Bringing the title|dana\.whitfield@/);
+    expect(await phone.stored()).toMatch('Marcus Bell');
+  },
+);
 
 test('a manager reassigns, and the old rep loses the record', async () => {
   const { store, path } = await floor();

@@ -26,7 +26,7 @@ test('an appointment is booked in store time, changed and deleted', async () => 
   await phone.text('Dana Whitfield').waitFor();
   expect(await phone.violations()).toEqual([]);
   await phone.screenshot('appointment-picker');
-  await phone.field('Name or number').fill('munoz');
+  await phone.field('Name, number or email').fill('munoz');
   await phone.text('Dana Whitfield').waitFor({ state: 'detached' });
   await phone.text('José Muñoz').tap();
   await pickTime(phone, '2027-01-06T19:00');
@@ -61,12 +61,18 @@ test('a lead creates its customer, survives a failed save and reaches Today', as
   const phone = await browser.open(store.rep, '', { width: 320, height: 720 });
   await phone.button('Add lead').tap();
   await phone.button('Save').tap();
-  await expect.poll(() => phone.text('Fill this in.').count()).toBe(2);
+  for (const problem of [
+    'Enter a name.',
+    'Enter a mobile number or an email.',
+    'Fill this in.',
+  ]) {
+    await phone.text(problem).waitFor();
+  }
   await phone.field('First name').fill('Omar');
   await phone.field('Mobile').fill('555-0132');
   await phone.button('Walk-in').tap();
   await phone.button('Save').tap();
-  await phone.text(/^Enter a mobile number/).waitFor();
+  await phone.text(/^Enter a mobile number with/).waitFor();
   expect(await phone.violations()).toEqual([]);
   await phone.screenshot('lead-320');
 
@@ -105,6 +111,95 @@ test('a number that the store has leads to its customer, or says whose', async (
   await phone.heading('Dana Whitfield').waitFor();
   await phone.text('Service drive').waitFor();
   expect((await store.manager.get('/customers')).body.total).toBe(2);
+});
+
+test('a filler is named, an email is enough, and the lead says where it lands', async () => {
+  const store = await world.newStore();
+  const phone = await browser.open(store.rep, 'lead?date=2027-01-09');
+  await phone.text(/goes on today's list/).waitFor();
+  await phone.field('First name').fill('Ines');
+  await phone.field('Mobile').fill('999-999-9999');
+  await phone.button('Website').tap();
+  await phone.button('Save').tap();
+  await phone.text(/^That is a filler/).waitFor();
+  await phone.screenshot('lead-filler');
+  await phone.field('Mobile').fill('');
+  await phone.field('Email').fill('ines@example.com');
+  await phone.button('Save').tap();
+  await phone.text("Lead added to today's list").waitFor();
+  await phone.button('ines@example.com Email').waitFor();
+});
+
+test("a stranger's text becomes the lead of the rep who names them", async () => {
+  const store = await world.newStore();
+  await world.carrier.receive({
+    from: '+14155550132',
+    to: store.smsNumber,
+    body: 'Open?',
+  });
+  const [{ customerId }] = (await store.rep.get('/conversations')).body.items;
+  const phone = await browser.open(store.rep, `lead?customerId=${customerId}`);
+  await phone.button('Save').tap();
+  await phone.text('Enter a name.').waitFor();
+  await phone.screenshot('lead-stranger');
+  await phone.field('First name').fill('Omar');
+  await phone.button('Save').tap();
+  await phone.button(/why Omar ranks/).waitFor();
+  expect((await store.rep.get('/leads')).body.items).toMatchObject([
+    { source: 'Text', userId: store.rep.id },
+  ]);
+});
+
+test('a moved no-show is scheduled again, and a wrong date or status is pointed out', async () => {
+  const store = await world.newStore();
+  const { id } = await store.addCustomer({
+    appointments: [{ startsAt: store.at('09:00'), status: 'no_show' }],
+  });
+  const phone = await browser.open(store.rep, `customers/${id}`);
+  await phone.text('Today, 9 AM').tap();
+  await pickTime(phone, '2026-01-07T14:00');
+  await phone.button(/^Date and time: .*Jan 7, 2026/).waitFor();
+  await phone.text(/^This time has passed/).waitFor();
+
+  await pickTime(phone, '2027-01-07T14:00');
+  await phone.button('Status: Scheduled').tap();
+  await phone.button('Showed').tap();
+  await phone.button('Save').tap();
+  await phone.text(/^Its day has not come/).waitFor();
+  await pickTime(phone, '2027-01-07T15:00');
+  await phone.button('Status: Scheduled').waitFor();
+  await phone.button('Save').tap();
+  await phone.text('Moved to Tomorrow, 3 PM').waitFor();
+  expect((await store.rep.get('/appointments')).body.items).toMatchObject([
+    { status: 'scheduled' },
+  ]);
+});
+
+test('bookings made offline are saved on reconnecting, unless undone', async () => {
+  const store = await world.newStore();
+  const { id } = await store.addCustomer();
+  const phone = await browser.open(store.rep, `customers/${id}`);
+  async function book(notes: string) {
+    await phone.button('Add appointment').tap();
+    await phone.field('Notes').fill(notes);
+    await phone.setOffline(true);
+    await phone.button('Save').tap();
+    await phone.heading('Dana Whitfield').waitFor();
+    await phone.text(notes).waitFor();
+  }
+  await book('By mistake');
+  await phone.button('Undo').tap();
+  await phone.text('No appointments yet.').waitFor();
+  await book('Test drive');
+  await phone.screenshot('appointment-offline');
+
+  await phone.setOffline(false);
+  await expect
+    .poll(async () => (await store.rep.get('/appointments')).body.items)
+    .toMatchObject([{ notes: 'Test drive' }]);
+  await phone
+    .text('Will be saved when you are back online')
+    .waitFor({ state: 'detached' });
 });
 
 /** Taps Save; the server acts on it, and its answer never arrives. */

@@ -7,6 +7,7 @@ import { worklistStrings } from '../../constants/strings/worklist';
 import { OUTLOOK_TONES } from '../../constants/tones';
 import { AppText } from '../common/text/AppText';
 import { Pill } from '../common/text/Pill';
+import { FollowUpCard } from '../nextStep/FollowUpCard';
 import { ActivitySections } from './ActivitySections';
 import { ContactCard } from './ContactCard';
 import { NotesSection } from './NotesSection';
@@ -52,6 +53,7 @@ export function CustomerBody({
         )}
       </View>
       <ContactCard customer={customer} />
+      <FollowUpCard {...part} />
       <TradeSection {...part} />
       <ActivitySections {...part} />
       {customer.phone || customer.conversationId ? (

@@ -43,3 +43,29 @@ test("a new lead's errors show beside their fields, then it opens the customer",
     { customerName: 'Omar', source: 'Walk-in' },
   ]);
 });
+
+test("Call and Email in Search open the phone's own apps, or say that there is none", async () => {
+  const store = await newStore();
+  await store.addCustomer({ name: 'Lee Adams', phone: '+14155550132' });
+  await store.addCustomer({
+    name: 'Lee Roy',
+    phone: null,
+    email: 'lee?cc=x&y@example.com',
+  });
+  await openApp(store.rep, 'search');
+  await type('Name, number or email', 'lee');
+
+  const openURL = jest.spyOn(Linking, 'openURL');
+  openURL.mockResolvedValueOnce(true);
+  await press('Call Lee Adams');
+  expect(openURL).toHaveBeenLastCalledWith('tel:+14155550132');
+
+  openURL.mockRejectedValueOnce(
+    new Error('No Activity found to handle Intent'),
+  );
+  await press('Email Lee Roy');
+  expect(openURL).toHaveBeenLastCalledWith(
+    'mailto:lee%3Fcc%3Dx%26y@example.com',
+  );
+  await screen.findByText('This device has no app for that.');
+});

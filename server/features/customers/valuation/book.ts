@@ -37,7 +37,9 @@ export async function askBook(
       and(
         eq(bookValues.dealershipId, store.id),
         inArray(bookValues.year, uniq(keys.flatMap(key => key.year ?? []))),
-        sql`model_key = any(${sql.param(uniq(keys.map(key => key.modelKey)))}::text[])`,
+        sql`model_key = any(${sql.param(
+          uniq(keys.map(key => key.modelKey)),
+        )}::text[])`,
       ),
     );
   const book = keyBy(lines, keyText);
@@ -80,7 +82,9 @@ export async function fillValuesFromBook(
   }
   // A lookup, not a join: the planner has yet to count freshly imported rows,
   // and would compare each with every quote.
-  const quote = sql`(select ${JSON.stringify(Object.fromEntries(quotes))}::text::jsonb) -> ${vehicle}`;
+  const quote = sql`(select ${JSON.stringify(
+    Object.fromEntries(quotes),
+  )}::text::jsonb) -> ${vehicle}`;
   await db
     .update(tradeVehicles)
     .set({
