@@ -36,6 +36,8 @@ export type ReadTable = (
 
 /** What differs between the embedded database and a PostgreSQL server. */
 export interface Engine {
+  /** How many transactions can run at once. */
+  connections: number;
   /** Lends a bare connection, whose first statement must set what it sees. */
   connect<Result>(work: (db: Db) => Promise<Result>): Promise<Result>;
   /** Runs `check`, then the migrations, while no other process does. */
