@@ -43,8 +43,8 @@ describe('splitText', () => {
   it('loses nothing, cuts no character and overfills no segment', () => {
     fc.assert(
       fc.property(fc.oneof(bodyOf('ab é€[’“'), bodyOf('ab á🚗’')), body => {
-        const { alphabet, segments } = splitText(body);
-        const [alone, asPart] = alphabet === 'gsm' ? [160, 153] : [70, 67];
+        const { isUnicode, segments } = splitText(body);
+        const [alone, asPart] = isUnicode ? [70, 67] : [160, 153];
         expect(segments.join('')).toBe(straightenQuotes(body));
         expect(segments).toHaveLength(measureText(body).segments);
         for (const segment of segments) {
