@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import {
-  cleanup,
+  cleanupAsync,
   fireEvent,
   render,
   screen,
@@ -31,16 +31,17 @@ const another = ours.includes('localhost')
   ? ours.replace('localhost', '127.0.0.1')
   : ours.replace('127.0.0.1', 'localhost');
 
-const press = async name =>
+async function press(name) {
   fireEvent.press(await screen.findByRole('button', { name }));
+}
 
 async function connect(address) {
   fireEvent.changeText(await screen.findByLabelText('Server address'), address);
   await press('Connect');
 }
 
-function start() {
-  cleanup();
+async function start() {
+  await cleanupAsync();
   currentSession()?.cache.close();
   useSessionState.setState({ session: undefined });
   useServerAddress.setState(undefined, true);
@@ -54,7 +55,7 @@ beforeEach(async () => {
 afterEach(() => Object.assign(global, { __DEV__: true }));
 
 test('the address is asked for once, checked and remembered', async () => {
-  start();
+  await start();
   await connect('sam@store.example');
   await screen.findByText(/^Enter an address like/);
   await connect(process.env.TEST_CONTROL_URL);
@@ -66,7 +67,7 @@ test('the address is asked for once, checked and remembered', async () => {
 
   await connect(` ${ours}/app/today `);
   await screen.findByLabelText('Work email');
-  start();
+  await start();
   await screen.findByLabelText('Work email');
   expect(screen.getByText(ours)).toBeOnTheScreen();
 });
@@ -74,7 +75,7 @@ test('the address is asked for once, checked and remembered', async () => {
 test('a link only fills the address in, and does not return after sign-in', async () => {
   const { rep } = await newStore();
   await openLink(`server?address=${ours}`);
-  start();
+  await start();
   expect(await screen.findByLabelText('Server address')).toHaveDisplayValue(
     ours,
   );
@@ -91,7 +92,7 @@ test('changing the server asks first, then signs out and wipes the phone', async
   await AsyncStorage.setItem('server', ours);
   await AsyncStorage.setItem('kept/colleague/outbox/1', '{}');
   await saveSecret(`device/${rep.email}`, 'key');
-  start();
+  await start();
   await screen.findByLabelText('Work email');
   await signInWith(rep.token);
   await screen.findByRole('tab', { name: 'Today' });
@@ -131,7 +132,7 @@ describe('a phone that ran 0.1.0', () => {
 
   test('keeps its session and unsent texts once it is given its address', async () => {
     await savedByOldRelease();
-    start();
+    await start();
     await connect(ours);
     await screen.findByRole('tab', { name: 'Today' });
     expect(itemsOfType('text')).toMatchObject([{ body: 'See you' }]);
@@ -145,7 +146,7 @@ describe('a phone that ran 0.1.0', () => {
       null,
       { synchronous: true },
     );
-    start();
+    await start();
     fireEvent.press(await screen.findByRole('tab', { name: /^Inbox/ }));
     await screen.findByText(/Lakeside Motors · Open/i);
     fireEvent.press(screen.getByRole('tab', { name: 'Settings' }));
