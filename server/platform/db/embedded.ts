@@ -84,6 +84,7 @@ export async function embeddedEngine(
   const saving = setInterval(() => saveRoom().catch(noop), SECOND).unref();
 
   return {
+    connections: 1,
     connect: work => inTurn(() => work(db)),
     migrate: (migrationsFolder, check) =>
       asSuperuser(async () => {

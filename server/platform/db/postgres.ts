@@ -162,6 +162,7 @@ export function openPostgres(connectionString: string, log: Logger): Engine {
   }
 
   return {
+    connections: POOL_SIZE,
     connect,
     listen,
     migrate: (migrationsFolder, check) =>
