@@ -65,7 +65,7 @@ export function SnippetEditor({
         <Button
           variant="danger"
           label={snippetStrings.delete}
-          onPress={() => remove(snippet.id)}
+          onPress={remove}
         />
       )}
     </FormScreen>

@@ -14,15 +14,15 @@ export const snippetsQuery = queryOptions({
   meta: { persist: true },
 });
 
-export async function addSnippet(snippet: NewSnippet): Promise<void> {
-  await http.post('/snippets', snippet);
+export async function addSnippet(snippet: NewSnippet): Promise<Snippet> {
+  return (await http.post('/snippets', snippet)).data;
 }
 
 export async function changeSnippet(
   id: string,
   input: SnippetInput,
-): Promise<void> {
-  await http.patch(`/snippets/${id}`, input);
+): Promise<Snippet> {
+  return (await http.patch(`/snippets/${id}`, input)).data;
 }
 
 export async function deleteSnippet(id: string): Promise<void> {
