@@ -3,7 +3,14 @@ import { DAY } from '../../core/time';
 import type { Phone } from '../support/browser';
 import { phoneFor } from '../support/browserPhone';
 import { signInByCode } from '../support/browserSignIn';
-import { expectBubbles, live, sendText, textingRig } from '../support/inbox';
+import {
+  expectBubbles,
+  live,
+  rowNamed,
+  rowsOf,
+  sendText,
+  textingRig,
+} from '../support/inbox';
 
 const { world, browser, newStore } = await textingRig();
 
@@ -42,7 +49,8 @@ test('acceptance 11: texts written in airplane mode are queued, then go once eac
   for (const body of ['1', '2', '3']) {
     await sendText(phone, body);
   }
-  await expectBubbles(phone, /^1.*Queued$/, /^2.*Queued$/, /^3.*Queued$/);
+  const queued = /Queued \| Waiting for a connection \| Cancel$/;
+  await expectBubbles(phone, queued, queued, queued);
   await phone.screenshot('conversation-offline');
   expect(await dana.received()).toEqual([]);
 
@@ -66,11 +74,79 @@ test('Text on a worklist row works offline, for a customer never texted', async 
   await phone.swipe(row, -180);
   await phone.button('Text').tap();
   await phone.heading('Dana Whitfield').waitFor();
-  await sendText(phone, 'Hello');
+  await sendText(phone, 'Hello {first_name}');
   await phone.screenshot('conversation-never-loaded');
   await phone.setOffline(false);
   await expectBubbles(phone, /^Hello.*Delivered$/);
+  expect(await dana.received()).toEqual(['Hello Dana']);
+});
+
+test('a text cancelled offline never leaves', async () => {
+  const { dana, phone } = await inThread();
+  await phone.setOffline(true);
+  await sendText(phone, 'Oops');
+  await phone.button('Cancel').tap();
+  await phone.button('Cancel text').tap();
+  await sendText(phone, 'Hello');
+  await phone.setOffline(false);
+  await expectBubbles(phone, /^Hello.*Delivered$/);
   expect(await dana.received()).toEqual(['Hello']);
+});
+
+test('a text cancelled while its request hangs is cancelled on the server', async () => {
+  const { store, dana, phone } = await inThread();
+  store.setClock('21:00');
+  let release = () => {};
+  const released = new Promise<void>(resolve => (release = resolve));
+  await phone.page.route(POST_MESSAGE, route =>
+    released.then(() => route.continue()),
+  );
+  await sendText(phone, 'Oops');
+  await phone.button('Cancel').tap();
+  await phone.button('Cancel text').tap();
+  await expectBubbles(phone);
+  const cancelled = phone.page.waitForResponse(
+    response => response.request().method() === 'DELETE',
+  );
+  release();
+  expect((await (await cancelled).json()).status).toBe('cancelled');
+  world.clock.advance(DAY / 2);
+  expect(await dana.received()).toEqual([]);
+});
+
+test('offline, replies and first texts move their rows to Replied', async () => {
+  const store = await newStore();
+  const dana = await store.addTexter();
+  const owen = await store.addTexter({ name: 'Owen Baptiste', leads: [{}] });
+  await dana.texts('Is it still there?');
+  const phone = await live(browser.open(store.rep));
+  const row = phone.page.getByTestId('worklist-row');
+  await row.waitFor();
+  await expect.poll(phone.stored).toContain('conversationId');
+  await phone.setOffline(true);
+  await phone.swipe(row, -180);
+  await phone.button('Text').tap();
+  await sendText(phone, 'Hello Owen');
+  await phone.button('Back').tap();
+  await phone.tab('Inbox, 1 waiting').tap();
+  await rowNamed(phone, 'Dana').tap();
+  await sendText(phone, 'It is');
+  await phone.button('Back').tap();
+
+  await phone.heading('Nobody is waiting').waitFor();
+  await phone.button('Waiting on us 0').waitFor();
+  await phone.button('Replied 2').tap();
+  await expect
+    .poll(() => rowsOf(phone))
+    .toEqual([
+      expect.stringMatching(/^Dana.*It is.*Queued$/),
+      expect.stringMatching(/^Owen.*Hello Owen.*Queued$/),
+    ]);
+  await phone.screenshot('inbox-offline');
+  await phone.setOffline(false);
+  await expect.poll(owen.received).toEqual(['Hello Owen']);
+  await expect.poll(() => phone.text('Queued').count()).toBe(0);
+  expect(await rowsOf(phone)).toHaveLength(2);
 });
 
 test('a lost answer makes one text, and a second "ok" still sends', async () => {
@@ -96,7 +172,7 @@ test('texts outlive a kill during a hanging send and a restart offline', async (
   await sendText(phone, 'first');
   await sendText(phone, 'second');
   await loseServer(phone);
-  await expectBubbles(phone, /^first.*Queued$/, /^second.*Queued$/);
+  await expectBubbles(phone, /^first.*Queued/, /^second.*Queued/);
 
   await phone.restoreServer();
   await expectBubbles(phone, /^first.*Delivered$/, /^second.*Delivered$/);
@@ -163,8 +239,9 @@ test('a text written before a change of number waits for a Retry, and says so', 
   expect(world.carrier.sent.at(-1)).toMatchObject({ to, body: 'Hello' });
 });
 
-test('after an expiry, a queued text waits for its author and no one else', async () => {
+test('after an expiry, an old queued text waits for its author, who is asked', async () => {
   const { store, dana, phone } = await inThread();
+  await expect.poll(phone.stored).toContain('Dana Whitfield');
   await loseServer(phone);
   await sendText(phone, 'From Sam');
   world.clock.advance(35 * DAY);
@@ -180,6 +257,11 @@ test('after an expiry, a queued text waits for its author and no one else', asyn
   await phone.page.goto(`${world.url}/app/settings`);
   await phone.button('Sign out').tap();
   await signInByCode(phone, world, store.rep.email);
+  await phone.tab('Inbox').tap();
+  await phone.button('Not sent to Dana Whitfield').tap();
+  await expectBubbles(phone, /^From Renee/, /^From Sam.*over a day ago/);
+  expect(await dana.received()).toEqual(['From Renee']);
+  await phone.button('Send anyway').tap();
   await expect.poll(dana.received).toEqual(['From Renee', 'From Sam']);
 });
 

@@ -10,6 +10,9 @@ import {
 
 const { browser, newStore } = await textingRig();
 
+const ASKED =
+  /^Yes it is.*A colleague replied first.*Send anyway \| Edit \| Delete$/;
+
 async function withQuestion() {
   const store = await newStore();
   const dana = await store.addTexter();
@@ -49,10 +52,11 @@ test('a reply missed while the socket was down shows, and sending over it asks',
   await socket.reconnect();
   await expectBubbles(sam, /still there/, /^It sold \| Luis Ortega/);
 
-  await sam.button('Send').tap();
-  await sam.heading('New text from Luis Ortega').waitFor();
+  await sendText(sam, 'Yes it is');
+  await expectBubbles(sam, /still there/, /^It sold/, ASKED);
+  expect(await sam.violations()).toEqual([]);
   await sam.screenshot('conversation-unseen');
-  await sam.button('Review first').tap();
+  await sam.button('Edit').tap();
   expect(await sam.field('Message').inputValue()).toBe('Yes it is');
   expect(await dana.received()).toEqual(['It sold']);
 
@@ -60,24 +64,55 @@ test('a reply missed while the socket was down shows, and sending over it asks',
   await expect.poll(dana.received).toEqual(['It sold', 'We have another']);
 });
 
-test('a dead socket that looks open cannot hide a new text from a send', async () => {
-  const { dana, sam } = await withQuestion();
-  const socket = await tapSocket(sam);
-  await expectBubbles(sam, /still there/);
-  await sam.field('Message').fill('Yes it is');
-  socket.silence();
-  await dana.texts('Never mind');
-
+test('a reply that lands behind the snippet picker, and behind a later text, is asked about', async () => {
+  const { store, dana, sam } = await withQuestion();
+  await store.rep.post('/snippets', { title: 'Yes', body: 'Yes it is' });
+  await sam.button('Insert a snippet').tap();
+  await dana.isTextedBy(store.otherRep, 'It sold');
+  await dana.texts('Oh no');
+  await expectBubbles(sam, /still there/, /^It sold/, /^Oh no/);
+  await sam.button(/^Yes/).tap();
   await sam.button('Send').tap();
-  await sam.heading('New text from Dana Whitfield').waitFor();
-  await sam.button('Send anyway').tap();
-  await expect.poll(dana.received).toEqual(['Yes it is']);
+  await expectBubbles(sam, /still there/, /^It sold/, /^Oh no/, ASKED);
+  expect(await dana.received()).toEqual(['It sold']);
 });
 
-test('a text that arrived before the user began writing needs no question', async () => {
-  const { dana, sam } = await withQuestion();
-  await dana.texts('The blue one');
-  await expectBubbles(sam, /still there/, /blue one/);
+test("a customer's text that a dead socket hid stays waiting after the reply", async () => {
+  const { store, dana, sam } = await withQuestion();
+  const socket = await tapSocket(sam);
+  await expectBubbles(sam, /still there/);
+  socket.silence();
+  await sam.page.route(/\/conversations\/.*\/messages/, () => {});
+  store.setClock('10:01');
+  await dana.texts('And the price?');
   await sendText(sam, 'Yes it is');
   await expect.poll(dana.received).toEqual(['Yes it is']);
+  const { body } = await store.rep.get('/conversations');
+  expect(body.items).toMatchObject([{ waitingSince: store.at('10:01') }]);
+});
+
+test('a text that comes while the menu is open is not closed over', async () => {
+  const { dana, sam } = await withQuestion();
+  await sam.button('More actions').tap();
+  await sam.button('No reply needed').waitFor();
+  await dana.texts('And the price?');
+  await expectBubbles(sam, /still there/, /price/);
+  await sam.button('No reply needed').tap();
+  await sam.text('A new text has come in. Read it first.').waitFor();
+
+  await sam.button('More actions').tap();
+  await sam.button('No reply needed').tap();
+  await sam.text('Closed the conversation with Dana Whitfield').waitFor();
+});
+
+test("a colleague's reply from before writing, and a customer's text in view, need no question", async () => {
+  const { store, dana, sam } = await withQuestion();
+  await dana.isTextedBy(store.otherRep, 'Which one?');
+  await expectBubbles(sam, /still there/, /Which one/);
+  await sam.field('Message').fill('Yes');
+  await dana.texts('The blue one');
+  await expectBubbles(sam, /still there/, /Which one/, /blue one/);
+  await sendText(sam, 'Yes it is');
+  await expect.poll(dana.received).toEqual(['Which one?', 'Yes it is']);
+  expect((await store.rep.get('/conversations')).body.items).toEqual([]);
 });

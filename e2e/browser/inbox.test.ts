@@ -80,6 +80,41 @@ test("a failed reply returns to Waiting on us, and does not pass for the custome
     .toEqual([expect.stringMatching(/Our reply: Under 20,000.*Failed$/)]);
 });
 
+test('a failed reply stays flagged past a later one and closing, until dismissed', async () => {
+  const store = await newStore();
+  const dana = await store.addTexter();
+  const phone = await live(browser.open(store.rep, 'inbox'));
+  world.carrier.scriptNextSend({ result: 'refused', reason: 'Blocked' });
+  await dana.isTextedBy(store.rep, 'The price');
+  await dana.isTextedBy(store.rep, 'Come by');
+  await phone.button('Replied 1').tap();
+  await rowNamed(phone, 'Come by').getByText('Failed').waitFor();
+  await phone.screenshot('inbox-failed');
+
+  await phone.swipe(rowNamed(phone, 'Dana'), -150);
+  await phone.button('No reply needed').tap();
+  await phone.heading('No recent replies').waitFor();
+  await phone.button('A text to Dana Whitfield failed').tap();
+  await phone.button('Dismiss').tap();
+  await phone.button('Dismiss').waitFor({ state: 'detached' });
+  await phone.button('Back').tap();
+  await phone.heading('No recent replies').waitFor();
+  await expect.poll(() => phone.button(/failed$/).count()).toBe(0);
+});
+
+test('a text that comes while its row is swiped open is not closed over', async () => {
+  const store = await newStore();
+  const dana = await store.addTexter();
+  await dana.texts('Thanks!');
+  const phone = await live(browser.open(store.rep, 'inbox'));
+  await phone.swipe(rowNamed(phone, 'Dana'), -150);
+  await phone.button('No reply needed').waitFor();
+  await dana.texts('One more thing');
+  await rowNamed(phone, 'One more thing').waitFor();
+  await phone.button('No reply needed').tap();
+  await phone.text('A new text has come in. Read it first.').waitFor();
+});
+
 test('a saved number and a text from it are one customer', async () => {
   const store = await newStore();
   const saved = { firstName: 'Kai', lastName: 'Lee', phone: '(415) 555-0132' };

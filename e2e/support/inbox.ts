@@ -1,19 +1,15 @@
 import { randomUUID } from 'node:crypto';
 import type { WebSocketRoute } from 'playwright-core';
-import { beforeEach, expect } from 'vitest';
+import { expect } from 'vitest';
 import type { CustomerSeed } from '../../server/testing/seed';
 import { sharedWorld } from '../../server/testing/sharedWorld';
 import type { Person } from '../../server/testing/testStore';
-import { START } from '../../server/testing/world';
 import { sharedBrowser, type Phone } from './browser';
 
 /** A server and a browser for one test file. Each test starts at 10:00. */
-export async function textingRig() {
-  const world = await sharedWorld();
+export async function textingRig(...settings: Parameters<typeof sharedWorld>) {
+  const world = await sharedWorld(...settings);
   const browser = await sharedBrowser(world);
-  beforeEach(() => {
-    world.clock.set(START);
-  });
 
   async function newStore() {
     const store = await world.newStore();

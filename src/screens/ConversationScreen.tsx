@@ -1,8 +1,9 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { BackHeader } from '../components/common/layout/BackHeader';
 import { OfflineBanner } from '../components/common/layout/OfflineBanner';
 import { Screen } from '../components/common/layout/Screen';
 import { Composer } from '../components/conversation/Composer';
+import { NoNumberNotice } from '../components/conversation/NoNumberNotice';
 import { ThreadHeader } from '../components/conversation/ThreadHeader';
 import { ThreadList } from '../components/conversation/ThreadList';
 import { threadStrings } from '../constants/strings/inbox';
@@ -15,23 +16,29 @@ export function ConversationScreen({
 }: ScreenProps<'Conversation'>): ReactElement {
   const thread = useThread(route.params.customerId);
   const { customerId, head, known, notFound, query } = thread;
-  const [atEnd, setAtEnd] = useState(true);
   useReading(customerId);
   return (
     <Screen
       header={
         <>
           {head ? (
-            <ThreadHeader head={head} />
+            <ThreadHeader head={head} lastSeenId={thread.lastInViewId} />
           ) : (
             <BackHeader title={known?.name ?? threadStrings.title} />
           )}
           <OfflineBanner updatedAt={query.dataUpdatedAt} />
         </>
       }
-      footer={!notFound && <Composer thread={thread} atEnd={atEnd} />}
+      footer={
+        !notFound &&
+        (thread.reachable ? (
+          <Composer thread={thread} />
+        ) : (
+          <NoNumberNotice thread={thread} />
+        ))
+      }
     >
-      <ThreadList thread={thread} atEnd={atEnd} onAtEndChange={setAtEnd} />
+      <ThreadList thread={thread} />
     </Screen>
   );
 }

@@ -16,8 +16,14 @@ export interface OutgoingText extends Queued {
   name: string;
   body: string;
   writtenAt: string;
-  /** Why the server refused it. */
+  /** The last message that its writer saw. Texts saved by 0.1.0 have none. */
+  lastSeenId?: string | null;
+  /** Why it was refused. */
   error: string | null;
+  /** Nothing is wrong with it, but its writer must choose to send it anyway. */
+  needsConfirming?: boolean;
+  /** It may have reached the server already, so the server must be told. */
+  cancelled?: boolean;
 }
 
 /** A Done or an Undo. A sent one stays, to lie over rows fetched before it. */

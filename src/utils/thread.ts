@@ -1,48 +1,77 @@
+import { partition, takeWhile } from 'es-toolkit';
 import type { Message } from '../../core/api/inbox';
 import { addDays, clockLabel, dateLabel, storeDate } from '../../core/time';
 import { threadStrings } from '../constants/strings/inbox';
 import type { Bubble } from '../types/inbox';
 import type { OutgoingText } from '../types/outbox';
 
-/** The server's messages under the device's unsent ones, newest first. */
+export const hasYetToLeave = ({ status }: Pick<Bubble, 'status'>): boolean =>
+  status === 'held' || status === 'queued' || status === 'paused';
+
+function bubbleOf(message: Message, paused: boolean): Bubble {
+  return {
+    ...message,
+    status: paused && hasYetToLeave(message) ? 'paused' : message.status,
+    at: message.sentAt ?? message.createdAt,
+  };
+}
+
+function unsentBubbleOf(text: OutgoingText, userId: string): Bubble {
+  const refusedAs = text.needsConfirming ? 'unconfirmed' : 'failed';
+  return {
+    id: text.id,
+    direction: 'out',
+    body: text.body,
+    authorUserId: userId,
+    status: text.status === 'refused' ? refusedAs : 'queued',
+    releaseAt: null,
+    at: text.writtenAt,
+    error: text.error,
+    flagged: false,
+    unsent: text,
+  };
+}
+
+/**
+ * Newest first, in the order that the customer saw them. So texts that have yet
+ * to leave come first: those on the device, then those on the server.
+ */
 export function bubblesOf(
   messages: Message[],
   unsent: OutgoingText[],
-  userId: string,
+  { userId, paused }: { userId: string; paused: boolean },
 ): Bubble[] {
-  const taken = new Set(messages.map(({ id }) => id));
   const onDevice = unsent
-    .filter(({ id }) => !taken.has(id))
-    .map(
-      (text): Bubble => ({
-        id: text.id,
-        direction: 'out',
-        body: text.body,
-        authorUserId: userId,
-        status: text.error === null ? 'queued' : 'failed',
-        releaseAt: null,
-        createdAt: text.writtenAt,
-        sentAt: null,
-        error: text.error,
-        flagged: false,
-        unsent: text,
-      }),
-    );
-  return [
-    ...onDevice.reverse(),
-    ...messages.filter(({ status }) => status !== 'cancelled'),
-  ];
+    .filter(text => !messages.some(({ id }) => id === text.id))
+    .map(text => unsentBubbleOf(text, userId));
+  const [toLeave, past] = partition(
+    messages
+      .filter(({ status }) => status !== 'cancelled')
+      .map(message => bubbleOf(message, paused)),
+    hasYetToLeave,
+  );
+  past.sort((a, b) => Date.parse(b.at) - Date.parse(a.at));
+  return [...onDevice.reverse(), ...toLeave, ...past];
 }
 
-/** The newest text that someone else wrote: the customer or a colleague. */
-export function latestFromOthers(
-  messages: Message[],
+/**
+ * What a text tells the server that its writer saw, out of `inView`, newest
+ * first. A colleague's reply that came after `beforeWritingId` may have gone
+ * unnoticed, so it does not count. Nor does a failed text, which may be retried.
+ */
+export function lastSeenByWriter(
+  inView: Message[],
+  beforeWritingId: string | null,
   userId: string,
-): Message | undefined {
-  return messages.find(
-    ({ authorUserId, status }) =>
-      authorUserId !== userId && status !== 'cancelled',
+): string | null {
+  const standing = (message: Message) =>
+    message.status !== 'failed' && message.status !== 'cancelled';
+  const meanwhile = takeWhile(inView, ({ id }) => id !== beforeWritingId);
+  const colleagueReplied = meanwhile.some(
+    message => standing(message) && (message.authorUserId ?? userId) !== userId,
   );
+  const seen = colleagueReplied ? inView.slice(meanwhile.length) : inView;
+  return seen.find(standing)?.id ?? null;
 }
 
 /** "Today", "Yesterday", "Mon, Jan 4" or "Dec 30, 2026". */

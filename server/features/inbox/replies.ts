@@ -99,7 +99,7 @@ export async function sendText(
     { id: lastSeenId, at: writtenAt },
   );
   if (colleagueReplied && lastSeenId !== undefined) {
-    throw conflict('unseen_reply', 'A colleague has just replied.');
+    throw conflict('unseen_reply', 'A colleague replied first.');
   }
   const added = await addMessage(context, {
     ...heldOrQueued(context),

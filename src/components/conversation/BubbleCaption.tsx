@@ -17,14 +17,14 @@ interface BubbleCaptionProps {
 
 /** Who wrote a text and when, in store time, and how far it has got. */
 export function BubbleCaption({
-  bubble: { authorUserId, createdAt, status, releaseAt },
+  bubble: { authorUserId, at, status, releaseAt },
   now,
 }: BubbleCaptionProps): ReactElement {
   const { user, dealership } = useSession();
   const { timezone } = dealership;
   const personName = usePersonName();
   const look = STATUS_LOOKS[status];
-  const time = clockLabel(Date.parse(createdAt), timezone, 'full');
+  const time = clockLabel(Date.parse(at), timezone, 'full');
   const release =
     status === 'held' &&
     releaseAt &&

@@ -12,18 +12,9 @@ import { ComposerNotices } from './ComposerNotices';
 import { OptOutNotice } from './OptOutNotice';
 import { TextSizeLine } from './TextSizeLine';
 
-interface ComposerProps {
-  thread: Thread;
-  /** Whether the thread's newest text is in view. */
-  atEnd: boolean;
-}
-
-export function Composer({ thread, atEnd }: ComposerProps): ReactElement {
-  const { customerId, head, mayText } = thread;
-  const { draft, text, sending, type, insert, send } = useComposer(
-    thread,
-    atEnd,
-  );
+export function Composer({ thread }: { thread: Thread }): ReactElement {
+  const { customerId, known, mayText } = thread;
+  const { draft, text, type, insert, send } = useComposer(thread);
   const [picking, setPicking] = useState(false);
   return (
     <>
@@ -44,14 +35,14 @@ export function Composer({ thread, atEnd }: ComposerProps): ReactElement {
           variant="primary"
           icon={ArrowUp}
           label={composerStrings.send}
-          disabled={!mayText || !text.sendable || sending}
+          disabled={!mayText || !text.sendable}
           onPress={send}
         />
       </View>
       {mayText && <TextSizeLine text={text} />}
       {picking && (
         <SnippetPicker
-          firstName={head?.firstName ?? ''}
+          firstName={known?.firstName ?? ''}
           onPick={insert}
           onClose={() => setPicking(false)}
         />

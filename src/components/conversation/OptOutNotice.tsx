@@ -2,9 +2,7 @@ import Ban from 'lucide-react-native/icons/ban';
 import CirclePause from 'lucide-react-native/icons/circle-pause';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { can } from '../../../core/permissions';
 import { threadStrings } from '../../constants/strings/inbox';
-import { useSession } from '../../context/SessionContext';
 import { useConversationActions } from '../../hooks/inbox/useConversationActions';
 import type { Thread } from '../../hooks/inbox/useThread';
 import { Chip } from '../common/buttons/Chip';
@@ -19,33 +17,35 @@ export function OptOutNotice({
   thread: Thread;
 }): ReactElement {
   const { askToOptOut, askToDismiss } = useConversationActions();
-  const mayDismiss = can(useSession().user, 'dismissOptOut');
-  if (!known?.optOutPending || known.optedOut) {
-    return <NoticeLine icon={Ban} tone="red" message={words.done} />;
+  const origin = known?.optOutOrigin ?? 'request';
+  const dismiss = () => askToDismiss(customerId);
+
+  if (known?.optOutPending) {
+    return (
+      <View>
+        <NoticeLine
+          icon={CirclePause}
+          tone="amber"
+          message={words.paused[origin]}
+        />
+        <View style={styles.choices}>
+          <Chip
+            label={words.confirm}
+            onPress={() => askToOptOut(customerId, known.name)}
+          />
+          <Chip label={threadStrings.dismiss} onPress={dismiss} />
+        </View>
+      </View>
+    );
   }
   return (
     <View>
-      <NoticeLine
-        icon={CirclePause}
-        tone="amber"
-        message={
-          mayDismiss
-            ? words.pending
-            : `${words.pending} ${words.managerDismisses}`
-        }
-      />
-      <View style={styles.choices}>
-        <Chip
-          label={words.confirm}
-          onPress={() => askToOptOut(customerId, known.name)}
-        />
-        {mayDismiss && (
-          <Chip
-            label={words.dismiss}
-            onPress={() => askToDismiss(customerId)}
-          />
-        )}
-      </View>
+      <NoticeLine icon={Ban} tone="red" message={words.done[origin]} />
+      {origin === 'oldNumber' && (
+        <View style={styles.choices}>
+          <Chip label={words.someoneElse} onPress={dismiss} />
+        </View>
+      )}
     </View>
   );
 }

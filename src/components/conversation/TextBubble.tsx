@@ -1,23 +1,60 @@
-import type { ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
-import type { MessageStatus } from '../../../core/terms';
+import { PICTURE_NOTICE } from '../../../core/smsText';
+import { SECOND } from '../../../core/time';
+import { STATUS_LOOKS } from '../../constants/statusLooks';
+import { threadStrings } from '../../constants/strings/inbox';
 import { palette, tones } from '../../constants/theme';
 import type { BubbleAction } from '../../hooks/inbox/useBubbleActions';
 import { useLargeText } from '../../hooks/useLargeText';
-import type { Bubble } from '../../types/inbox';
+import { useOnline } from '../../hooks/useOnline';
+import type { Bubble, BubbleStatus } from '../../types/inbox';
 import { Chip } from '../common/buttons/Chip';
 import { AppText } from '../common/text/AppText';
 import { BubbleCaption } from './BubbleCaption';
 
+const WAITING: ViewStyle = {
+  borderColor: palette.amber,
+  borderStyle: 'dashed',
+};
+
 /** Only a text that has left is solid blue. */
-const SURFACES: Partial<Record<MessageStatus, ViewStyle>> = {
+const SURFACES: Partial<Record<BubbleStatus, ViewStyle>> = {
   received: { backgroundColor: palette.raised },
-  held: { borderColor: palette.amber, borderStyle: 'dashed' },
+  held: WAITING,
+  paused: WAITING,
+  unconfirmed: WAITING,
   queued: { borderColor: palette.blueBorder, backgroundColor: tones.blue.tint },
   sent: { backgroundColor: palette.blueDeep },
   delivered: { backgroundColor: palette.blueDeep },
   failed: { borderColor: palette.red, backgroundColor: tones.red.tint },
 };
+
+/** Every text is queued for a moment, which needs no reason and no Cancel. */
+const USUAL_WAIT = 2 * SECOND;
+
+function useIsPassingThrough({ status, error }: Bubble): boolean {
+  const online = useOnline();
+  const [overdue, setOverdue] = useState(false);
+  useEffect(() => {
+    if (status === 'queued') {
+      const timer = setTimeout(() => setOverdue(true), USUAL_WAIT);
+      return () => clearTimeout(timer);
+    }
+  }, [status]);
+  return status === 'queued' && online && !error && !overdue;
+}
+
+function reasonOf({ status, error, unsent }: Bubble): string | null {
+  const { waitingFor } = threadStrings;
+  if (status === 'queued' && error) {
+    return threadStrings.willTryAgain(error);
+  }
+  if (status === 'queued') {
+    return unsent ? waitingFor.connection : waitingFor.carrier;
+  }
+  return status === 'paused' ? waitingFor.decision : error;
+}
 
 interface TextBubbleProps {
   bubble: Bubble;
@@ -30,23 +67,28 @@ export function TextBubble({
   actions,
   now,
 }: TextBubbleProps): ReactElement {
-  const { direction, body, status, error } = bubble;
+  const { direction, body, status } = bubble;
+  const quiet = useIsPassingThrough(bubble);
+  const reason = !quiet && reasonOf(bubble);
   const wide = useLargeText();
   return (
     <View testID="bubble" style={styles[direction]}>
       <View style={[styles.bubble, wide && styles.wide, SURFACES[status]]}>
-        <AppText selectable>{body}</AppText>
+        <AppText selectable>{body || PICTURE_NOTICE}</AppText>
       </View>
       <BubbleCaption bubble={bubble} now={now} />
-      {status === 'failed' && (
-        <AppText variant="caption" tone="red" style={styles.reason}>
-          {error}
+      {reason ? (
+        <AppText
+          variant="caption"
+          tone={STATUS_LOOKS[status]?.tone}
+          style={styles.reason}
+        >
+          {reason}
         </AppText>
-      )}
+      ) : null}
       <View style={styles.actions}>
-        {actions.map(action => (
-          <Chip key={action.label} {...action} />
-        ))}
+        {!quiet &&
+          actions.map(action => <Chip key={action.label} {...action} />)}
       </View>
     </View>
   );

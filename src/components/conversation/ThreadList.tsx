@@ -14,26 +14,16 @@ import { dayLabel } from '../../utils/thread';
 import { IconButton } from '../common/buttons/IconButton';
 import { MoreRows } from '../common/lists/MoreRows';
 import { AppText } from '../common/text/AppText';
-import { EditHeldSheet } from './EditHeldSheet';
+import { EditTextSheet } from './EditTextSheet';
+import { LeadComments } from './LeadComments';
 import { TextBubble } from './TextBubble';
 import { ThreadNotice } from './ThreadNotice';
 
 const NEAR_END = 60;
 
-interface ThreadListProps {
-  thread: Thread;
-  /** Whether the newest text is in view. */
-  atEnd: boolean;
-  onAtEndChange: (atEnd: boolean) => void;
-}
-
 /** Upside down, so that the newest text stays above a rising keyboard. */
-export function ThreadList({
-  thread,
-  atEnd,
-  onAtEndChange,
-}: ThreadListProps): ReactElement {
-  const { bubbles, head, query } = thread;
+export function ThreadList({ thread }: { thread: Thread }): ReactElement {
+  const { bubbles, head, query, atEnd, setAtEnd, hasNewTexts } = thread;
   const { timezone } = useSession().dealership;
   const now = useNow(MINUTE);
   const [editing, setEditing] = useState<Bubble | null>(null);
@@ -49,13 +39,13 @@ export function ThreadList({
   }, [justWritten]);
 
   const dateOf = (bubble?: Bubble) =>
-    bubble && storeDate(Date.parse(bubble.createdAt), timezone);
+    bubble ? storeDate(Date.parse(bubble.at), timezone) : '';
 
   function renderBubble(bubble: Bubble, index: number): ReactElement {
     const date = dateOf(bubble);
     return (
       <View>
-        {date && date !== dateOf(bubbles[index + 1]) && (
+        {date > dateOf(bubbles[index + 1]) && (
           <AppText variant="eyebrow" tone="muted" style={styles.day}>
             {dayLabel(date, storeDate(now, timezone))}
           </AppText>
@@ -77,18 +67,18 @@ export function ThreadList({
         ListFooterComponent={
           <>
             <MoreRows paging={paging} />
+            {head?.lead && !query.hasNextPage && (
+              <LeadComments lead={head.lead} />
+            )}
             <ThreadNotice thread={thread} />
           </>
         }
         ListFooterComponentStyle={bubbles.length === 0 && styles.alone}
         onEndReached={paging.loadMore}
         onScroll={({ nativeEvent }) =>
-          onAtEndChange(nativeEvent.contentOffset.y < NEAR_END)
+          setAtEnd(nativeEvent.contentOffset.y < NEAR_END)
         }
         scrollEventThrottle={100}
-        maintainVisibleContentPosition={
-          atEnd ? undefined : { minIndexForVisible: 0 }
-        }
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.content}
       />
@@ -96,13 +86,14 @@ export function ThreadList({
         <View style={styles.latest}>
           <IconButton
             icon={ArrowDown}
-            label={threadStrings.latest}
+            variant={hasNewTexts ? 'primary' : 'secondary'}
+            label={hasNewTexts ? threadStrings.newText : threadStrings.latest}
             onPress={() => list.current?.scrollToOffset({ offset: 0 })}
           />
         </View>
       )}
       {editing && (
-        <EditHeldSheet
+        <EditTextSheet
           bubble={editing}
           firstName={head?.firstName ?? ''}
           onClose={() => setEditing(null)}

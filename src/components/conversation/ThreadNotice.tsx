@@ -7,12 +7,12 @@ import { QueryView } from '../common/layout/QueryView';
 
 /** Loading, failed or empty. Unsent texts still show below it. */
 export function ThreadNotice({ thread }: { thread: Thread }): ReactElement {
-  const { query, bubbles, head } = thread;
+  const { query, bubbles, mayText } = thread;
   return (
     <QueryView query={query}>
       {() =>
         bubbles.length === 0 &&
-        !head?.optedOut && (
+        mayText && (
           <MessagePanel icon={MessageSquare} {...threadStrings.empty} />
         )
       }

@@ -16,8 +16,11 @@ interface ConversationMenuProps {
   onClose: () => void;
   name: string;
   conversation: Conversation | null;
-  /** Go after "No reply needed" and "Reassign". */
-  moreItems?: MenuItem[];
+  /** By default, the conversation's last message. */
+  lastSeenId?: string | null;
+  /** These go before and after "No reply needed" and "Reassign". */
+  firstItems?: MenuItem[];
+  lastItems?: MenuItem[];
   /** After "No reply needed" has taken effect. */
   onDealtWith?: () => void;
   children?: ReactNode;
@@ -26,7 +29,9 @@ interface ConversationMenuProps {
 export function ConversationMenu({
   name,
   conversation,
-  moreItems = [],
+  lastSeenId,
+  firstItems = [],
+  lastItems = [],
   onDealtWith,
   ...sheet
 }: ConversationMenuProps): ReactElement {
@@ -41,7 +46,7 @@ export function ConversationMenu({
       label: inboxStrings.close.action,
       icon: CheckCheck,
       onPress: async () =>
-        (await actions.close(conversation)) && onDealtWith?.(),
+        (await actions.close(conversation, lastSeenId)) && onDealtWith?.(),
     });
   }
   if (conversation && can(user, 'reassign')) {
@@ -57,7 +62,11 @@ export function ConversationMenu({
 
   return (
     <>
-      <MenuSheet {...sheet} title={name} items={[...items, ...moreItems]} />
+      <MenuSheet
+        {...sheet}
+        title={name}
+        items={[...firstItems, ...items, ...lastItems]}
+      />
       {conversation && (
         <ChoiceSheet<string | null>
           visible={reassigning}

@@ -10,7 +10,7 @@ import { QueryView } from '../common/layout/QueryView';
 import { MoreRows } from '../common/lists/MoreRows';
 import { PullToRefresh } from '../common/lists/PullToRefresh';
 import { NoConversations } from './NoConversations';
-import { RefusedTexts } from './RefusedTexts';
+import { NotSentCards } from './NotSentCards';
 import { SwipeableRow } from './SwipeableRow';
 
 interface InboxListProps {
@@ -51,7 +51,7 @@ export function InboxList({
         <>
           {header}
           <View style={styles.gap} />
-          <RefusedTexts />
+          <NotSentCards />
         </>
       }
       ListEmptyComponent={

@@ -2,6 +2,7 @@ import UserRound from 'lucide-react-native/icons/user-round';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Conversation } from '../../../core/api/inbox';
+import { PICTURE_NOTICE } from '../../../core/smsText';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { palette } from '../../constants/theme';
 import { useLargeText } from '../../hooks/useLargeText';
@@ -45,7 +46,7 @@ export function InboxRow({
           {previewsReply && (
             <AppText tone="muted">{inboxStrings.ourReply}</AppText>
           )}
-          {preview}
+          {preview || PICTURE_NOTICE}
         </AppText>
         <View style={styles.foot}>
           <View style={styles.owner}>

@@ -5,6 +5,7 @@ const counted = (count: number, noun: string): string =>
 
 export const inboxStrings = {
   title: 'Inbox',
+  search: 'Search',
   openUntil: (time: string): string => `Open until ${time}`,
   opensAt: (time: string): string => `Opens ${time}`,
   segments: { waiting: 'Waiting on us', replied: 'Replied' },
@@ -28,6 +29,8 @@ export const inboxStrings = {
   statuses: {
     held: 'Held',
     queued: 'Queued',
+    paused: 'Paused',
+    unconfirmed: 'Not sent',
     sent: 'Sent',
     delivered: 'Delivered',
     failed: 'Failed',
@@ -35,6 +38,9 @@ export const inboxStrings = {
   optedOut: 'Opted out',
   optOutPending: 'May have opted out',
   notSentTo: (name: string): string => `Not sent to ${name}`,
+  failedTo: (name: string): string => `A text to ${name} failed`,
+  cancelledTooLate: (name: string): string =>
+    `Too late to cancel: the text to ${name} had left`,
   open: 'Open',
   close: {
     action: 'No reply needed',
@@ -49,11 +55,22 @@ export const inboxStrings = {
   },
 };
 
+const OPTED_OUT =
+  'This customer opted out. Texting is off until they text START.';
+
 export const threadStrings = {
   title: 'Conversation',
   customer: 'a customer',
   latest: 'Go to the latest text',
+  newText: 'Go to the new text',
   menu: 'More actions',
+  book: 'Book appointment',
+  call: 'Call',
+  email: 'Email',
+  makeLead: 'Make a lead',
+  lead: 'Lead',
+  noNumber: 'This customer has no mobile number to text.',
+  noReplies: 'This sender is not a phone number, so it cannot be answered.',
   viewCustomer: 'View customer',
   figures: {
     equity: 'Equity',
@@ -69,6 +86,15 @@ export const threadStrings = {
     message: 'Write the first one below, or start from a snippet.',
   },
   willSendAt: (time: string): string => `Will send at ${time}`,
+  waitingFor: {
+    connection: 'Waiting for a connection',
+    carrier: 'Waiting for the carrier',
+    decision: 'Waiting on the possible opt-out',
+  },
+  willTryAgain: (reason: string): string => `${reason}. Will try again.`,
+  overADayOld: 'Written over a day ago.',
+  sendAnyway: 'Send anyway',
+  dismiss: 'Dismiss',
   edit: 'Edit',
   delete: 'Delete',
   editTitle: 'Edit text',
@@ -89,16 +115,29 @@ export const threadStrings = {
     message:
       'Nobody at the store will be able to text them, and unsent texts will not leave. Only their own START undoes it.',
     confirmLabel: 'Opt out',
-    done: 'This customer opted out. Texting is off until they text START.',
-    pending:
-      'This customer may have asked not to be texted. Sending is paused.',
-    managerDismisses: 'If they did not, ask a manager to dismiss this.',
+    /** By where the request came from. */
+    done: {
+      request: OPTED_OUT,
+      file: OPTED_OUT,
+      wrongNumber:
+        "This is a wrong number, and it opted out. Correct it on the customer's record to text them.",
+      oldNumber:
+        "This customer's previous number opted out, so texting is off here too.",
+    },
+    paused: {
+      request:
+        'This customer may have asked not to be texted. Sending is paused.',
+      file: 'An imported file was unclear about texting this customer. Sending is paused.',
+      wrongNumber: 'This may be a wrong number. Sending is paused.',
+      oldNumber:
+        "This customer's previous number may have asked not to be texted. Sending is paused.",
+    },
     confirm: 'Confirm opt-out',
-    dismiss: 'Dismiss',
+    someoneElse: 'That was someone else',
     dismissQuestion: {
       title: 'Resume texting?',
       message:
-        'Do this only if the customer did not ask to stop. It leaves a note on their record.',
+        'Do this only if the customer did not ask to stop. Any paused text will leave, and a note with your name goes on their record.',
       confirmLabel: 'Resume texting',
     },
   },
@@ -121,9 +160,4 @@ export const composerStrings = {
   tooLong: (limit: number): string =>
     `A text is at most ${counted(limit, 'character')}.`,
   notSaved: 'This device could not save that. Free some space and try again.',
-  unseen: {
-    title: (name: string): string => `New text from ${name}`,
-    confirmLabel: 'Send anyway',
-    cancelLabel: 'Review first',
-  },
 };

@@ -1,19 +1,25 @@
 import { useQueryClient } from '@tanstack/react-query';
+import { compact } from 'es-toolkit';
 import type { Message } from '../../../core/api/inbox';
 import { can } from '../../../core/permissions';
 import { commonStrings } from '../../constants/strings/common';
 import { threadStrings } from '../../constants/strings/inbox';
 import { useSession } from '../../context/SessionContext';
 import { describeError } from '../../services/api/apiError';
-import { cancelMessage, retryMessage } from '../../services/api/messages';
+import {
+  cancelMessage,
+  dismissFailure,
+  retryMessage,
+} from '../../services/api/messages';
 import { applyMessage } from '../../services/cache/inboxCache';
 import { setDraft } from '../../services/outbox/drafts';
 import { dropItem } from '../../services/outbox/outbox';
-import { requeueText } from '../../services/outbox/texts';
+import { cancelQueuedText, queueText } from '../../services/outbox/texts';
 import { askToConfirm } from '../../services/prompts/confirm';
 import { raiseToast } from '../../services/prompts/toast';
 import type { Bubble } from '../../types/inbox';
 import type { OutgoingText } from '../../types/outbox';
+import { hasYetToLeave } from '../../utils/thread';
 import type { Thread } from './useThread';
 
 export interface BubbleAction {
@@ -34,32 +40,51 @@ function action(label: string, run: () => unknown): BubbleAction {
   };
 }
 
-function afterAsking(
+/** Asks first, quoting the text. */
+function removal(
+  label: string,
   question: typeof threadStrings.cancelQuestion,
-  message: string,
+  body: string,
   run: () => Promise<void>,
-): () => Promise<unknown> {
-  return async () =>
-    (await askToConfirm({ ...question, message, destructive: true })) && run();
+): BubbleAction {
+  return action(
+    label,
+    async () =>
+      (await askToConfirm({ ...question, message: body, destructive: true })) &&
+      run(),
+  );
 }
 
-function refusedActions(text: OutgoingText, mayText: boolean): BubbleAction[] {
-  const drop = () => dropItem(text.id);
-  const remove = action(
-    threadStrings.delete,
-    afterAsking(threadStrings.deleteQuestion, text.body, drop),
+const cancelling = (body: string, run: () => Promise<void>): BubbleAction =>
+  removal(commonStrings.cancel, threadStrings.cancelQuestion, body, run);
+
+function onDeviceActions(
+  text: OutgoingText,
+  { mayText, lastInViewId }: Thread,
+): BubbleAction[] {
+  if (text.status === 'queued') {
+    return [cancelling(text.body, () => cancelQueuedText(text))];
+  }
+  const resend = action(
+    text.needsConfirming ? threadStrings.sendAnyway : commonStrings.retry,
+    () => queueText({ ...text, lastSeenId: lastInViewId }),
   );
   const edit = action(threadStrings.edit, () => {
     setDraft(text.customerId, text.body);
-    return drop();
+    return dropItem(text.id);
   });
-  const retry = action(commonStrings.retry, () => requeueText(text));
-  return mayText ? [retry, edit, remove] : [remove];
+  const remove = removal(
+    threadStrings.delete,
+    threadStrings.deleteQuestion,
+    text.body,
+    () => dropItem(text.id),
+  );
+  return mayText ? [resend, edit, remove] : [remove];
 }
 
 /** Returns what the user may do to a text: the chips under its bubble. */
 export function useBubbleActions(
-  { mayText }: Thread,
+  thread: Thread,
   onEdit: (bubble: Bubble) => void,
 ): (bubble: Bubble) => BubbleAction[] {
   const client = useQueryClient();
@@ -67,26 +92,25 @@ export function useBubbleActions(
   const show = (message: Message) => applyMessage(client, message);
 
   return bubble => {
-    const { id, body, status, authorUserId, unsent } = bubble;
+    const { id, body, status, flagged, authorUserId, unsent } = bubble;
     if (unsent) {
-      // A queued one may have reached the server already.
-      return status === 'failed' ? refusedActions(unsent, mayText) : [];
+      return onDeviceActions(unsent, thread);
     }
     if (!can(user, 'changeText', authorUserId)) {
       return [];
     }
-    if (status === 'held') {
-      const cancel = () => cancelMessage(id).then(show);
+    if (hasYetToLeave(bubble)) {
       return [
         action(threadStrings.edit, () => onEdit(bubble)),
-        action(
-          commonStrings.cancel,
-          afterAsking(threadStrings.cancelQuestion, body, cancel),
-        ),
+        cancelling(body, () => cancelMessage(id).then(show)),
       ];
     }
-    return status === 'failed' && mayText
-      ? [action(commonStrings.retry, () => retryMessage(id).then(show))]
-      : [];
+    return compact([
+      status === 'failed' &&
+        thread.mayText &&
+        action(commonStrings.retry, () => retryMessage(id).then(show)),
+      flagged &&
+        action(threadStrings.dismiss, () => dismissFailure(id).then(show)),
+    ]);
   };
 }

@@ -1,4 +1,3 @@
-import { useRef, useState } from 'react';
 import { composerStrings, threadStrings } from '../../constants/strings/inbox';
 import { announceTyping } from '../../services/live/typing';
 import {
@@ -10,26 +9,22 @@ import { queueText } from '../../services/outbox/texts';
 import { raiseToast } from '../../services/prompts/toast';
 import { prepareText, withWords, type Prepared } from '../../utils/composing';
 import type { Thread } from './useThread';
-import { useUnseenCheck } from './useUnseenCheck';
 
 interface Composing {
   draft: string;
   text: Prepared;
-  sending: boolean;
   type: (draft: string) => void;
   insert: (words: string) => void;
-  send: () => Promise<void>;
+  send: () => void;
 }
 
-/** `atEnd` is whether the thread is scrolled to its newest text. */
-export function useComposer(thread: Thread, atEnd: boolean): Composing {
-  const { customerId, head, known } = thread;
+export function useComposer({
+  customerId,
+  known,
+  lastSeenId,
+}: Thread): Composing {
   const draft = useDraft(customerId);
-  const text = prepareText(draft, head?.firstName ?? '');
-  const maySend = useUnseenCheck(thread, atEnd && draft === '');
-  const [sending, setSending] = useState(false);
-  // State is too slow to stop the second of two quick taps.
-  const busy = useRef(false);
+  const text = prepareText(draft, known?.firstName ?? '');
 
   function type(typed: string): void {
     replaceDraft(customerId, typed);
@@ -38,34 +33,20 @@ export function useComposer(thread: Thread, atEnd: boolean): Composing {
     }
   }
 
-  async function queueDraft(): Promise<void> {
-    const name = known?.name ?? threadStrings.customer;
-    await queueText({ customerId, name, body: text.body });
-    // What was added since the tap begins the next text; a late autocorrection does not.
-    const typed = readDraft(customerId);
-    const added = typed.startsWith(draft) ? typed.slice(draft.length) : '';
-    replaceDraft(customerId, added.trimStart());
-  }
-
-  async function send(): Promise<void> {
-    if (busy.current || !text.sendable || draft !== readDraft(customerId)) {
+  function send(): void {
+    // The second of two quick taps finds the draft gone.
+    if (draft !== readDraft(customerId)) {
       return;
     }
-    busy.current = true;
-    setSending(true);
-    try {
-      if (await maySend()) {
-        await queueDraft();
-      }
-    } catch {
+    const name = known?.name ?? threadStrings.customer;
+    queueText({ customerId, name, body: text.body, lastSeenId }).catch(() => {
+      replaceDraft(customerId, withWords(draft, readDraft(customerId)).trim());
       raiseToast({ message: composerStrings.notSaved, tone: 'red' });
-    }
-    busy.current = false;
-    setSending(false);
+    });
+    // At once, so that whatever is typed next begins the next text.
+    replaceDraft(customerId, '');
   }
 
-  return {
-    ...{ draft, text, sending, type, send },
-    insert: words => type(withWords(draft, words)),
-  };
+  const insert = (words: string) => type(withWords(draft, words));
+  return { draft, text, type, insert, send };
 }

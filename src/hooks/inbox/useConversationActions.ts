@@ -15,8 +15,11 @@ import { raiseToast } from '../../services/prompts/toast';
 import { usePersonName } from '../usePersonName';
 
 interface ConversationActions {
-  /** Resolves with whether it closed. */
-  close: (conversation: Conversation) => Promise<boolean>;
+  /** Takes the conversation as the user saw it, and resolves with whether it closed. */
+  close: (
+    conversation: Conversation,
+    lastSeenId?: string | null,
+  ) => Promise<boolean>;
   reassign: (conversation: Conversation, userId: string | null) => void;
   askToOptOut: (customerId: string, name: string) => void;
   askToDismiss: (customerId: string) => void;
@@ -39,9 +42,12 @@ export function useConversationActions(): ConversationActions {
   }
 
   return {
-    async close({ id, name, lastMessageAt }) {
+    async close(
+      { id, name, lastMessageId, lastMessageAt },
+      lastSeenId = lastMessageId ?? undefined,
+    ) {
       const closed = await succeeds(
-        changeConversation(id, { active: false, lastMessageAt }),
+        changeConversation(id, { active: false, lastSeenId, lastMessageAt }),
       );
       if (closed) {
         raiseToast({

@@ -1,25 +1,20 @@
-import {
-  useInfiniteQuery,
-  useQuery,
-  useQueryClient,
-} from '@tanstack/react-query';
+import { useInfiniteQuery, useQueryClient } from '@tanstack/react-query';
 import { useMemo, useState } from 'react';
-import type { Conversation, InboxCounts } from '../../../core/api/inbox';
+import type { InboxCounts } from '../../../core/api/inbox';
 import { useSession } from '../../context/SessionContext';
-import {
-  countsQuery,
-  INBOX_KEY,
-  listQuery,
-} from '../../services/cache/inboxQueries';
+import { INBOX_KEY, listQuery } from '../../services/cache/inboxQueries';
+import type { ListedConversation } from '../../types/inbox';
 import { isInView, itemsOf, type InboxView } from '../../utils/inboxPages';
+import { rowsWithQueued } from '../../utils/inboxQueued';
 import { pagingOf, type Paging } from '../paging';
+import { useInboxCounts, useQueuedReplies } from './useInboxCounts';
 
 export interface Inbox {
   view: InboxView;
   show: (change: Partial<InboxView>) => void;
   counts: InboxCounts | undefined;
   rows: {
-    data: Conversation[] | undefined;
+    data: ListedConversation[] | undefined;
     error: unknown;
     isFetching: boolean;
     refetch: () => Promise<void>;
@@ -41,21 +36,22 @@ export function useInbox(): Inbox {
     enabled: false,
   });
 
-  // A chip answers at once, and offline, from the whole store's rows.
+  // Until a chip's own list has loaded, it filters the whole store's rows.
   const source = list.data ? list : wholeStore;
-  const data = useMemo(
+  const saved = useMemo(
     () =>
       source.data &&
       itemsOf(source.data.pages).filter(row => isInView(row, view, user.id)),
     [source.data, view, user.id],
   );
+  const replies = useQueuedReplies();
 
   return {
     view,
     show: change => setView({ ...view, ...change }),
-    counts: useQuery(countsQuery).data,
+    counts: useInboxCounts(),
     rows: {
-      data,
+      data: saved && rowsWithQueued(saved, replies, view, user.id),
       error: list.error,
       isFetching: list.isFetching,
       refetch: () => client.invalidateQueries({ queryKey: INBOX_KEY }),

@@ -1,5 +1,6 @@
 import { useQueryClient } from '@tanstack/react-query';
-import { useEffect, useRef } from 'react';
+import { throttle } from 'es-toolkit/compat';
+import { useEffect, useMemo } from 'react';
 import type { Conversation } from '../../../core/api/inbox';
 import { useSession } from '../../context/SessionContext';
 import {
@@ -29,22 +30,21 @@ const RECOUNT_DELAY_MS = 200;
 export function useLiveInbox(): void {
   const client = useQueryClient();
   const { user } = useSession();
-  const recount = useRef<ReturnType<typeof setTimeout>>(undefined);
-
-  useEffect(
-    () => () => {
-      clearTimeout(recount.current);
-      forgetAllTypists();
-    },
-    [],
+  const recount = useMemo(
+    () =>
+      throttle(
+        () => refetchAfresh(client, countsQuery.queryKey),
+        RECOUNT_DELAY_MS,
+        { leading: false },
+      ),
+    [client],
   );
+  useEffect(() => recount.cancel, [recount]);
+  useEffect(() => forgetAllTypists, []);
 
   function take(conversation: Conversation): void {
     applyConversation(client, conversation, user.id);
-    recount.current ??= setTimeout(() => {
-      recount.current = undefined;
-      void refetchAfresh(client, countsQuery.queryKey);
-    }, RECOUNT_DELAY_MS);
+    void recount();
   }
 
   useSocketEvent('message.new', ({ message, conversation }) => {

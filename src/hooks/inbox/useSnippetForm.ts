@@ -1,8 +1,14 @@
 import { useNavigation } from '@react-navigation/native';
-import { useMutation, useMutationState, useQueryClient } from '@tanstack/react-query';
+import {
+  useMutation,
+  useMutationState,
+  useQueryClient,
+} from '@tanstack/react-query';
+import { isEqual } from 'es-toolkit';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { Snippet, SnippetInput } from '../../../core/api/snippets';
 import { snippetStrings } from '../../constants/strings/snippets';
+import { describeError } from '../../services/api/apiError';
 import { showServerErrors } from '../../services/api/formErrors';
 import {
   addSnippet,
@@ -11,11 +17,9 @@ import {
   snippetsQuery,
 } from '../../services/api/snippets';
 import { askToConfirm } from '../../services/prompts/confirm';
+import { raiseToast } from '../../services/prompts/toast';
 import { useLeaveGuard } from '../useLeaveGuard';
 import { useRecordId } from '../useRecordId';
-import { isEqual } from 'es-toolkit';
-import { describeError } from '../../services/api/apiError';
-import { raiseToast } from '../../services/prompts/toast';
 
 interface SnippetFormState {
   form: UseFormReturn<SnippetInput>;

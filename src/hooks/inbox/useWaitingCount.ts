@@ -1,7 +1,6 @@
-import { useQuery } from '@tanstack/react-query';
-import { countsQuery } from '../../services/cache/inboxQueries';
+import { useInboxCounts } from './useInboxCounts';
 
 /** How many conversations are waiting on the store: the Inbox tab's badge. */
 export function useWaitingCount(): number {
-  return useQuery(countsQuery).data?.waiting.store ?? 0;
+  return useInboxCounts()?.waiting.store ?? 0;
 }

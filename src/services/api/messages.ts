@@ -1,5 +1,5 @@
 import type { Page } from '../../../core/api/common';
-import type { Message, NewMessage } from '../../../core/api/inbox';
+import type { FailedText, Message, NewMessage } from '../../../core/api/inbox';
 import { http } from './http';
 
 export async function fetchMessages(
@@ -24,4 +24,12 @@ export async function cancelMessage(id: string): Promise<Message> {
 
 export async function retryMessage(id: string): Promise<Message> {
   return (await http.post(`/messages/${id}/retry`)).data;
+}
+
+export async function dismissFailure(id: string): Promise<Message> {
+  return (await http.post(`/messages/${id}/dismiss`)).data;
+}
+
+export async function fetchFailedTexts(): Promise<FailedText[]> {
+  return (await http.get<Page<FailedText>>('/messages/failed')).data.items;
 }

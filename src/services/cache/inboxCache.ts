@@ -3,8 +3,15 @@ import type {
   QueryClient,
   QueryKey,
 } from '@tanstack/react-query';
+import { pick } from 'es-toolkit';
 import type { Page } from '../../../core/api/common';
-import type { Conversation, Message } from '../../../core/api/inbox';
+import type { CustomerDetail } from '../../../core/api/customerDetail';
+import type {
+  Conversation,
+  Message,
+  ThreadHead,
+} from '../../../core/api/inbox';
+import { customerName } from '../../../core/names';
 import {
   isInView,
   itemsOf,
@@ -12,9 +19,11 @@ import {
   placeMessage,
   type InboxView,
 } from '../../utils/inboxPages';
+import { customerQuery } from '../api/customers';
 import { snippetsQuery } from '../api/snippets';
 import { WORKLIST_KEY, type FetchedDay } from '../api/worklist';
 import {
+  failedTextsQuery,
   listQuery,
   LISTS_KEY,
   threadQuery,
@@ -23,7 +32,7 @@ import {
 
 const THREADS_KEPT_READY = 10;
 
-/** Changes a saved answer, and again any older one that is still on its way. */
+/** Changes a query's pages. A fetch under way may predate the change, so it is made again after that. */
 function patch<Part>(
   client: QueryClient,
   queryKey: QueryKey,
@@ -45,6 +54,13 @@ export function applyMessage(client: QueryClient, message: Message): void {
   patch<ThreadPage>(client, threadQuery(message.customerId).queryKey, pages =>
     placeMessage(pages, message),
   );
+  const { queryKey } = failedTextsQuery;
+  const wasFlagged = client
+    .getQueryData(queryKey)
+    ?.some(({ id }) => id === message.id);
+  if (message.flagged || wasFlagged) {
+    void refetchAfresh(client, queryKey);
+  }
 }
 
 export function applyConversation(
@@ -59,10 +75,15 @@ export function applyConversation(
       placeConversation(pages, conversation, belongs),
     );
   }
-  const { customerId, name, assignedUserId, optedOut, optOutPending } =
-    conversation;
-  const shared = { name, assignedUserId, optedOut, optOutPending };
-  patch<ThreadPage>(client, threadQuery(customerId).queryKey, pages =>
+  const shared = pick(conversation, [
+    'name',
+    'firstName',
+    'assignedUserId',
+    'optedOut',
+    'optOutPending',
+  ]);
+  const { queryKey } = threadQuery(conversation.customerId);
+  patch<ThreadPage>(client, queryKey, pages =>
     pages.map(page =>
       page.head
         ? { ...page, head: { ...page.head, ...shared, conversation } }
@@ -71,7 +92,7 @@ export function applyConversation(
   );
 }
 
-/** Asks again, and not through a request that left before the news came. */
+/** Fetches again, dropping any request under way, which may predate the change. */
 export async function refetchAfresh(
   client: QueryClient,
   queryKey: QueryKey,
@@ -88,22 +109,39 @@ export function savedThread(
   return client.getQueryData<InfiniteData<ThreadPage>>(queryKey)?.pages;
 }
 
-export type KnownCustomer = Pick<Conversation, 'customerId' | 'name'> &
-  Partial<Pick<Conversation, 'optedOut' | 'optOutPending'>>;
+/** A customer's inbox row, from any list or thread that the device holds. */
+export function savedConversation(
+  client: QueryClient,
+  customerId: string,
+): Conversation | undefined {
+  const inLists = client
+    .getQueriesData<InfiniteData<Page<Conversation>>>({ queryKey: LISTS_KEY })
+    .flatMap(([, data]) => itemsOf(data?.pages ?? []))
+    .find(row => row.customerId === customerId);
+  const inThread = savedThread(client, customerId)?.[0].head?.conversation;
+  return inLists ?? inThread ?? undefined;
+}
 
-/** A customer's row, from any inbox list or worklist that the device holds. */
-export function savedRow(
+export type KnownCustomer = Pick<ThreadHead, 'customerId' | 'name'> &
+  Partial<Omit<ThreadHead, 'lead' | 'figures'>>;
+
+/** As much of a thread's head as the device holds: from the thread, a row or the record. */
+export function savedCustomer(
   client: QueryClient,
   customerId: string,
 ): KnownCustomer | undefined {
-  const inInbox = client
-    .getQueriesData<InfiniteData<Page<Conversation>>>({ queryKey: LISTS_KEY })
-    .flatMap(([, data]) => itemsOf(data?.pages ?? []));
-  const onWorklists = client
-    .getQueriesData<FetchedDay>({ queryKey: WORKLIST_KEY })
-    .flatMap(([, day]) => day?.facts ?? []);
-  return [...inInbox, ...onWorklists].find(
-    row => row.customerId === customerId,
+  const conversation = savedConversation(client, customerId);
+  const record = client.getQueryData<CustomerDetail>(
+    customerQuery(customerId).queryKey,
+  );
+  return (
+    savedThread(client, customerId)?.[0].head ??
+    (conversation && { ...conversation, conversation }) ??
+    client
+      .getQueriesData<FetchedDay>({ queryKey: WORKLIST_KEY })
+      .flatMap(([, day]) => day?.facts ?? [])
+      .find(row => row.customerId === customerId) ??
+    (record && { ...record, customerId, name: customerName(record) })
   );
 }
 

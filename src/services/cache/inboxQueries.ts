@@ -16,7 +16,7 @@ import {
   fetchInboxCounts,
   fetchThreadHead,
 } from '../api/conversations';
-import { fetchMessages } from '../api/messages';
+import { fetchFailedTexts, fetchMessages } from '../api/messages';
 
 export const INBOX_KEY = ['inbox'] as const;
 export const LISTS_KEY = [...INBOX_KEY, 'list'] as const;
@@ -35,6 +35,13 @@ type PagedQuery<Part, Place> = UseInfiniteQueryOptions<
 export const countsQuery = queryOptions({
   queryKey: [...INBOX_KEY, 'counts'],
   queryFn: fetchInboxCounts,
+  meta,
+});
+
+/** The user's own texts that failed, until they are retried or dismissed. */
+export const failedTextsQuery = queryOptions({
+  queryKey: [...INBOX_KEY, 'failed'],
+  queryFn: fetchFailedTexts,
   meta,
 });
 

@@ -25,6 +25,14 @@ export function useDraft(customerId: string): string {
   return useTyped(drafts => drafts[customerId]) ?? saved ?? '';
 }
 
+/** Unlike `useDraft`, it does not render again at each keystroke. */
+export function useHasDraft(customerId: string): boolean {
+  const saved = useSaved(drafts => Boolean(drafts[customerId]));
+  return useTyped(drafts =>
+    customerId in drafts ? Boolean(drafts[customerId]) : saved,
+  );
+}
+
 export function readDraft(customerId: string): string {
   return (
     useTyped.getState()[customerId] ?? useSaved.getState()[customerId] ?? ''

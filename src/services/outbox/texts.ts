@@ -1,9 +1,11 @@
 import { v4 as newId } from 'uuid';
 import { useShallow } from 'zustand/react/shallow';
 import type { Message } from '../../../core/api/inbox';
-import { toIso } from '../../../core/time';
+import { DAY, toIso } from '../../../core/time';
+import { threadStrings } from '../../constants/strings/inbox';
 import type { OutgoingText } from '../../types/outbox';
-import { postMessage } from '../api/messages';
+import { hasStatus } from '../api/apiError';
+import { cancelMessage, postMessage } from '../api/messages';
 import { serverNow } from '../session/clock';
 import {
   atTheBack,
@@ -14,46 +16,107 @@ import {
   useOutbox,
 } from './outbox';
 
+const UNSEEN_REPLY = 'unseen_reply';
+
 export function useOutgoingTexts(): OutgoingText[] {
-  return useOutbox(useShallow(items => itemsOfType('text', items)));
+  return useOutbox(
+    useShallow(items =>
+      itemsOfType('text', items).filter(text => !text.cancelled),
+    ),
+  );
 }
 
-type Written = Pick<OutgoingText, 'customerId' | 'name' | 'body'>;
+type Written = Pick<
+  OutgoingText,
+  'customerId' | 'name' | 'body' | 'lastSeenId'
+>;
 
-export function queueText(written: Written): Promise<void> {
+/** Also queues a refused text again, as if it were written now. */
+export function queueText({
+  id = newId(),
+  customerId,
+  name,
+  body,
+  lastSeenId,
+}: Written & { id?: string }): Promise<void> {
   return saveItem({
-    ...written,
     ...atTheBack(),
     type: 'text',
-    id: newId(),
+    id,
+    customerId,
+    name,
+    body,
+    lastSeenId,
     writtenAt: toIso(serverNow()),
     error: null,
   });
 }
 
-export function requeueText(refused: OutgoingText): Promise<void> {
-  return saveItem({ ...refused, ...atTheBack(), error: null });
+export function cancelQueuedText(text: OutgoingText): Promise<void> {
+  return saveItem({ ...text, status: 'queued', body: '', cancelled: true });
+}
+
+/** True if the user cancelled it while its request was on the way. */
+function cancelledMeanwhile({ id }: OutgoingText): boolean {
+  return itemsOfType('text').some(text => text.id === id && text.cancelled);
 }
 
 interface Outcomes {
+  /** The server has the text, in this state. */
   onTaken: (message: Message) => void;
-  onRefused: (text: OutgoingText) => void;
+  onNotSent: (text: OutgoingText) => void;
+  onCancelledTooLate: (text: OutgoingText) => void;
 }
 
-export function keepSendingTexts({ onTaken, onRefused }: Outcomes): () => void {
-  return keepSending('text', {
-    async send(text) {
-      const { id, customerId, body, writtenAt } = text;
-      const message = await postMessage({ id, customerId, body, writtenAt });
-      onTaken(message);
+export function keepSendingTexts(outcomes: Outcomes): () => void {
+  async function holdBack(
+    text: OutgoingText,
+    error: string,
+    needsConfirming: boolean,
+  ): Promise<void> {
+    if (!cancelledMeanwhile(text)) {
+      await saveItem({ ...text, status: 'refused', error, needsConfirming });
+      outcomes.onNotSent(text);
+    }
+  }
+
+  async function post(text: OutgoingText): Promise<void> {
+    const { id, customerId, body, lastSeenId, writtenAt } = text;
+    if (serverNow() - Date.parse(writtenAt) > DAY) {
+      return holdBack(text, threadStrings.overADayOld, true);
+    }
+    const message = await postMessage({
+      id,
+      customerId,
+      body,
+      lastSeenId,
+      writtenAt,
+    });
+    outcomes.onTaken(message);
+    if (!cancelledMeanwhile(text)) {
       await dropItem(id);
-      if (message.status === 'failed') {
-        onRefused(text);
-      }
-    },
+    }
+    if (message.status === 'failed') {
+      outcomes.onNotSent(text);
+    }
+  }
+
+  async function cancel({ id }: OutgoingText): Promise<void> {
+    outcomes.onTaken(await cancelMessage(id));
+    await dropItem(id);
+  }
+
+  return keepSending('text', {
+    send: text => (text.cancelled ? cancel(text) : post(text)),
     async onRefusal(text, refusal) {
-      await saveItem({ ...text, status: 'refused', error: refusal.message });
-      onRefused(text);
+      if (!text.cancelled) {
+        return holdBack(text, refusal.message, refusal.code === UNSEEN_REPLY);
+      }
+      await dropItem(text.id);
+      // "Not found" is the usual case: the text never left the device.
+      if (hasStatus(refusal, 409)) {
+        outcomes.onCancelledTooLate(text);
+      }
     },
   });
 }

@@ -16,17 +16,17 @@ import { TextField } from '../common/forms/TextField';
 import { Sheet } from '../common/overlays/Sheet';
 import { TextSizeLine } from './TextSizeLine';
 
-interface EditHeldSheetProps {
+interface EditTextSheetProps {
   bubble: Bubble;
   firstName: string;
   onClose: () => void;
 }
 
-export function EditHeldSheet({
+export function EditTextSheet({
   bubble: { id, body },
   firstName,
   onClose,
-}: EditHeldSheetProps): ReactElement {
+}: EditTextSheetProps): ReactElement {
   const client = useQueryClient();
   const form = useForm<MessageEdit>({ defaultValues: { body } });
   const { control, formState } = form;
