@@ -3,6 +3,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { countBy } from 'es-toolkit';
 import { afterAll, expect, onTestFinished, test } from 'vitest';
 import { DAY, HOUR } from '../../core/time';
+import { watchMailboxes } from '../../server/features/imports/leads/mailbox/watch';
 import {
   adf,
   mailOf,
@@ -11,13 +12,14 @@ import {
 import { openDatabase } from '../../server/platform/db/database';
 import { openPostgres } from '../../server/platform/db/postgres';
 import { createLogger } from '../../server/platform/log';
+import { readImapUrl } from '../../server/platform/mail/imapUrl';
 import { newPostgresDatabase } from '../../server/testing/databases';
 import { freePort, startPostgres } from '../../server/testing/postgresCluster';
 import { createTestStore } from '../../server/testing/testStore';
 import { sharedBrowser } from '../support/browser';
 import { MAILBOX_PASSWORD, startDovecot } from '../support/dovecot';
 import { MailReceiver } from '../support/mailReceiver';
-import { scratchFolder } from '../support/scratch';
+import { scratchFile, scratchFolder } from '../support/scratch';
 import { ServerProcess } from '../support/serverProcess';
 import { inTime, PATIENCE } from '../support/site';
 import { onToday } from '../support/today';
@@ -63,6 +65,7 @@ async function storeWithMailbox(imapUrl = (right: string) => right) {
     );
   return {
     ...{ store, dovecot, servers, leads },
+    services: { database, clock: Date.now, log: createLogger({ write() {} }) },
     status: async () => (await store.manager.get('/mailbox')).body,
     expectNames: (...names: string[]) =>
       inTime(async () =>
@@ -164,6 +167,34 @@ test('a wrong password and a missing folder are each named to the managers', asy
       { name: 'leads at 127.0.0.1, INBOX2', problem: 'folder' },
     ]),
   );
+});
+
+test('a mailbox that must use TLS and cannot is not read', async () => {
+  const { store, dovecot, services, leads } = await storeWithMailbox();
+  dovecot.deliver(leadMail());
+  const settings = readImapUrl(dovecot.url);
+  const watch = watchMailboxes(services, [
+    { ...settings, tls: 'upgrade' },
+    { ...settings, tls: 'direct', user: 'other' },
+  ]);
+  onTestFinished(watch.stop);
+  await expect
+    .poll(() => store.run(({ db }) => db.rows('select problem from mailboxes')))
+    .toEqual([{ problem: 'tls' }, { problem: 'tls' }]);
+  expect(await leads()).toEqual([]);
+});
+
+test('the command takes a saved mail, which the mailbox then does not repeat', async () => {
+  const { store, dovecot, servers, expectNames } = await storeWithMailbox();
+  const mail = leadMail({ name: 'Ada' });
+  const { stdout } = await servers[0].command(
+    ...['import', 'leads', scratchFile(mail), '--store', store.id],
+  );
+  expect(stdout).toContain('Leads: 1 created');
+  dovecot.deliver(mail);
+  dovecot.deliver(leadMail({ name: 'Ben' }));
+  await servers[0].start();
+  await expectNames('Ada', 'Ben');
 });
 
 test(

@@ -132,9 +132,7 @@ async function nudgeStore(
       );
     }
   }
-  for (const nudge of due) {
-    await send(nudge);
-  }
+  await Promise.all(due.map(send));
 }
 
 /** Mails people about untouched waits. Any number of processes may do it. */

@@ -1,8 +1,9 @@
 import { and, eq, inArray } from 'drizzle-orm';
-import { uniqBy } from 'es-toolkit';
+import { retry, uniqBy } from 'es-toolkit';
 import type { ImportReport } from '../../../../core/api/imports';
 import { toIso } from '../../../../core/time';
 import type { Services, StoreContext } from '../../../platform/context';
+import { brokenConstraint } from '../../../platform/db/errors';
 import { takenProspects } from '../../../platform/db/tables/mailbox';
 import { announce } from '../../../platform/realtime/notices';
 import { withStore } from '../../stores/stores';
@@ -83,7 +84,13 @@ export async function importLeads(
   if (delivery.prospects.length === 0) {
     throw noAdf();
   }
-  return withStore(services, request.storeId, context =>
-    takeLeads(context, delivery, request.dryRun),
-  );
+  const take = (): Promise<ImportReport> =>
+    withStore(services, request.storeId, context =>
+      takeLeads(context, delivery, request.dryRun),
+    );
+  // A text or a rep may add the same customer meanwhile.
+  return retry(take, {
+    retries: 2,
+    shouldRetry: error => brokenConstraint(error) === 'customers_by_phone',
+  });
 }

@@ -24,7 +24,10 @@ function envelopeOf(mail: FetchMessageObject, now: number): Envelope {
     messageId,
     subject,
     sender: from?.[0]?.address ?? '',
-    arrivedAt: Math.min(new Date(mail.internalDate ?? now).getTime(), now),
+    arrivedAt: Math.min(
+      new Date(mail.internalDate ?? now).getTime() || now,
+      now,
+    ),
   };
 }
 
