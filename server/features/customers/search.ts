@@ -9,6 +9,7 @@ import {
   type SearchMatch,
   type SearchQuery,
 } from '../../../core/api/customers';
+import { customerName } from '../../../core/names';
 import { can } from '../../../core/permissions';
 import type { UserContext } from '../../platform/context';
 import { customers } from '../../platform/db/tables/customers';
@@ -141,8 +142,9 @@ export async function searchEveryone(
   );
   const items = page.items.map(row => {
     const limited = !can(user, 'viewCustomer', row.assignedUserId);
-    const email = limited ? null : row.email;
-    return { ...toContact({ ...row, email }), email, limited };
+    return limited
+      ? { ...toContact(row), email: null, limited }
+      : { ...toContact(row), name: customerName(row), email: row.email, limited };
   });
   return { ...page, items };
 }

@@ -27,6 +27,18 @@ test("a colleague's customer with a conversation is a name and a number", async 
   expect((await store.otherRep.patch(url, { lastName: 'X' })).status).toBe(404);
 });
 
+test("a colleague never sees the email that stands in for a customer's name", async () => {
+  const { store, url } = await afterText('Hello');
+  const email = 'dana@example.com';
+  const change = { firstName: '', lastName: '', phone: null, email };
+  expect((await store.rep.patch(url, change)).body.name).toBe(email);
+  for (const path of [url, '/search']) {
+    const { body } = await store.otherRep.get(path);
+    expect(JSON.stringify(body)).toMatch('"limited":true');
+    expect(JSON.stringify(body)).not.toMatch(email);
+  }
+});
+
 test("a new name reaches everyone's inbox", async () => {
   const { store, url } = await afterText('Hello');
   const { events } = await store.otherRep.listen();
