@@ -83,7 +83,10 @@ test('the record shows every field, takes a note and stays live', async () => {
 
   await store.manager.patch(`/${path}`, { approvalOutlook: 'likely' });
   await phone.text('Likely approval').waitFor();
-  await store.manager.put(`/${path}/follow-up`, { date: '2027-01-11', note: 'Ask about the title' });
+  await store.manager.put(`/${path}/follow-up`, {
+    date: '2027-01-11',
+    note: 'Ask about the title',
+  });
   await phone.text('Ask about the title').waitFor();
   await text('I can come Friday');
   await phone.text('I can come Friday').waitFor();

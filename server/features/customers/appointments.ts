@@ -44,7 +44,13 @@ export const appointmentKind: ActivityKind<
           'Its day has not come yet. If they came in early, change the date.',
       });
     }
-    const bookedAt = isMoved ? toIso(now) : undefined;
-    return { startsAt, status, vehicleOfInterest, notes, bookedAt };
+    // Correcting a past time is no new booking, so a no-show keeps its follow-up.
+    const isCorrection =
+      before &&
+      Math.max(Date.parse(before.startsAt), Date.parse(startsAt)) <= now;
+    const columns = { startsAt, status, vehicleOfInterest, notes };
+    return isMoved && !isCorrection
+      ? { ...columns, bookedAt: toIso(now), followedUp: false }
+      : columns;
   },
 };

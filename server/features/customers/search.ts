@@ -144,7 +144,12 @@ export async function searchEveryone(
     const limited = !can(user, 'viewCustomer', row.assignedUserId);
     return limited
       ? { ...toContact(row), email: null, limited }
-      : { ...toContact(row), name: customerName(row), email: row.email, limited };
+      : {
+          ...toContact(row),
+          name: customerName(row),
+          email: row.email,
+          limited,
+        };
   });
   return { ...page, items };
 }

@@ -173,11 +173,26 @@ describe('moving an appointment', () => {
     );
   });
 
-  test('counts as booking it, which no other change does', async () => {
+  test('lets it set a follow-up again, if it is missed a second time', async () => {
+    const store = await world.newStore();
+    const { id, appointmentIds } = await store.addCustomer({
+      appointments: [
+        { startsAt: store.at('09:00'), status: 'no_show', followedUp: true },
+      ],
+    });
+    const url = `/appointments/${appointmentIds[0]}`;
+    await store.rep.patch(url, { startsAt: store.at('15:00') });
+    await store.rep.patch(url, { status: 'no_show' });
+    expect(
+      (await store.rep.get(`/customers/${id}`)).body.followUp,
+    ).toMatchObject({ date: '2027-01-07' });
+  });
+
+  test('ahead counts as booking it, and correcting a past time does not', async () => {
     const { store, change, tomorrow } = await booked('scheduled');
     const bookedAt = async () =>
       (await store.run(({ db }) => db.select().from(appointments)))[0].bookedAt;
-    await change({ startsAt: '2027-01-06T09:00:00-06:00', status: 'no_show' });
+    await change({ startsAt: store.at('09:30'), status: 'no_show' });
     expect(await bookedAt()).toBeNull();
     await change({ startsAt: tomorrow });
     expect(await bookedAt()).toBe(toIso(world.clock.now()));
