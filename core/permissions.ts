@@ -15,7 +15,6 @@ const GRANTS = {
   editSnippet: { rep: 'own', manager: 'store', admin: 'store' },
   reassign: { rep: 'none', manager: 'store', admin: 'none' },
   importFiles: { rep: 'none', manager: 'store', admin: 'none' },
-  dismissOptOut: { rep: 'none', manager: 'store', admin: 'none' },
   /** Whether new leads pass a person by. */
   setAway: { rep: 'own', manager: 'store', admin: 'store' },
   manageStaff: { rep: 'none', manager: 'none', admin: 'store' },

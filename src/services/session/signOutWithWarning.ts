@@ -7,7 +7,7 @@ import { signOut } from './account';
 export async function signOutWithWarning(): Promise<void> {
   const unsent = useOutbox
     .getState()
-    .filter(({ status }) => status !== 'sent').length;
+    .filter(item => item.status !== 'sent' && !('cancelled' in item)).length;
   const confirmed =
     unsent === 0 ||
     (await askToConfirm({

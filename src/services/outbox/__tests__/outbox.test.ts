@@ -8,7 +8,7 @@ import { useConnection } from '../../live/connection';
 import { beginSession, endSession } from '../../session/session';
 import { readDraft, replaceDraft, setDraft } from '../drafts';
 import { itemsOfType } from '../outbox';
-import { keepSendingTexts, queueText, requeueText } from '../texts';
+import { keepSendingTexts, queueText } from '../texts';
 
 jest.mock('../../api/messages');
 jest.mock('../../device/otherTabs', () => ({
@@ -25,7 +25,7 @@ const signIn = id =>
   });
 const write = body => queueText({ customerId: 'dana', name: 'Dana', body });
 const queued = () => itemsOfType('text');
-const startSender = () => keepSendingTexts({ onTaken() {}, onRefused() {} });
+const startSender = () => keepSendingTexts({ onTaken() {}, onNotSent() {} });
 const setNetwork = hasNetwork => useConnection.setState({ hasNetwork });
 
 beforeEach(() => signIn('sam'));
@@ -163,7 +163,7 @@ test('a text that the device cannot store never shows', async () => {
 test('two taps on Retry queue a refused text once', async () => {
   await write('Hello');
   const [text] = queued();
-  await Promise.all([requeueText(text), requeueText(text)]);
+  await Promise.all([queueText(text), queueText(text)]);
   expect(queued()).toMatchObject([{ body: 'Hello', error: null }]);
 });
 
