@@ -12,17 +12,19 @@ export const WRONG_NUMBERS: Rule[] = [
     says: `you (be | can){0,2} (get | texts | texted) the? ${WRONG}`,
   },
   {
-    like: 'Sorry, wrong person',
-    says: `(?<! (${THEIR_OWN_SLIP}) any{0,3}) ${WRONG}`,
-    unless: `deal | meant | accident | (it be | not) figure
+    like: 'Wrong person, I have no appointment',
+    says: `(?<! (${THEIR_OWN_SLIP}) (you | this | it | to | the | place){0,4}) ${WRONG}`,
+    unless: `meant | accident | (deal any{0,3} | it be | not) figure | figure deal
       | (be this | dont get | not) the wrong`,
+    unlessBeside: 'deal',
   },
   { like: 'Nobody here by that name', says: `${MEANT} stranger` },
   {
     like: "This isn't Carlos",
     says: `((this | i | it | details) (be not | didnt be) | i not | no be | ^ break (no break?)? not)
       name (name | phone)? (${ENDS} | line | and | this be | you | stop | quit | dont | wrong)`,
-    unless: 'deal | want the | it be name | with name',
+    unless: 'it be name | with name',
+    unlessBeside: 'deal',
   },
   {
     like: 'No Mike here',
