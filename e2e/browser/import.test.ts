@@ -35,7 +35,7 @@ test('a manager imports the exports, as CSV and then as workbooks', async () => 
   await phone.screenshot('import');
 
   await choose(phone, 'leads.csv', fixture('crm-lead-report.csv'));
-  await phone.button(/^CanText True · False Can Text/).waitFor();
+  await phone.button(/^CanText Can Text True · False/).waitFor();
   expect(await phone.violations()).toEqual([]);
   await phone.screenshot('import-columns');
   await phone.button('Check file').tap();
@@ -48,7 +48,7 @@ test('a manager imports the exports, as CSV and then as workbooks', async () => 
   expect(await figure(phone, 'New')).toBe('New13');
 
   for (const [kind, name, packed, outcome, count] of [
-    ['Customers and leads', 'crm-lead-report.csv', true, 'Unchanged', 13],
+    ['Customers', 'crm-lead-report.csv', true, 'Unchanged', 13],
     ['Inventory', 'inventory-feed.csv', false, 'New', 4],
     ['Inventory', 'inventory-catalog.csv', true, 'New', 4],
   ] as const) {
@@ -86,7 +86,7 @@ test('a column that no list knows is chosen once, and remembered', async () => {
   await phone.screenshot('import-unknown-column');
   await phone.button(/^Ring On/).tap();
   await phone.button('Mobile').tap();
-  await phone.button(/^Ring On .* Mobile/).waitFor();
+  await phone.button(/^Ring On Mobile/).waitFor();
   await checkAndImport(phone);
 
   await phone.page.reload();
@@ -95,7 +95,7 @@ test('a column that no list knows is chosen once, and remembered', async () => {
     'tuesday.csv',
     'Name,Ring On\nTom Lee,312-555-0118\nAnn,12',
   );
-  await phone.button(/^Ring On .* Mobile/).waitFor();
+  await phone.button(/^Ring On Mobile/).waitFor();
   await checkAndImport(phone);
   expect(await figure(phone, 'New')).toBe('New1');
   await phone.text(/^Line 3: Ring On "12" is not a phone number/).waitFor();

@@ -3,7 +3,6 @@ import type { SQL } from 'drizzle-orm';
 import { toSnakeCase } from 'drizzle-orm/casing';
 import type { PgColumn, PgTable } from 'drizzle-orm/pg-core';
 import type { StoreContext } from '../../platform/context';
-import type { BatchContext } from './importer';
 
 /** The store's rows whose column has one of the values, with one parameter. */
 export function among(
@@ -24,7 +23,7 @@ export function among(
  * A dry run writes nothing.
  */
 export async function saveRows<Table extends PgTable>(
-  { db, dryRun }: BatchContext,
+  { db, dryRun }: StoreContext & { dryRun?: boolean },
   table: Table,
   rows: Table['$inferSelect'][],
   key: (keyof Table['$inferSelect'] & string)[] = [],

@@ -10,25 +10,40 @@ export interface BatchContext extends StoreContext {
   tally: Tally;
 }
 
+export type Row = { line: number };
+
 /** How one kind of file is read and merged into a store. */
-export interface Importer<Field extends string, Row extends { line: number }>
+export interface Importer<Field extends string = string, Said extends Row = Row>
   extends Layout<Field> {
   /** Throws `BadRow` to reject the row. */
-  read(row: FileRow<Field>, context: Pick<StoreContext, 'store' | 'now'>): Row;
+  read(row: FileRow<Field>, store: StoreContext['store']): Said;
   /** One for each row. Rows with the same key are one record. */
-  keysOf(rows: Row[]): string[];
+  keysOf(rows: Said[]): string[];
   /** Merges records, each given as its rows. A dry run only tallies them. */
-  merge(context: BatchContext, records: Row[][]): Promise<void>;
+  merge(context: BatchContext, records: Said[][]): Promise<void>;
   /** Runs once every batch is in. */
   finish?(context: BatchContext): Promise<void>;
+  /** How many batches may run side by side, where the database allows it. */
+  partsAtOnce: number;
   /** What to announce if anything changed. */
   changes: 'customers' | 'inventory';
 }
 
-/** Imports and mailed leads wait for each other, so that neither doubles a customer. */
-export async function takeTurn({ db, store }: StoreContext): Promise<void> {
-  const text = "select pg_advisory_xact_lock(hashtext('import:' || $1))";
-  await db.rows({ name: 'import_turn', text }, [store.id]);
+/**
+ * Imports and mailed leads wait for each other, so that neither doubles a
+ * customer. A batch waits only for others in the same part of a file's keys.
+ */
+export async function takeTurn(
+  { db, store }: StoreContext,
+  part?: number,
+): Promise<void> {
+  const key = "hashtext('import:' || $1)";
+  await db.rows(
+    part === undefined
+      ? `select pg_advisory_xact_lock(${key})`
+      : `select pg_advisory_xact_lock_shared(${key}), pg_advisory_xact_lock(${key}, ${part})`,
+    [store.id],
+  );
 }
 
 /** `base` with the values of `change` that say something. */

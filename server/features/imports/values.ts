@@ -23,7 +23,7 @@ interface ValueRow {
 }
 
 const nameKey = (cell: string): string | undefined =>
-  matchKey(shortText(cell)!) || undefined;
+  matchKey(shortText(cell) ?? '') || undefined;
 
 function read(row: FileRow<Field>): ValueRow {
   const year = row.get('year', modelYear);
@@ -92,6 +92,7 @@ export const valueImporter: Importer<Field, ValueRow> = {
   required: [['year'], ['make'], ['model'], ['value']],
   several: [],
   dateFields: ['asOf'],
+  partsAtOnce: 1,
   changes: 'customers',
   read,
   keysOf: rows => rows.map(({ said }) => keyText(said)),

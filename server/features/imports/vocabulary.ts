@@ -142,16 +142,18 @@ export const LEAD_STATUS_WORDS = {
   closed: 'archived',
 };
 
-/** A status that holds any of these, wherever it stands. */
-export const NO_CONTACT_WORDS = `no further contact, do not contact, don't contact, do not call, do not text, dnc, opted out,
-  opt out, unsubscribed, stop contact, requested no contact`;
+/** A status that holds any of these opts out. The first kind also closes the lead. */
+export const NO_CONTACT_WORDS = `no further contact, do not contact, don't contact, dnc, stop contact, stop contacting,
+  requested no contact`;
+export const NO_TEXTS_WORDS =
+  "do not call, do not text, don't text, opted out, opt out, unsubscribed";
 
 /** `refused` and `allowed` mean the same whichever way round the column is. */
 export const FLAG_WORDS = {
   yes: 'y, true, t, 1, x, checked, on',
   no: 'n, false, f, 0, unchecked, off',
   refused: `stop, stopped, out, unsubscribe, revoked, denied, declined, blocked, dnt, not subscribed, not opted in,
-    ${NO_CONTACT_WORDS}`,
+    ${NO_CONTACT_WORDS}, ${NO_TEXTS_WORDS}`,
   allowed: 'opted in, opt in, subscribed, granted, consented',
 };
 

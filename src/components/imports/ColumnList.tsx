@@ -1,10 +1,13 @@
+import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import { useState, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
 import type { FileColumns } from '../../../core/api/imports';
 import { importStrings as strings } from '../../constants/strings/imports';
+import { Card } from '../common/layout/Card';
 import { Section } from '../common/layout/Section';
-import { ListRow } from '../common/lists/ListRow';
 import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { AppText } from '../common/text/AppText';
+import { InlineError } from '../common/text/InlineError';
 import { Pill } from '../common/text/Pill';
 
 interface ColumnListProps {
@@ -14,7 +17,7 @@ interface ColumnListProps {
 }
 
 export function ColumnList({
-  found: { columns, fields },
+  found: { columns, fields, problem },
   disabled,
   onChange,
 }: ColumnListProps): ReactElement {
@@ -28,22 +31,30 @@ export function ColumnList({
   return (
     <Section title={strings.columns(readCount, columns.length)}>
       <AppText tone="muted">{strings.columnsAdvice}</AppText>
+      <InlineError message={problem ?? undefined} />
       {columns.map(column => (
-        <ListRow
+        <Card
           key={column.name}
-          title={column.name}
-          subtitle={column.values.join(' · ') || strings.noValues}
-          trailing={
-            <Pill
-              label={choices.find(({ value }) => value === column.field)!.label}
-              tone={column.field ? 'blue' : 'muted'}
-            />
-          }
+          style={styles.column}
           onPress={() => {
             setChosen(column);
             setChoosing(!disabled);
           }}
-        />
+        >
+          <View style={styles.line}>
+            <AppText variant="strong" style={styles.name}>
+              {column.name}
+            </AppText>
+            <Pill
+              icon={ChevronDown}
+              label={choices.find(({ value }) => value === column.field)!.label}
+              tone={column.field ? 'blue' : 'muted'}
+            />
+          </View>
+          <AppText variant="small" tone="muted" numberOfLines={2}>
+            {column.values.join(' · ') || strings.noValues}
+          </AppText>
+        </Card>
       ))}
       <ChoiceSheet<string | null>
         visible={choosing}
@@ -56,3 +67,15 @@ export function ColumnList({
     </Section>
   );
 }
+
+const styles = StyleSheet.create({
+  column: { gap: 4 },
+  line: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    columnGap: 10,
+  },
+  name: { flexShrink: 1 },
+});

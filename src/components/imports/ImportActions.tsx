@@ -60,14 +60,13 @@ export function ImportActions({
       />
     );
   }
-  const { problem } = step.found;
   return (
     <>
-      <InlineError message={error ?? problem ?? undefined} />
+      <InlineError message={error} />
       <Button
         label={checked ? strings.import : strings.check}
         busy={busy}
-        disabled={problem !== null}
+        disabled={step.found.problem !== null}
         onPress={proceed}
       />
       <Button

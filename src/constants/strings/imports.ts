@@ -4,7 +4,7 @@ import { groupDigits } from '../../../core/money';
 export const importStrings = {
   title: 'Import',
   kinds: {
-    customers: 'Customers and leads',
+    customers: 'Customers',
     inventory: 'Inventory',
     values: 'Book values',
   },

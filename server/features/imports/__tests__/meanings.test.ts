@@ -54,7 +54,11 @@ describe('consent', () => {
     [{ DoNotCall: 'X', CanText: 'True' }, 'stopped'],
     [{ 'Buyer Do Not Text Flag': 'Y' }, 'stopped'],
     [{ 'Status Type': 'Active', Status: 'Lost - Do not contact' }, 'stopped'],
+    [{ Status: 'Active - do not text' }, 'stopped'],
+    [{ Status: 'LOST_REQUESTED_NO_FURTHER_CONTACT' }, 'stopped'],
+    [{ Status: 'Called, NC' }, 'allowed'],
     [{ 'Do Not Text': 'ask Sam' }, 'paused'],
+    [{ 'Can Text': '?' }, 'paused'],
     [
       { 'Do Not Text': 'Opted In', CanText: '', 'Do Not Email': 'Y' },
       'allowed',
@@ -191,6 +195,15 @@ describe('a status', () => {
     expect(await take({ ...LEAD, Status: 'Lost' })).toMatchObject({
       unchanged: 1,
     });
+  });
+
+  test('of sold, in a list of buyers, closes only a lead from before the sale', async () => {
+    const { take, dana } = await floor();
+    await take(LEAD);
+    await take({ 'Sold Date': '3/1/2022' });
+    expect((await dana()).leads).toMatchObject([{ status: 'new' }]);
+    await take({ 'Sold Date': '1/5/2027' });
+    expect((await dana()).leads).toMatchObject([{ status: 'closed' }]);
   });
 
   test("of a lead's duplicate does not close the lead", async () => {

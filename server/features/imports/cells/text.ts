@@ -13,9 +13,9 @@ export type CellParser<Value> = (
 ) => Value | undefined;
 
 const UNPRINTED = /[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060\ufeff]/g;
-const PLACEHOLDER = /^(#?[nN]\/[aA]|NULL|null|\\N|[-–—?]+)$/;
+const PLACEHOLDER = /^(#?[nN]\/[aA]|NULL|null|\\N|[-–—]+)$/;
 /** Not for names: Na and None are somebody's. */
-const NO_VALUE = /^(na|n\.a\.|nan|none|null|unknown|tbd|\(blank\))$/i;
+const NO_VALUE = /^(na|n\.a\.|nan|none|null|unknown|tbd|\?+|\(blank\))$/i;
 
 /** A cell's words on one line, or '' if it only marks the lack of a value. */
 export function cleanCell(raw: string): string {
@@ -40,7 +40,7 @@ export const textUpTo =
     if (cell.length > maxLength) {
       throw new BadRow(`is over ${maxLength} characters. Shorten it.`);
     }
-    return cell;
+    return /^\?+$/.test(cell) ? undefined : cell;
   };
 
 export const shortText = textUpTo(MAX_LENGTH.shortText);
@@ -67,10 +67,18 @@ export function noteText(text: string): string {
 export const keysIn = (list: string): string[] =>
   list.split(',').map(matchKey).filter(Boolean);
 
+export function anyPhraseIn(list: string): RegExp {
+  const phrases = list
+    .split(/,\s*/)
+    .map(each => each.replace(/\W/g, '[\\W_]?'));
+  return new RegExp(`(?<![a-z])(${phrases.join('|')})(?![a-z])`, 'i');
+}
+
 /** Reads a cell that is one of a vocabulary's phrases, or that starts with one. */
 export function oneOf<Value extends string>(
   words: Record<Value, string>,
   match: 'whole' | 'start' = 'whole',
+  fault = `is not understood. Use one of: ${Object.keys(words).join(', ')}.`,
 ): CellParser<Value> {
   const values = Object.keys(words) as Value[];
   const byKey = new Map(
@@ -86,7 +94,7 @@ export function oneOf<Value extends string>(
         return value;
       }
     }
-    throw new BadRow(`is not understood. Use one of: ${values.join(', ')}.`);
+    throw new BadRow(fault);
   });
 }
 

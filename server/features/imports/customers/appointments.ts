@@ -25,7 +25,7 @@ export function mergeAppointments(
   const { appointments, memory } = dossier;
   const byId = new Map(appointments.map(each => [each.id, each]));
   const byTime = new Map(
-    appointments.map(each => [minuteOf(Date.parse(each.startsAt)), each]),
+    appointments.map(each => [minuteOf(each.startsAt), each]),
   );
   const ledgerById = new Map(memory.appointments.map(each => [each.id, each]));
   const known = new Map(memory.appointments.map(each => [each.said, each]));
@@ -38,7 +38,7 @@ export function mergeAppointments(
         stored?.status === 'scheduled' &&
         stored.startsAt > toIso(now) &&
         !inFile.has(said) &&
-        !inFile.has(minuteOf(Date.parse(stored.startsAt)))
+        !inFile.has(minuteOf(stored.startsAt))
       );
     })
     .sort((a, b) => b.said!.localeCompare(a.said!));

@@ -79,7 +79,10 @@ export async function saveChanges(
         match.before && rowsOf(match.before).map(row => [row.id, row]),
       );
       for (const row of rowsOf(match.dossier)) {
-        if (!isDeepStrictEqual(stored.get(row.id), row)) {
+        if (
+          !stored.has(row.id) ||
+          !isDeepStrictEqual(stored.get(row.id), row)
+        ) {
           (stored.has(row.id) ? edited : added).push(row);
           changed.add(match);
         }

@@ -1,5 +1,5 @@
 /** A customer's records, and what imports remember of them. */
-import { randomUUID } from 'node:crypto';
+import { hash, randomUUID } from 'node:crypto';
 import type { VehicleIdentity } from '../../../../core/names';
 import { toIso } from '../../../../core/time';
 import type { StoreContext } from '../../../platform/context';
@@ -60,6 +60,8 @@ export interface Memory {
   /** A digest of each note already written. */
   notes?: string[];
   followUp?: string;
+  /** Of the rows last merged, which need not be merged again. */
+  digest?: string;
 }
 
 /** A working copy, which the merges change in place, and what else they ask for. */
@@ -79,6 +81,9 @@ export const ownedBy = ({
   customerId: customer.id,
 });
 
+export const digestOf = (said: unknown): string =>
+  hash('sha256', JSON.stringify(said), 'base64').slice(0, 16);
+
 export const newLedger = (wrote: Ledger['wrote']): Ledger => ({
   wrote: { ...wrote },
   kept: [],
@@ -94,20 +99,28 @@ const BLANK = {
   approvalOutlook: 'unknown',
 } as const;
 
+/** With the columns that `saveChanges` and the database work out. */
+const NEW_CUSTOMER = {
+  ...BLANK,
+  ...{ phone: null, phoneChangedAt: null, reversedPhone: null },
+  ...{ firstLastKey: '', lastFirstKey: '', initialLastKey: '' },
+  ...{ id: '', dealershipId: '', createdAt: '', outlookFromTier: false },
+};
+
 export function openDossier(
   { store, now }: StoreContext,
   records?: Records,
   memory?: Memory,
 ): Dossier {
-  const customer = records?.customer ?? {
-    ...{ id: randomUUID(), dealershipId: store.id, ...BLANK },
-    ...{ phone: null, phoneChangedAt: null, reversedPhone: null },
-    ...{ firstLastKey: '', lastFirstKey: '', initialLastKey: '' },
-    outlookFromTier: false,
-    createdAt: toIso(now),
-  };
   return {
-    customer: { ...customer },
+    customer: records
+      ? { ...records.customer }
+      : {
+          ...NEW_CUSTOMER,
+          id: randomUUID(),
+          dealershipId: store.id,
+          createdAt: toIso(now),
+        },
     trade: records?.trade && { ...records.trade },
     appointments: records?.appointments.map(each => ({ ...each })) ?? [],
     leads: records?.leads.map(each => ({ ...each })) ?? [],
@@ -119,7 +132,9 @@ export function openDossier(
           leads: [],
           optedOut: [],
         },
-    ...{ notes: [], optOuts: [], pauses: [] },
+    notes: [],
+    optOuts: [],
+    pauses: [],
   };
 }
 

@@ -3,7 +3,7 @@ import type { BatchContext, Importer } from '../importer';
 import { CUSTOMER_COLUMNS } from '../vocabulary';
 import { mergeAppointments } from './appointments';
 import { saveChanges } from './changes';
-import type { Dossier } from './dossier';
+import { digestOf, type Dossier } from './dossier';
 import { mergeLeads } from './leads';
 import { contactOf, type CustomerLine } from './line';
 import { possibleOwners } from './owners';
@@ -12,7 +12,8 @@ import { readCustomer, type Field } from './read';
 import { matchCustomers, nameKeyOf } from './stored';
 import { mergeTrade } from './trade';
 
-const FOLLOW_UP_DAYS_BACK = 7;
+/** How old a file's follow-up may be. */
+const DAYS_BACK = 7;
 
 /** A row with no number, or only a lesser one, joins the same person's fuller row. */
 export function joinedKeys(lines: CustomerLine[]): string[] {
@@ -41,17 +42,59 @@ function mergeFollowUp(
   dossier: Dossier,
   lines: CustomerLine[],
 ): void {
-  const date = lines
-    .flatMap(line => line.followUp ?? [])
-    .sort()
-    .at(-1);
-  const earliest = addDays(
-    storeDate(now, store.timezone),
-    -FOLLOW_UP_DAYS_BACK,
-  );
-  if (date && date >= earliest && date !== dossier.memory.followUp) {
+  const dates = lines.flatMap(line => line.followUp ?? []);
+  const date = dates.sort().at(-1);
+  const isNew = date && date !== dossier.memory.followUp;
+  if (isNew && addDays(date, DAYS_BACK) >= storeDate(now, store.timezone)) {
     dossier.memory.followUp = dossier.followUp = date;
   }
+}
+
+async function merge(
+  context: BatchContext,
+  records: CustomerLine[][],
+): Promise<void> {
+  const owners = await possibleOwners(context);
+  const digests = new Map(
+    records.map(lines => [
+      lines[0],
+      digestOf([
+        owners.namedIn(lines)?.id,
+        lines.map(each => ({ ...each, line: 0 })),
+      ]),
+    ]),
+  );
+  // Most of a morning's file says what yesterday's did.
+  const merged = await context.db.rows<{ digest: string }>(
+    `select memory ->> 'digest' as digest from imported_customers
+    where dealership_id = $1 and phone = any($2::text[])`,
+    [context.store.id, records.map(([first]) => contactOf(first))],
+  );
+  const known = new Set(merged.map(({ digest }) => digest));
+  const fresh = records.filter(([first]) => !known.has(digests.get(first)!));
+  context.tally.counts.unchanged += records.length - fresh.length;
+
+  const matches = fresh.length > 0 ? await matchCustomers(context, fresh) : [];
+  for (const { dossier, lines } of matches) {
+    const { customer, memory } = dossier;
+    // An owner who left with no successor is nobody's choice of "unassigned".
+    const { wrote } = memory.customer;
+    if (!customer.assignedUserId && !owners.active.has(wrote.assignedUserId)) {
+      wrote.assignedUserId = null;
+    }
+    const own = ownLines(context, dossier, lines);
+    mergePerson(dossier, own, owners.namedIn(own)?.id);
+    mergeConsent(dossier, lines);
+    mergeTrade(context, dossier, own);
+    mergeAppointments(context, dossier, lines);
+    mergeLeads(context, dossier, lines);
+    mergeFollowUp(context, dossier, lines);
+    lines.forEach(({ note }) => note && noteOnce(dossier, note));
+    // A flag against texts must also reach a number that staff enter later.
+    const flagged = lines.some(({ texts }) => texts && texts !== 'allowed');
+    memory.digest = flagged ? undefined : digests.get(lines[0]);
+  }
+  await saveChanges(context, matches, owners);
 }
 
 export const customerImporter: Importer<Field, CustomerLine> = {
@@ -65,39 +108,12 @@ export const customerImporter: Importer<Field, CustomerLine> = {
     ...(['statusType', 'leadStatus'] as const),
   ],
   dateFields: [
-    'appointment',
-    'appointmentClock',
-    'leadReceived',
-    'valuedAt',
-    'soldAt',
-    'followUp',
+    ...(['appointment', 'appointmentClock', 'leadReceived'] as const),
+    ...(['valuedAt', 'soldAt', 'followUp'] as const),
   ],
+  partsAtOnce: 3,
   changes: 'customers',
   read: readCustomer,
   keysOf: joinedKeys,
-
-  async merge(context, records) {
-    const owners = await possibleOwners(context);
-    const matches = await matchCustomers(context, records);
-    for (const { dossier, lines } of matches) {
-      const { customer, memory } = dossier;
-      // An owner who left with no successor is nobody's choice of "unassigned".
-      const { wrote } = memory.customer;
-      if (
-        !customer.assignedUserId &&
-        !owners.active.has(wrote.assignedUserId)
-      ) {
-        wrote.assignedUserId = null;
-      }
-      const own = ownLines(context, dossier, lines);
-      mergePerson(dossier, own, owners.namedIn(own)?.id);
-      mergeConsent(dossier, lines);
-      mergeTrade(context, dossier, own);
-      mergeAppointments(context, dossier, lines);
-      mergeLeads(context, dossier, lines);
-      mergeFollowUp(context, dossier, lines);
-      lines.forEach(({ note }) => note && noteOnce(dossier, note));
-    }
-    await saveChanges(context, matches, owners);
-  },
+  merge,
 };

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { groupBy, sortBy } from 'es-toolkit';
+import { memoize, once, partition } from 'es-toolkit';
 import { matchKey } from '../../../../core/names';
 import type { LeadStatus } from '../../../../core/terms';
 import { DAY, storeDate, toIso } from '../../../../core/time';
@@ -7,7 +7,6 @@ import type { StoreContext } from '../../../platform/context';
 import { overlay, type BatchContext } from '../importer';
 import {
   mergeFields,
-  newLedger,
   ownedBy,
   type Dossier,
   type EventLedger,
@@ -18,11 +17,18 @@ import { closes, minuteOf, type CustomerLine, type LeadSaid } from './line';
 const NEW_FOR_DAYS = 7;
 const CLOSED_AFTER_DAYS = 30;
 const NO_SOURCE = 'Import';
+const BLANK = {
+  status: 'new',
+  vehicleOfInterest: '',
+  notes: '',
+  addedByUserId: null,
+  assignedUserId: null,
+} as const;
 
 type Arrival = Pick<LeadSaid, 'receivedAt' | 'source'>;
 
 export const timeOf = ({ receivedAt }: Arrival): string | null =>
-  receivedAt ? minuteOf(Date.parse(receivedAt)) : null;
+  receivedAt ? minuteOf(receivedAt) : null;
 
 /** A mailed or typed lead and a CRM's row for it share their source and day. */
 export const sourceAndDay = (
@@ -34,14 +40,16 @@ export const sourceAndDay = (
     store.timezone,
   )}`;
 
-/** Starts to follow a lead. A file only fills the blanks of one that it did not bring. */
-export function followLead(
-  { memory }: Dossier,
-  { id, source }: Lead,
-): EventLedger {
+/** The lead's ledger. A file only fills the blanks of a lead that it did not bring. */
+export function followLead({ memory }: Dossier, lead: Lead): EventLedger {
+  const { id, source, origin } = lead;
   const wrote = { source, status: 'new', vehicleOfInterest: '', notes: '' };
-  memory.leads.push({ id, said: null, ...newLedger(wrote) });
-  return memory.leads.at(-1)!;
+  const kept = origin === 'import' ? [] : ['source'];
+  const ledger = memory.leads.find(each => each.id === id);
+  return (
+    ledger ??
+    memory.leads[memory.leads.push({ id, said: null, wrote, kept }) - 1]
+  );
 }
 
 export function addLead(
@@ -50,13 +58,15 @@ export function addLead(
   said: Arrival,
   origin: Lead['origin'],
 ): Lead {
+  const addedAt = toIso(now);
   dossier.leads.push({
-    ...{ id: randomUUID(), ...ownedBy(dossier), origin },
-    ...{ addedAt: toIso(now), addedByUserId: null, assignedUserId: null },
-    ...{ vehicleOfInterest: '', notes: '' },
-    status: 'new',
+    id: randomUUID(),
     source: said.source ?? NO_SOURCE,
-    receivedAt: said.receivedAt ?? toIso(now),
+    receivedAt: said.receivedAt ?? addedAt,
+    origin,
+    addedAt,
+    ...ownedBy(dossier),
+    ...BLANK,
   });
   return dossier.leads.at(-1)!;
 }
@@ -73,73 +83,46 @@ function closeLead(lead: Lead, ledger: EventLedger): boolean {
   return wasOpen;
 }
 
-/** Each lead that the lines name, with what they say of it. It adds the new ones. */
-function leadsNamed(
+/** A lead is known by its minute, by its source and day if it came another way, or else by its source. */
+function ledgerFor(
   context: BatchContext,
   dossier: Dossier,
-  lines: CustomerLine[],
-): Map<EventLedger, LeadSaid & { line: number }> {
-  const { leads, memory } = dossier;
-  const followed = new Map(memory.leads.map(each => [each.id, each]));
-  const known = new Map(memory.leads.map(each => [each.said, each]));
-  const byTime = new Map(leads.map(lead => [timeOf(lead), lead]));
-  const typed = leads.filter(({ id }) => !followed.has(id));
-  const typedByDay = groupBy(typed, lead => sourceAndDay(context, lead));
-  const mailed = groupBy(
-    memory.leads.filter(each => each.mailed && !each.said),
-    each => each.mailed!,
-  );
-  // A row with no date is about a file's lead sooner than a mailed one.
-  const ledgers = sortBy(memory.leads, [each => Number(!each.mailed)]);
-  const bySource = new Map(
-    ledgers.map(each => [matchKey(String(each.wrote.source)), each]),
-  );
-  let latest = ledgers.at(-1);
-
-  function ledgerFor(said: LeadSaid): EventLedger {
-    const time = timeOf(said);
-    const source = matchKey(said.source ?? NO_SOURCE);
-    const sameSource = bySource.get(source);
-    const undated =
-      sameSource?.said || sameSource?.mailed ? undefined : sameSource;
-    const day = time ? sourceAndDay(context, said) : '';
-    const recalled = time
-      ? known.get(time) ?? mailed[day]?.shift() ?? undated
-      : said.source
-      ? sameSource
-      : latest;
-    if (recalled) {
-      return recalled;
-    }
-    const lead =
-      (time
-        ? byTime.get(time) ?? typedByDay[day]?.shift()
-        : typed.find(
-            each =>
-              each.status !== 'closed' &&
-              (!said.source || matchKey(each.source) === source),
-          )) ?? addLead(context, dossier, said, 'import');
-    latest = followed.get(lead.id) ?? followLead(dossier, lead);
-    followed.set(lead.id, latest);
-    bySource.set(source, latest);
-    return latest;
-  }
-
-  // Dated first, so that an undated row finds the lead that it repeats.
-  const named = new Map<EventLedger, LeadSaid & { line: number }>();
-  const withLeads = lines.filter(({ lead }) => lead);
-  for (const { line, lead } of sortBy(withLeads, [
-    each => Number(!each.lead!.receivedAt),
-  ])) {
-    const ledger = ledgerFor(lead!);
-    ledger.said ??= timeOf(lead!);
-    known.set(timeOf(lead!), ledger);
-    const earlier = named.get(ledger);
-    // A CRM marks a lead's duplicate as lost, which says nothing of the lead.
-    const status = (lead!.status === 'lost' && earlier?.status) || lead!.status;
-    named.set(ledger, overlay(earlier ?? { line }, { ...lead, status }));
-  }
-  return named;
+  said: LeadSaid,
+  stored: Lead[],
+): EventLedger {
+  const ledgers = dossier.memory.leads;
+  const time = timeOf(said);
+  const sourceKey = memoize(matchKey);
+  const fits = (source: unknown): boolean =>
+    (!time && !said.source) ||
+    sourceKey(String(source)) === sourceKey(said.source ?? NO_SOURCE);
+  const day = once(() => sourceAndDay(context, said));
+  const isUnfollowed = ({ id }: Lead): boolean =>
+    !ledgers.some(each => each.id === id);
+  const recalled = time
+    ? ledgers.find(each => each.said === time) ??
+      ledgers.find(
+        each =>
+          !each.said &&
+          (each.mailed ? each.mailed === day() : fits(each.wrote.source)),
+      )
+    : ledgers.findLast(each => !each.mailed && fits(each.wrote.source)) ??
+      ledgers.findLast(each => fits(each.wrote.source));
+  const typed = (): Lead | undefined =>
+    time
+      ? stored.find(lead => timeOf(lead) === time) ??
+        stored.find(
+          lead =>
+            fits(lead.source) &&
+            sourceAndDay(context, lead) === day() &&
+            isUnfollowed(lead),
+        )
+      : stored.find(lead => lead.status !== 'closed' && fits(lead.source));
+  const ledger =
+    recalled ??
+    followLead(dossier, typed() ?? addLead(context, dossier, said, 'import'));
+  ledger.said ??= time;
+  return ledger;
 }
 
 export function mergeLeads(
@@ -148,28 +131,33 @@ export function mergeLeads(
   lines: CustomerLine[],
 ): void {
   const { now, tally } = context;
-  const stored = new Set(dossier.leads.map(({ id }) => id));
-  const named = leadsNamed(context, dossier, lines);
-  if (lines.some(line => line.doNotContact && !line.lead)) {
-    for (const lead of dossier.leads) {
-      const ledger =
-        dossier.memory.leads.find(({ id }) => id === lead.id) ??
-        followLead(dossier, lead);
-      named.set(ledger, {
-        line: lines[0].line,
-        ...named.get(ledger),
-        status: 'lost',
-      });
+  const stored = [...dossier.leads];
+  const named = new Map<EventLedger, LeadSaid & { line: number }>();
+  // Dated first, so that an undated row finds the lead that it repeats.
+  const [dated, undated] = partition(lines, ({ lead }) => !!lead?.receivedAt);
+  for (const { line, lead, doNotContact } of [...dated, ...undated]) {
+    if (lead) {
+      const ledger = ledgerFor(context, dossier, lead, stored);
+      const earlier = named.get(ledger);
+      // A CRM marks a lead's duplicate as lost, which says nothing of the lead.
+      const duplicate = lead.status === 'lost' && !doNotContact;
+      const status = (duplicate && earlier?.status) || lead.status;
+      named.set(ledger, overlay(earlier ?? { line }, { ...lead, status }));
+    } else if (doNotContact) {
+      for (const each of stored) {
+        named.set(followLead(dossier, each), { line, status: 'lost' });
+      }
     }
   }
-  const byId = new Map(dossier.leads.map(lead => [lead.id, lead]));
   let closedOne = false;
-  for (const [ledger, { line, status, ...said }] of named) {
-    const lead = byId.get(ledger.id);
-    if (!lead) {
+  for (const [ledger, { line, status, soldAt = Infinity, ...said }] of named) {
+    const lead = dossier.leads.find(({ id }) => id === ledger.id);
+    // A list of past buyers says nothing of a lead that has come since.
+    const hasDate = ledger.said || lead?.origin !== 'import';
+    if (!lead || (hasDate && Date.parse(lead.receivedAt) > soldAt + DAY)) {
       continue;
     }
-    const arrives = !stored.has(lead.id);
+    const arrives = !stored.includes(lead);
     const days = (now - Date.parse(lead.receivedAt)) / DAY;
     let next: LeadStatus | undefined =
       status === 'new' || status === 'worked' ? status : undefined;

@@ -5,7 +5,6 @@ import type {
   CreditTier,
   Outlook,
 } from '../../../../core/terms';
-import { MINUTE, toIso } from '../../../../core/time';
 import type { LEAD_STATUS_WORDS } from '../vocabulary';
 
 export interface TradeSaid {
@@ -25,9 +24,13 @@ export interface LeadSaid {
   receivedAt?: string;
   source?: string;
   status?: keyof typeof LEAD_STATUS_WORDS;
+  soldAt?: number;
   vehicleOfInterest?: string;
   notes?: string;
 }
+
+/** What a row may say about texting. The earlier outweighs the later. */
+export const TEXTS = ['refused', 'unclear', 'allowed'] as const;
 
 export interface CustomerLine {
   line: number;
@@ -42,7 +45,7 @@ export interface CustomerLine {
   };
   /** The file has no outlook column. */
   outlookFromTier?: boolean;
-  texts?: 'refused' | 'unclear' | 'allowed';
+  texts?: (typeof TEXTS)[number];
   doNotContact?: boolean;
   salesperson?: string;
   trade?: TradeSaid;
@@ -64,5 +67,4 @@ export const closes = (status: LeadSaid['status']): boolean =>
   status === 'sold' || status === 'lost' || status === 'closed';
 
 /** A spreadsheet drops the seconds on saving, and it is still the same time. */
-export const minuteOf = (at: number): string =>
-  toIso(Math.floor(at / MINUTE) * MINUTE);
+export const minuteOf = (iso: string): string => `${iso.slice(0, 16)}:00.000Z`;

@@ -1,18 +1,14 @@
 /** Merges who a customer is, and whether they may be texted. */
-import { createHash } from 'node:crypto';
-import { difference, partition, uniq } from 'es-toolkit';
+import { compact, difference, partition, uniq } from 'es-toolkit';
 import { matchKey } from '../../../../core/names';
 import { outlookOfTier } from '../../../../core/outlook';
 import { overlay, type BatchContext } from '../importer';
-import { mergeFields, type Dossier } from './dossier';
-import type { CustomerLine } from './line';
+import { digestOf, mergeFields, type Dossier } from './dossier';
+import { TEXTS, type CustomerLine } from './line';
 
 /** Adds a note, unless an import has written it before. */
 export function noteOnce({ memory, notes }: Dossier, body: string): void {
-  const digest = createHash('sha256')
-    .update(body)
-    .digest('base64')
-    .slice(0, 12);
+  const digest = digestOf(body);
   if (!memory.notes?.includes(digest)) {
     (memory.notes ??= []).push(digest);
     notes.push(body);
@@ -30,6 +26,9 @@ export function ownLines(
   lines: CustomerLine[],
 ): CustomerLine[] {
   const { customer, memory } = dossier;
+  if (lines.length === 1 && !customer.firstName) {
+    return lines;
+  }
   const people = lines.map(({ person }) => person);
   // Staff may have corrected what a file said.
   const names = [customer.firstName, memory.customer.wrote.firstName as string];
@@ -111,22 +110,17 @@ export function mergePerson(
 export function mergeConsent(dossier: Dossier, lines: CustomerLine[]): void {
   const { customer, memory } = dossier;
   const said = [memory.awaitingNumber, ...lines.map(line => line.texts)];
-  const flag = (['refused', 'unclear'] as const).find(each =>
-    said.includes(each),
-  );
-  const numbers = uniq(
-    [customer.phone, ...lines.map(line => line.phone)].flatMap(
-      phone => phone ?? [],
-    ),
-  );
-  memory.awaitingNumber = numbers.length > 0 ? undefined : flag;
+  const flag = TEXTS.find(each => said.includes(each));
+  const numbers = uniq(compact([customer, ...lines].map(each => each.phone)));
+  const waits = numbers.length === 0 && flag !== 'allowed';
+  memory.awaitingNumber = waits ? flag : undefined;
   if (flag === 'refused') {
     dossier.optOuts = difference(numbers, memory.optedOut);
     memory.optedOut.push(...dossier.optOuts);
   } else if (flag === 'unclear') {
     dossier.pauses = difference(numbers, memory.paused ?? []);
     (memory.paused ??= []).push(...dossier.pauses);
-  } else if (said.includes('allowed')) {
+  } else if (flag === 'allowed') {
     memory.optedOut = [];
     memory.paused = undefined;
   }

@@ -1,16 +1,15 @@
 /** Reads one row of a customer file. */
-import { sortBy, uniq } from 'es-toolkit';
+import { compact, partition, uniq } from 'es-toolkit';
+import type { Dealership } from '../../../../core/api/store';
 import { MAX_LENGTH } from '../../../../core/limits';
-import { matchKey } from '../../../../core/names';
 import type { CreditTier } from '../../../../core/terms';
-import { DAY, storeDate } from '../../../../core/time';
-import type { StoreContext } from '../../../platform/context';
+import { DAY, storeDate, toIso } from '../../../../core/time';
 import { emailAddress, MOBILE_LABEL, phonesIn } from '../cells/contact';
 import { cents, miles, modelYear } from '../cells/numbers';
 import {
+  anyPhraseIn,
   coded,
   cut,
-  keysIn,
   noteText,
   oneOf,
   shortText,
@@ -25,6 +24,7 @@ import {
   closes,
   minuteOf,
   NO_CONTACT,
+  TEXTS,
   type CustomerLine,
   type LeadSaid,
   type TradeSaid,
@@ -32,14 +32,17 @@ import {
 
 export type Field = keyof typeof words.CUSTOMER_COLUMNS;
 type Row = FileRow<Field>;
+type Texts = CustomerLine['texts'];
 
 const name = textUpTo(MAX_LENGTH.name);
 const outlook = oneOf(words.OUTLOOK_WORDS);
 const appointmentStatus = oneOf(words.APPOINTMENT_STATUS_WORDS);
 const statusWord = oneOf(words.LEAD_STATUS_WORDS, 'start');
-const flagWord = oneOf(words.FLAG_WORDS);
+const UNCLEAR = 'is not a yes or a no, so texting is paused.';
+const flagWord = oneOf(words.FLAG_WORDS, 'whole', UNCLEAR);
 const tierLetter = oneOf({ A: '', B: '', C: '', D: '' });
-const NO_CONTACT_KEYS = keysIn(words.NO_CONTACT_WORDS);
+const NO_CONTACT_PHRASE = anyPhraseIn(words.NO_CONTACT_WORDS);
+const NO_TEXTS_PHRASE = anyPhraseIn(words.NO_TEXTS_WORDS);
 
 /** A letter, or a score, which goes no further than this. */
 const tier = coded((cell): CreditTier | undefined => {
@@ -56,54 +59,59 @@ const tier = coded((cell): CreditTier | undefined => {
   return undefined;
 });
 
-/** Whether each of a field's flags is against contact, which `against` would be. */
-function refusals(row: Row, field: Field, against: 'yes' | 'no'): boolean[] {
-  return row.all(field, cell => {
-    try {
-      const word = /^[✓✔☑]/.test(cell)
-        ? 'yes'
-        : flagWord(cell.replace(/[.,]0+$/, ''));
-      return word && (word === against || word === 'refused');
-    } catch {
-      throw new BadRow('is not a yes or a no, so texting is paused.');
-    }
-  });
-}
+/** The answer, in each kind of column, that is against contact. */
+const AGAINST = {
+  doNotText: 'yes',
+  canText: 'no',
+  doNotContact: 'yes',
+  canContact: 'no',
+};
 
-function readConsent(
-  row: Row,
-  statusRefuses: boolean,
-): Pick<CustomerLine, 'texts' | 'doNotContact'> {
+/** What each flag in a field's columns comes to. */
+function flagsIn(row: Row, field: keyof typeof AGAINST): Texts[] {
   const faults = row.unreadable.length;
-  const contact = [
-    ...refusals(row, 'doNotContact', 'yes'),
-    ...refusals(row, 'canContact', 'no'),
-  ];
-  const texts = [
-    ...refusals(row, 'doNotText', 'yes'),
-    ...refusals(row, 'canText', 'no'),
-  ];
-  const doNotContact = statusRefuses || contact.includes(true);
-  if (doNotContact || texts.includes(true)) {
-    return { texts: 'refused', doNotContact };
-  }
-  const said = texts.length + contact.length > 0 ? 'allowed' : undefined;
-  return { texts: row.unreadable.length > faults ? 'unclear' : said };
+  const flags = row.all(field, (cell): Texts => {
+    const word = flagWord(
+      cell.replace(/^[✓✔☑].*/, 'yes').replace(/[.,]0+$/, ''),
+    );
+    if (!word && cell.includes('?')) {
+      throw new BadRow(UNCLEAR);
+    }
+    const refused = word === AGAINST[field] || word === 'refused';
+    return word && (refused ? 'refused' : 'allowed');
+  });
+  return row.unreadable.length > faults ? [...flags, 'unclear'] : flags;
 }
 
-/** The type decides, except that a request for no contact counts wherever it is. */
-function readStatus(row: Row): LeadSaid['status'] | 'no contact' {
-  const parse = (cell: string): LeadSaid['status'] | 'no contact' => {
-    const key = matchKey(cell);
-    return NO_CONTACT_KEYS.some(phrase => key.includes(phrase))
-      ? 'no contact'
-      : statusWord(cell.replace(/^\d+\W+/, ''));
-  };
-  const said = [
-    ...row.all('statusType', parse),
-    ...row.all('leadStatus', parse),
-  ];
-  return said.includes('no contact') ? 'no contact' : said[0];
+/** The type decides the status. A request to stop counts in any column. */
+function readStanding(
+  row: Row,
+): Pick<CustomerLine, 'texts' | 'doNotContact'> & Pick<LeadSaid, 'status'> {
+  const contact = flagsIn(row, 'doNotContact').concat(
+    flagsIn(row, 'canContact'),
+  );
+  const flags = contact.concat(
+    flagsIn(row, 'doNotText'),
+    flagsIn(row, 'canText'),
+  );
+  let doNotContact = contact.includes('refused');
+  function parse(cell: string): LeadSaid['status'] {
+    if (NO_CONTACT_PHRASE.test(cell)) {
+      doNotContact = true;
+      return 'lost';
+    }
+    if (NO_TEXTS_PHRASE.test(cell)) {
+      flags.push('refused');
+    }
+    return statusWord(cell.replace(/^\d+\W+/, ''));
+  }
+  const [status] = row
+    .all('statusType', parse)
+    .concat(row.all('leadStatus', parse));
+  const texts = doNotContact
+    ? 'refused'
+    : TEXTS.find(each => flags.includes(each));
+  return { status, texts, doNotContact };
 }
 
 /** Mobiles first. A contacts export labels each number in the column before it. */
@@ -115,16 +123,12 @@ function readPhones(row: Row): string[] {
       labels.find(each => each.at === at + 1);
     return label ? row.cellAt(label.at) : '';
   };
-  const others = sortBy(
+  const [mobiles, others] = partition(
     row.columnsOf('phone').filter(column => !/fax/i.test(labelOf(column))),
-    [column => Number(!MOBILE_LABEL.test(labelOf(column)))],
+    column => MOBILE_LABEL.test(labelOf(column)),
   );
-  return uniq(
-    [
-      ...row.all('mobile', phonesIn),
-      ...row.all('phone', phonesIn, others),
-    ].flat(),
-  );
+  const columns = row.columnsOf('mobile').concat(mobiles, others);
+  return uniq(row.all('phone', phonesIn, columns).flat());
 }
 
 function readTrade(row: Row): TradeSaid | undefined {
@@ -151,30 +155,26 @@ function readTrade(row: Row): TradeSaid | undefined {
 
 const joined = (row: Row, ...fields: Field[]): string | undefined =>
   cut(
-    fields.flatMap(field => row.text(field) ?? []).join(' '),
+    compact(fields.map(field => row.text(field))).join(' '),
     MAX_LENGTH.shortText,
   ) || undefined;
 
-export function readCustomer(
-  row: Row,
-  { store }: Pick<StoreContext, 'store'>,
-): CustomerLine {
+export function readCustomer(row: Row, store: Dealership): CustomerLine {
   const [phone, ...otherPhones] = readPhones(row).filter(
     each => each !== store.smsNumber,
   );
   const email = row.get('email', emailAddress);
   if (!phone && !email) {
-    row.reject(['mobile', 'phone', 'email'], NO_CONTACT);
+    row.reject(['phone', 'email'], NO_CONTACT);
   }
-  const whole = row.get('name', cell => splitName(name(cell)!));
-  const said = readStatus(row);
-  const consent = readConsent(row, said === 'no contact');
+  const whole = row.get('name', cell => splitName(name(cell) ?? ''));
+  const { texts, doNotContact, status: said } = readStanding(row);
   const receivedAt = row.pastTime('leadReceived', 'leadClock');
   const source = row.get('leadSource', shortText);
   const soldAt = row.time('soldAt');
   // A sale from before the lead came in was another deal.
   const sold = soldAt && !(soldAt + DAY < Date.parse(receivedAt ?? ''));
-  const status = sold ? 'sold' : said === 'no contact' ? 'lost' : said;
+  const status = sold ? 'sold' : said;
   const hasLead = receivedAt || source || status;
   const vehicleOfInterest =
     joined(row, 'interest') ?? joined(row, 'year', 'make', 'model');
@@ -187,14 +187,21 @@ export function readCustomer(
   );
   const followUp = row.time('followUp');
   const lead: LeadSaid = {
-    ...{ receivedAt, source, vehicleOfInterest },
-    status: consent.doNotContact && !closes(status) ? 'lost' : status,
-    notes: noteText(notes) || undefined,
+    receivedAt,
+    source,
+    vehicleOfInterest,
+    status: doNotContact && !closes(status) ? 'lost' : status,
+    soldAt: sold ? soldAt : undefined,
+    notes: cut(notes, MAX_LENGTH.note) || undefined,
   };
   return {
-    ...{ line: row.line, phone, otherPhones, ...consent },
+    line: row.line,
+    phone,
+    otherPhones,
+    texts,
+    doNotContact,
     person: {
-      firstName: row.get('firstName', name) ?? whole?.first,
+      firstName: row.get('firstName', name) ?? (whole?.first || undefined),
       lastName: row.get('lastName', name) ?? whole?.last,
       email,
       creditTier: row.get('creditTier', tier) ?? row.get('creditScore', tier),
@@ -207,7 +214,7 @@ export function readCustomer(
     trade: readTrade(row),
     appointment: startsAt
       ? {
-          startsAt: minuteOf(startsAt),
+          startsAt: minuteOf(toIso(startsAt)),
           status: row.get('appointmentStatus', appointmentStatus),
           vehicleOfInterest,
         }

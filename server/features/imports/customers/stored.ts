@@ -39,14 +39,13 @@ export async function matchCustomers(
   inFile: CustomerLine[][],
 ): Promise<Match[]> {
   const all = inFile.flat();
-  const phones = all.flatMap(line =>
-    [line.phone ?? [], line.otherPhones ?? []].flat(),
-  );
+  const phones = all
+    .flatMap(each => [each.phone ?? [], each.otherPhones ?? []])
+    .flat();
   const emails = all.flatMap(({ person }) => person.email ?? []);
-  const seen = await rowsAmong(context, importedCustomers, 'phone', [
-    ...phones,
-    ...emails,
-  ]);
+  const contacts = [...phones, ...emails];
+  const seen = await rowsAmong(context, importedCustomers, 'phone', contacts);
+  const seenIds = seen.map(each => each.customerId);
   const people = await context.db
     .select()
     .from(customers)
@@ -54,38 +53,28 @@ export async function matchCustomers(
       or(
         among(context, customers, customers.phone, phones),
         among(context, customers, customers.email, emails),
-        among(
-          context,
-          customers,
-          customers.id,
-          seen.map(each => each.customerId),
-        ),
+        among(context, customers, customers.id, seenIds),
       ),
     )
     .orderBy(customers.id)
     .for('no key update');
-  const ids = people.map(({ id }) => id);
-  const memories = keyBy(seen, each => each.customerId);
-  const unseen = ids.filter(id => !memories[id]);
-  for (const each of await rowsAmong(
-    context,
-    importedCustomers,
-    'customerId',
-    unseen,
-  )) {
-    memories[each.customerId] = each;
-  }
-  const byOwner = <Row extends { customerId: string }>(rows: Row[]) =>
-    groupBy(rows, row => row.customerId);
-  const trades = byOwner(
-    await rowsAmong(context, tradeVehicles, 'customerId', ids),
-  );
-  const booked = byOwner(
-    await rowsAmong(context, appointments, 'customerId', ids),
-  );
-  const received = byOwner(await rowsAmong(context, leads, 'customerId', ids));
-
   const byId = keyBy(people, ({ id }) => id);
+  async function theirs<
+    Table extends
+      | typeof importedCustomers
+      | typeof tradeVehicles
+      | typeof appointments
+      | typeof leads,
+  >(table: Table) {
+    const ids = Object.keys(byId);
+    const rows = await rowsAmong(context, table, 'customerId', ids);
+    return groupBy(rows, row => row.customerId);
+  }
+  const memories = await theirs(importedCustomers);
+  const trades = await theirs(tradeVehicles);
+  const booked = await theirs(appointments);
+  const received = await theirs(leads);
+
   const byEmail = groupBy(people, ({ email }) => email ?? '');
   const holders = new Map<string | null | undefined, Person>([
     ...people.map(each => [each.phone, each] as const),
@@ -98,7 +87,7 @@ export async function matchCustomers(
     const [{ phone }] = lines;
     const otherPhones = lines.flatMap(line => line.otherPhones ?? []);
     const holder = holders.get(contactOf(lines[0]));
-    if (holder) {
+    if (holder || people.length === 0) {
       return holder;
     }
     const name = lines.map(nameKeyOf).find(Boolean);
@@ -129,7 +118,7 @@ export async function matchCustomers(
       appointments: booked[id] ?? [],
       leads: received[id] ?? [],
     };
-    const remembered = memories[id];
+    const remembered = memories[id]?.[0];
     const dossier = openDossier(context, before, remembered?.memory as Memory);
     dossier.customer.phone ??=
       (before ? numbered.get(id) : lines[0].phone) ?? null;

@@ -130,7 +130,7 @@ export function headerProblem<Field extends string>(
   { line, columns, byField }: Header<Field>,
   layout: Layout<Field>,
 ): string | undefined {
-  const remedy = 'or choose what each column is on the Import screen.';
+  const remedy = 'or change a column on the Import screen.';
   const lacking = layout.required.find(any => !any.some(f => byField.has(f)));
   if (lacking) {
     const names = lacking.slice(0, 2).map(f => fieldName(layout.columns[f]));

@@ -36,11 +36,14 @@ export class FileRow<Field extends string> {
     parse: CellParser<Value>,
     columns = this.columnsOf(field),
   ): Value[] {
-    const values: (Value | undefined)[] = [];
+    const values: Value[] = [];
     for (const { at, name } of columns) {
       const cell = this.cellAt(at);
       try {
-        values.push(cell ? parse(cell, name) : undefined);
+        const value = cell ? parse(cell, name) : undefined;
+        if (value !== undefined) {
+          values.push(value);
+        }
       } catch (error) {
         if (!(error instanceof BadRow)) {
           throw error;
@@ -49,7 +52,7 @@ export class FileRow<Field extends string> {
         this.unreadable.push({ field, column: name, cell, reason });
       }
     }
-    return values.filter(value => value !== undefined);
+    return values;
   }
 
   get<Value>(field: Field, parse: CellParser<Value>): Value | undefined {

@@ -3,11 +3,13 @@ import { setImmediate } from 'node:timers/promises';
 import { MAX_IMPORT_COLUMNS, MAX_IMPORT_ROWS } from '../../../../core/limits';
 import { groupDigits } from '../../../../core/money';
 import { matchKey } from '../../../../core/names';
+import type { StoreContext } from '../../../platform/context';
 import { dayFirstVote } from '../cells/dates';
 import { cleanCell } from '../cells/text';
+import type { Importer, Row } from '../importer';
 import { BadRow, overLimit } from '../problems';
 import type { Tally } from '../tally';
-import type { Header, Layout } from './header';
+import type { Header } from './header';
 import type { FileRecord } from './records';
 import { FileRow } from './row';
 
@@ -29,7 +31,7 @@ function bounded(record: FileRecord): FileRecord {
       'Export fewer columns.',
     );
   }
-  record.cells = cells.map(cell => cell.slice(0, MAX_CELL_LENGTH));
+  cells.forEach((cell, at) => (cells[at] = cell.slice(0, MAX_CELL_LENGTH)));
   return record;
 }
 
@@ -39,7 +41,8 @@ async function* dataUnder(
 ): AsyncGenerator<FileRecord[]> {
   const titles = header.sheet.head.filter(({ line }) => line < header.line);
   const titleTexts = new Set(titles.map(({ cells }) => cells.join('')));
-  const names = header.columns.filter(({ field }) => field);
+  const read = header.columns.filter(({ field }) => field);
+  const keys = read.map(column => matchKey(column.header));
   function isData({ line, cells }: FileRecord): boolean {
     const first = cells.findIndex(cell => HAS_WORDS.test(cell));
     const start = cells[first]?.trim().slice(0, 100);
@@ -49,9 +52,7 @@ async function* dataUnder(
       TOTAL.test(start) ||
       (FOOTER.test(start) && !HAS_WORDS.test(cells.slice(first + 1).join())) ||
       (titles.length > 0 && titleTexts.has(cells.join(''))) ||
-      names.every(
-        name => matchKey(cells[name.at] ?? '') === matchKey(name.header),
-      )
+      read.every(({ at }, nth) => matchKey(cells[at] ?? '') === keys[nth])
     );
   }
   for (const records of header.sheet.slices()) {
@@ -67,13 +68,17 @@ async function* dataUnder(
 }
 
 /** The rows that can be read. The others go to the tally. */
-export async function readRows<Field extends string, Row>(
-  header: Header<Field>,
-  { dateFields }: Layout<Field>,
-  { timezone, now, tally }: { timezone: string; now: number; tally: Tally },
-  read: (row: FileRow<Field>) => Row,
+export async function readRows(
+  file: { header: Header<string>; importer: Importer } & Omit<
+    StoreContext,
+    'db'
+  >,
+  tally: Tally,
 ): Promise<Row[]> {
-  const dates = dateFields.flatMap(field => header.byField.get(field) ?? []);
+  const { header, importer, store, now } = file;
+  const dates = importer.dateFields.flatMap(
+    field => header.byField.get(field) ?? [],
+  );
   const widths = new Map<number, number>();
   let [rowCount, dayFirstVotes] = [0, 0];
   for await (const records of dataUnder(header)) {
@@ -111,7 +116,7 @@ export async function readRows<Field extends string, Row>(
     }
   }
 
-  const rules = { timezone, now, dayFirst: dayFirstVotes > 0 };
+  const rules = { timezone: store.timezone, now, dayFirst: dayFirstVotes > 0 };
   const rows: Row[] = [];
   for await (const records of dataUnder(header)) {
     for (const record of records) {
@@ -119,7 +124,7 @@ export async function readRows<Field extends string, Row>(
       try {
         refuseMisaligned(record);
         const row = new FileRow(line, cells, header, rules);
-        rows.push(read(row));
+        rows.push(importer.read(row, store));
         row.unreadable.forEach(cell => tally.leaveEmpty(line, cell));
       } catch (error) {
         if (!(error instanceof BadRow)) {

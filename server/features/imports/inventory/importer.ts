@@ -115,6 +115,7 @@ export const inventoryImporter: Importer<Field, VehicleRow> = {
   required: [['vin', 'stockNo']],
   several: ['price', 'condition'],
   dateFields: [],
+  partsAtOnce: 1,
   changes: 'inventory',
   read,
   keysOf: rows =>
