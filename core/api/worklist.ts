@@ -27,6 +27,8 @@ const rowAppointment = z.object({
   id,
   startsAt: instant,
   status: z.enum(APPOINTMENT_STATUSES),
+  /** It was entered before its time, so missing it sets a follow-up. */
+  bookedAhead: z.boolean(),
 });
 export type RowAppointment = z.infer<typeof rowAppointment>;
 

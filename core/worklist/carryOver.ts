@@ -12,7 +12,12 @@ function leftOver(
 ): WorklistFacts {
   const start = toIso(next.start);
   const ahead = (row.nextAppointmentAt ?? '') >= start;
-  const missed = !row.mark && !ahead && appointmentsOf(row).slice(-1)[0];
+  const missed =
+    !row.mark &&
+    !ahead &&
+    appointmentsOf(row)
+      .filter(each => each.bookedAhead)
+      .pop();
   const followUp = missed ? followUpAfterVisit(schedule, missed) : row.followUp;
   // A worked lead lists nobody, but keeps its points for 24 hours.
   const due = listsCustomer(followUp, next, next.start);

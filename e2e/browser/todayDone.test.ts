@@ -1,9 +1,16 @@
 import { expect, test } from 'vitest';
+import { MINUTE } from '../../core/time';
 import { workMarks } from '../../server/platform/db/tables/worklist';
 import { sharedWorld } from '../../server/testing/sharedWorld';
 import type { Person } from '../../server/testing/testStore';
 import { sharedBrowser } from '../support/browser';
-import { FLOOR, onToday, seedBuyers, seedFloor } from '../support/today';
+import {
+  FLOOR,
+  onToday,
+  openFloor,
+  seedBuyers,
+  seedFloor,
+} from '../support/today';
 
 const world = await sharedWorld();
 const browser = await sharedBrowser(world);
@@ -116,31 +123,62 @@ test('a Done made offline survives a restart, and a lead it never saw reopens th
     .poll(() => serverRow(store.rep, 'Marcus Oyelaran'))
     .toMatchObject({
       done: null,
-      leads: [{ status: 'new' }, { status: 'worked' }],
+      lead: { status: 'new' },
+      leads: [{ status: 'worked' }],
     });
   expect((await serverRow(store.rep, 'Dana Whitfield')).done).not.toBeNull();
 });
 
-test('a refused Done is shown and dropped, and the next one still goes', async () => {
+test('refused Dones name their customers and the reason, and the next one still goes', async () => {
   const store = await world.newStore();
-  const { dana } = await seedFloor(store);
+  const { dana, priya } = await seedFloor(store);
   const today = onToday(await browser.open(store.rep));
   await today.expectNames(...FLOOR);
   await today.setOffline(true);
   await today.swipeAndTap('Dana Whitfield', 'Done');
+  await today.swipeAndTap('Priya Raman', 'Done');
   await today.swipeAndTap('Marcus Oyelaran', 'Done');
-  await today.expectProgress('3 to work, 2 done');
-  await store.manager.patch(`/customers/${dana.id}`, {
+  await today.expectProgress('2 to work, 3 done');
+  await store.manager.post('/customers/reassign', {
+    customerIds: [dana.id, priya.id],
     assignedUserId: store.otherRep.id,
   });
 
   await today.setOffline(false);
-  await today.text(/^Your change.* was not saved/).waitFor();
-  await today.expectNames(...sunk('Marcus Oyelaran').slice(1));
+  const refused = today.button(
+    'Your change to Dana Whitfield, Priya Raman was not saved. They are now with another rep. OK',
+  );
+  await refused.tap();
+  await refused.waitFor({ state: 'detached' });
+  await today.expectNames('Tom Kowalski', 'Elena Ruiz', 'Marcus Oyelaran');
   await expect
     .poll(async () => (await serverRow(store.rep, 'Marcus Oyelaran')).done)
     .not.toBeNull();
   expect((await serverRow(store.manager, 'Dana Whitfield')).done).toBeNull();
+});
+
+test('a Done that the server keeps failing says that it is not saved yet', async () => {
+  const { store, today } = await openFloor(world, browser);
+  await today.page.route('**/done/*', route => route.fulfill({ status: 500 }));
+  await today.swipeAndTap('Dana Whitfield', 'Done');
+  const stuck = today.text('1 change not saved yet. Still trying.');
+  await stuck.waitFor();
+  await today.page.unroute('**/done/*');
+  await browser.passTime(MINUTE);
+  await stuck.waitFor({ state: 'detached' });
+  expect((await serverRow(store.rep, 'Dana Whitfield')).done).not.toBeNull();
+});
+
+test('a double tap on Done reaches nothing beneath', async () => {
+  const { today } = await openFloor(world, browser);
+  const address = today.page.url();
+  await today.swipeOpen('Dana Whitfield');
+  await today.button('Done').dblclick();
+  await today.expectProgress('4 to work, 1 done');
+  await today.explain('Marcus Oyelaran');
+  await today.button('Done').dblclick();
+  await today.expectProgress('3 to work, 2 done');
+  expect(today.page.url()).toBe(address);
 });
 
 test('an administrator can text another’s customer, but not mark or correct them', async () => {

@@ -68,7 +68,7 @@ test('unknown equity says what is missing, and an old value is stale', async () 
 });
 
 test('the score opens its four parts, and the way to correct them', async () => {
-  const { today, priya } = await openFloor(world, browser);
+  const { store, today, priya } = await openFloor(world, browser);
   await today.explain('Dana Whitfield');
   for (const words of [
     'WHY FIRST ON THE LIST Dana Whitfield 78.4',
@@ -88,6 +88,12 @@ test('the score opens its four parts, and the way to correct them', async () => 
   );
   await today.button('Correct these facts').tap();
   await today.page.waitForURL(`**/customers/${priya.id}/edit`);
+
+  await store.rep.patch(`/customers/${priya.id}`, {
+    approvalOutlook: 'unlikely',
+  });
+  await today.page.goBack();
+  await today.text('Priya Raman is now 4th on the list').waitFor();
 });
 
 test('a row, its Text, Next up and the menus lead to their screens', async () => {
@@ -102,7 +108,8 @@ test('a row, its Text, Next up and the menus lead to their screens', async () =>
     [`conversations/${tom.id}`]: () =>
       today.swipeAndTap('Tom Kowalski', 'Text'),
     [`customers/${marcus.id}`]: () => today.button(/^Next up/i).tap(),
-    lead: () => tapAll('Add', 'Add lead'),
+    search: () => tapAll('Search'),
+    'lead?date=2027-01-06': () => tapAll('Add', 'Add lead'),
     'appointment?date=2027-01-06': () => tapAll('Add', 'Add appointment'),
     inventory: () => tapAll('More', 'Inventory'),
   };
@@ -131,6 +138,14 @@ test('chips widen within a group, narrow across groups, and need no server', asy
   expect(await today.heading('Nothing scheduled for this day').count()).toBe(0);
   await today.button('Clear filters').tap();
   await today.expectNames(...FLOOR);
+
+  await today.chip('tier-D').tap();
+  await today.text('Only Tier D').waitFor();
+  await today.explain('Elena Ruiz');
+  await today.expectWords(today.sheet, 'WHY 5TH ON THE LIST');
+  await today.button('Close').tap();
+  await today.chip('all').tap();
+  await today.expectNames(...FLOOR);
 });
 
 test('any day can be picked, with one tap back to today', async () => {
@@ -150,7 +165,7 @@ test('any day can be picked, with one tap back to today', async () => {
   await today.pickDay('Tomorrow');
   await today.heading('Nothing scheduled for this day').waitFor();
   await today.button('Add lead').tap();
-  await today.page.waitForURL('**/app/lead');
+  await today.page.waitForURL('**/app/lead?date=2027-01-07');
 });
 
 test('Saturday 21:00 in Los Angeles is Saturday on a phone set to UTC', async () => {
@@ -192,37 +207,6 @@ test('with no server, ages tick, a lead loses its bonus and Next up moves on', a
 
   await browser.passTime(20 * MINUTE);
   await nextUp.waitFor({ state: 'detached' });
-});
-
-test('a manager sees each rep, and narrows to one or to unassigned', async () => {
-  const store = await world.newStore();
-  const owners = { Ann: store.rep.id, Bob: store.otherRep.id, Cy: null };
-  for (const [name, assignedUserId] of Object.entries(owners)) {
-    await store.addCustomer({ name, assignedUserId, leads: [{}] });
-  }
-  const today = onToday(await browser.open(store.manager));
-  await today.expectNames('Ann', 'Bob', 'Cy');
-  await today.expectWords(today.row('Bob'), 'Rep: Luis Ortega');
-  await today.expectWords(today.row('Cy'), 'Unassigned');
-
-  for (const [owner, name] of [
-    ['Luis Ortega', 'Bob'],
-    ['Unassigned', 'Cy'],
-  ]) {
-    await today.button('More').tap();
-    await today.button('Whose customers').tap();
-    await today.sheet.getByRole('button', { name: `${owner} 1 to work` }).tap();
-    await today.expectNames(name);
-    await today.expectProgress('1 to work, 0 done');
-  }
-  await today.button('Unassigned').tap();
-  await today.expectNames('Ann', 'Bob', 'Cy');
-
-  const rep = onToday(await browser.open(store.rep));
-  await rep.expectNames('Ann');
-  await rep.button('More').tap();
-  await rep.button('Inventory').waitFor();
-  expect(await rep.button('Whose customers').count()).toBe(0);
 });
 
 test('a slow day shows skeletons, then Retry after 15 s', async () => {

@@ -71,7 +71,7 @@ test.each([
   async device => {
     const store = await world.newStore();
     await seedFloor(store);
-    await store.addCustomer({
+    const { id, phone } = await store.addCustomer({
       name: LONG_NAME,
       approvalOutlook: 'likely',
       creditTier: 'A',
@@ -81,8 +81,17 @@ test.each([
         valuation: 1_284_500.5,
         payoff: 50_000,
       },
-      appointments: [{ startsAt: store.at('10:10') }],
+      appointments: [{ startsAt: store.at('09:50') }],
       leads: [{ receivedAt: ago(59 * MINUTE) }],
+    });
+    await store.rep.put(`/customers/${id}/follow-up`, {
+      date: '2026-12-21',
+      note: 'Wants to bring her partner, once the credit union has answered',
+    });
+    await world.carrier.receive({
+      from: phone,
+      to: store.smsNumber,
+      body: 'Hi',
     });
     const shot = `today-${device.width}-x${device.textScale}`;
     const today = onToday(await browser.open(store.manager, '', device));
@@ -90,6 +99,10 @@ test.each([
     await today.screenshot(shot);
     expect(await today.page.evaluate(SPILLS)).toEqual([]);
 
+    await today
+      .row(LONG_NAME)
+      .evaluate(row => row.scrollIntoView({ block: 'center' }));
+    await today.screenshot(`${shot}-row`);
     await today.swipeOpen(LONG_NAME);
     await today.screenshot(`${shot}-swipe`);
     await today.explain('Dana Whitfield');
@@ -99,6 +112,10 @@ test.each([
     expect(await today.page.evaluate(SPILLS)).toEqual([]);
     await today.button('Done').tap();
     await today.expectProgress('5 to work, 1 done');
+    await today.screenshot(`${shot}-done`);
+    await today.button('Next step').tap();
+    await today.screenshot(`${shot}-next`);
+    expect(await today.page.evaluate(SPILLS)).toEqual([]);
   },
 );
 

@@ -55,6 +55,8 @@ export function onToday(phone: Phone) {
       await phone.button(/pick a day$/).tap();
       await sheet.getByRole('button', { name, exact: true }).tap();
     },
+    /** Waits until the server has taken all that the device had queued. */
+    synced: () => expect.poll(phone.stored).not.toMatch(/status\W+queued/),
     /** Waits until the device has saved a list with this name in it. */
     saved: (name: string) => expect.poll(phone.stored).toContain(name),
   };

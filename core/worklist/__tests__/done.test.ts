@@ -143,6 +143,9 @@ describe('over midnight', () => {
       facts('Worked', { leads: [lead(5, 'worked')] }),
       facts('Missed', { appointments: [appointment('09:00')] }),
       facts('Seen', { appointments: [appointment('09:00')], mark: mark() }),
+      facts('Walked in', {
+        appointments: [{ ...appointment('09:00'), bookedAhead: false }],
+      }),
       facts('Friday', { ...plan, mark: mark() }),
     ];
     const second = carryOver(today, [], next, schedule);

@@ -12,6 +12,7 @@ export const appointment = (clock: string, status = 'scheduled') => ({
   id: `appointment ${clock}`,
   startsAt: toIso(storeInstant(day.date, clock, day.timezone)),
   status,
+  bookedAhead: true,
 });
 
 export const lead = (minutesOld: number, status = 'new') => ({

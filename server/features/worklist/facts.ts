@@ -35,7 +35,8 @@ const CONTACT = `coalesce(
 
 /**
  * `narrowing` is a further condition on every kind of record. `offset 0` keeps
- * the planner to one look-up a customer.
+ * the planner to one look-up a customer. `materialized` makes customer_id a plain
+ * column, since row-level security keeps the full joins' coalesce off an index.
  */
 function factsStatement(name: string, narrowing: string): Statement {
   const ours = `${IN_STORE} ${narrowing}`;
@@ -59,7 +60,8 @@ function factsStatement(name: string, narrowing: string): Statement {
       from day_leads group by customer_id
     ), appointments_of as (
       select customer_id, json_agg(json_build_object(
-        'id', id, 'startsAt', iso(starts_at), 'status', status) order by starts_at, id) as appointments
+        'id', id, 'startsAt', iso(starts_at), 'status', status,
+        'bookedAhead', coalesce(booked_at < starts_at, false)) order by starts_at, id) as appointments
       from appointments
       where ${ours} and starts_at >= ${START} and starts_at < ${END} and status <> 'cancelled'
       group by customer_id
@@ -75,7 +77,7 @@ function factsStatement(name: string, narrowing: string): Statement {
       select customer_id, true as maybe_due from follow_ups where ${ours} and date between ${DUE_FROM} and ${DATE}
       union
       select customer_id, true from appointments where ${ours} and ${TO_FOLLOW_UP} and starts_at < ${START}
-    ), wanted as (
+    ), wanted as materialized (
       select *, coalesce(appointments is not null or has_lead or marked, false) as listed
       from appointments_of full join leads_of using (customer_id)
         full join mark_of using (customer_id) full join maybe_due using (customer_id)

@@ -28,6 +28,18 @@ const NO_ANCHORING = { disabled: true };
 /** A phone's default. A browser's is twice that, and a filter redraws it all. */
 const DRAW_DISTANCE = 250;
 
+/** Only at the top: in a list that is moving, the next card may show at once. */
+function isBelowFold(
+  list: FlashListRef<WorklistRow> | null,
+  index: number,
+): boolean {
+  return (
+    !!list &&
+    list.getAbsoluteLastScrollOffset() <= 0 &&
+    (list.getLayout(index)?.y ?? 0) > list.getWindowSize().height
+  );
+}
+
 interface RankedListProps {
   worklist: Worklist;
   actions: RowActions;
@@ -67,9 +79,10 @@ export function RankedList({
   const { nameOf } = useStaff();
   const firstId = ownRows[0]?.customerId;
   const renderItem = useCallback(
-    ({ item: row }: { item: WorklistRow }) => (
+    ({ item: row, index }: { item: WorklistRow; index: number }) => (
       <WorklistCard
         {...{ row, day, now, largeText, actions }}
+        belowFold={isBelowFold(list.current, index)}
         first={row.customerId === firstId}
         owner={wholeStore ? ownerLabel(row.assignedUserId, nameOf) : undefined}
       />

@@ -1,5 +1,5 @@
 import { replaceEqualDeep } from '@tanstack/react-query';
-import { memo, type ReactElement } from 'react';
+import { memo, useDeferredValue, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { WorklistRow } from '../../../core/api/worklist';
 import { worklistStrings } from '../../constants/strings/worklist';
@@ -103,10 +103,21 @@ function looksTheSame(...cards: WorklistCardProps[]): boolean {
   return replaceEqualDeep(before, after) === before;
 }
 
-export const WorklistCard = memo(CardContent, looksTheSame);
+const SteadyCard = memo(CardContent, looksTheSame);
+
+/** A card that is out of sight is drawn a moment later, so a tap shows sooner. */
+export function WorklistCard({
+  belowFold,
+  ...card
+}: WorklistCardProps & { belowFold: boolean }): ReactElement {
+  const lagging = useDeferredValue<WorklistCardProps | null>(card, null);
+  const shown = belowFold ? lagging : card;
+  return shown ? <SteadyCard {...shown} /> : <View style={styles.undrawn} />;
+}
 
 const styles = StyleSheet.create({
   row: { paddingBottom: layout.rowGap },
+  undrawn: { height: 140 },
   card: {
     overflow: 'hidden',
     borderRadius: radius.card,

@@ -33,7 +33,7 @@ export function contactLabel({ state, at }: RowContact, now: number): string {
   const age = now - Date.parse(at);
   switch (state) {
     case 'waiting':
-      return rowWords.contact.waiting(ageLabel(age));
+      return rowWords.contact.waiting(age < MINUTE ? null : ageLabel(age));
     case 'texted':
       return rowWords.contact.texted(agoLabel(age));
     default:

@@ -108,7 +108,8 @@ export const worklistStrings = {
     followUp: (overdue?: string): string =>
       overdue ? `Follow-up ${overdue}` : 'Follow-up',
     contact: {
-      waiting: (age: string): string => `Waiting on us ${age}`,
+      waiting: (age: string | null): string =>
+        age ? `Waiting on us ${age}` : 'Waiting on us',
       texted: (ago: string): string => `Texted ${ago}`,
       held: 'Text held until opening',
       failed: 'Text failed',

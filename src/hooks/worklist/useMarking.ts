@@ -21,6 +21,7 @@ import { openNextStep } from '../../services/prompts/nextStep';
 import { hideToast, raiseToast } from '../../services/prompts/toast';
 import { serverNow } from '../../services/session/clock';
 import { planLabel } from '../../utils/dayLabels';
+import { useLatest } from '../useLatest';
 
 type Who = Pick<WorklistRow, 'customerId' | 'name'>;
 
@@ -76,12 +77,15 @@ function takeBackUnsent(id: string): void {
   }
 }
 
-/** The same object for as long as the account stays the same, for memoised rows. */
+/** It stays the same object, for memoised rows. */
 export function useMarking(): Marking {
-  const { user, dealership: store } = useSession();
+  const session = useLatest(useSession());
 
   return useMemo(() => {
-    const today = () => storeDate(serverNow(), store.timezone);
+    const store = () => session.current.dealership;
+    const today = () => storeDate(serverNow(), store().timezone);
+    const backLabel = (plan: Plan) =>
+      planLabel(plan, today(), store().timezone);
 
     function undo(who: Who, date: string, markId: string, leadIds: string[]) {
       // A mark that release 0.1.0 queued has no id.
@@ -91,6 +95,7 @@ export function useMarking(): Marking {
 
     return {
       done(who, date, step = {}) {
+        const { user } = session.current;
         const row = 'mark' in who ? who : undefined;
         // A next step joins the user's own Done, so that one Undo reverses both.
         const own = row?.done && row.mark?.userId === user.id ? row.mark : null;
@@ -99,7 +104,7 @@ export function useMarking(): Marking {
         const plan = planAfterDone(
           { ...(row ?? NO_PLAN), ...own?.before },
           { ...step, date, today: today() },
-          store,
+          store(),
         );
         const chosen = step.outcome ?? step.followUp;
         queue(
@@ -114,9 +119,7 @@ export function useMarking(): Marking {
           () =>
             raiseToast({
               message: nextStepStrings.marked(who.name, step.outcome ?? 'done'),
-              detail: step.outcome
-                ? undefined
-                : planLabel(plan, today(), store.timezone),
+              detail: step.outcome ? undefined : backLabel(plan),
               action: undoWith(() => undo(who, date, markId, leadIds)),
               secondAction: chosen ? undefined : nextStepFor(who, date),
             }),
@@ -135,9 +138,7 @@ export function useMarking(): Marking {
         set(followUp, id =>
           raiseToast({
             message: nextStepStrings.followUpSaved(who.name, !!followUp),
-            detail: followUp
-              ? planLabel({ ...NO_PLAN, followUp }, today(), store.timezone)
-              : undefined,
+            detail: followUp ? backLabel({ ...NO_PLAN, followUp }) : undefined,
             action: undoWith(() =>
               before === undefined
                 ? takeBackUnsent(id)
@@ -154,8 +155,15 @@ export function useMarking(): Marking {
         if (nextAppointmentAt === appointment.startsAt) {
           plan.nextAppointmentAt = null;
         }
-        if (status === 'no_show' && !plan.nextAppointmentAt) {
-          plan.followUp = followUpAfterVisit(store, { ...appointment, status });
+        if (
+          status === 'no_show' &&
+          appointment.bookedAhead &&
+          !plan.nextAppointmentAt
+        ) {
+          plan.followUp = followUpAfterVisit(store(), {
+            ...appointment,
+            status,
+          });
         } else if (appointment.status === 'no_show' && !row.mark) {
           plan.followUp = null;
         }
@@ -170,10 +178,7 @@ export function useMarking(): Marking {
         queue(change(status, plan), () =>
           raiseToast({
             message: nextStepStrings.marked(row.name, status),
-            detail:
-              status === 'no_show'
-                ? planLabel(plan, today(), store.timezone)
-                : undefined,
+            detail: status === 'no_show' ? backLabel(plan) : undefined,
             action: undoWith(() =>
               queue(change(appointment.status, before), hideToast),
             ),
@@ -182,5 +187,5 @@ export function useMarking(): Marking {
         );
       },
     };
-  }, [user.id, user.name, store]);
+  }, [session]);
 }

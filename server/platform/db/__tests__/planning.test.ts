@@ -33,22 +33,25 @@ const busy = await storeOf(300);
 const quiet = await storeOf(1);
 await world.database.tidy();
 
-/** What the planner expects each named statement of `read` to cost. */
-const costsOf = (read, { store, customer }) =>
+/** The plan of each named statement of `read`, if it may use any index. */
+const plansOf = (read, { store, customer }) =>
   store.run(async context => {
-    const costs = [];
+    const plans = [];
+    await context.db.rows('set local enable_seqscan = off');
     const db = Object.create(context.db);
     db.rows = async (statement, values) => {
       const [explained] = await context.db.rows(
         `explain (format json) ${statement.text}`,
         values,
       );
-      costs.push(explained['QUERY PLAN'][0].Plan['Total Cost']);
+      plans.push(explained['QUERY PLAN'][0].Plan);
       return context.db.rows(statement, values);
     };
     await read({ ...context, db, user: store.rep }, customer.id);
-    return costs;
+    return plans;
   });
+
+const stepsOf = plan => [plan, ...(plan.Plans ?? []).flatMap(stepsOf)];
 
 const today = ({ now, store }) =>
   storeDay(storeDate(now, store.timezone), store.timezone);
@@ -63,8 +66,18 @@ test.each(
       listConversations(c, { segment: 'waiting', scope: 'mine' }),
     'the inbox badge': countConversations,
   }),
-)('%s has one plan for a busy store and a quiet one', async (_, read) => {
-  const costs = await costsOf(read, busy);
-  expect(costs).not.toEqual([]);
-  expect(await costsOf(read, quiet)).toEqual(costs);
-});
+)(
+  '%s reads by index, with one plan for a busy store and a quiet one',
+  async (_, read) => {
+    const plans = await plansOf(read, busy);
+    const costs = all => all.map(plan => plan['Total Cost']);
+    expect(plans).not.toEqual([]);
+    expect(costs(await plansOf(read, quiet))).toEqual(costs(plans));
+
+    const steps = plans.flatMap(stepsOf);
+    expect(steps.filter(step => step['Node Type'] === 'Seq Scan')).toEqual([]);
+    for (const step of steps.filter(s => s['Relation Name'] === 'customers')) {
+      expect(step['Index Cond'] ?? step['Recheck Cond']).toMatch(/\(id = /);
+    }
+  },
+);

@@ -69,7 +69,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     justifyContent: 'center',
     gap: 5,
-    paddingHorizontal: 11,
+    paddingHorizontal: 9,
     borderRadius: radius.pill,
     borderWidth: 1,
     borderColor: palette.borderStrong,

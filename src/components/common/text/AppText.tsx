@@ -1,5 +1,6 @@
+import { mapValues } from 'es-toolkit';
 import type { ReactElement } from 'react';
-import { Text, type TextProps } from 'react-native';
+import { StyleSheet, Text, type TextProps } from 'react-native';
 import {
   tones,
   typeface,
@@ -22,7 +23,11 @@ export function AppText({
     <Text
       maxFontSizeMultiplier={2}
       {...rest}
-      style={[typeface[variant], { color: tones[tone].color }, style]}
+      style={[faces[variant], colours[tone], style]}
     />
   );
 }
+
+// In a browser these become classes, where plain objects are compiled at each render.
+const faces = StyleSheet.create(typeface);
+const colours = StyleSheet.create(mapValues(tones, ({ color }) => ({ color })));

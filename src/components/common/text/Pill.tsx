@@ -1,3 +1,4 @@
+import { mapValues } from 'es-toolkit';
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -20,7 +21,7 @@ export function Pill({
   mono,
 }: PillProps): ReactElement {
   return (
-    <View style={[styles.pill, { backgroundColor: tones[tone].tint }]}>
+    <View style={[styles.pill, tints[tone]]}>
       {Icon && <Icon size={12} color={tones[tone].color} />}
       <AppText
         variant={mono ? 'figureSmall' : 'tag'}
@@ -32,6 +33,10 @@ export function Pill({
     </View>
   );
 }
+
+const tints = StyleSheet.create(
+  mapValues(tones, ({ tint }) => ({ backgroundColor: tint })),
+);
 
 const styles = StyleSheet.create({
   pill: {
