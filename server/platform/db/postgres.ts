@@ -17,6 +17,7 @@ import {
   type ReadTable,
 } from './engine';
 import { databaseDown, isDiskFull } from './errors';
+import { Mutex } from 'async-mutex';
 
 /** As many as one process keeps busy. Further ones only compete for the CPU. */
 const POOL_SIZE = 8;
@@ -97,6 +98,7 @@ export function openPostgres(connectionString: string, log: Logger): Engine {
 
   // PostgreSQL's disk cannot be seen from here. Only a failed write tells.
   let fullUntil = 0;
+  const tidying = new Mutex();
   let closed = false;
   let listening: pg.Client | undefined;
 
@@ -181,7 +183,8 @@ export function openPostgres(connectionString: string, log: Logger): Engine {
           return work(tableReader(db));
         }),
       ),
-    tidy: () => asOwner(client => client.query('analyze')),
+    tidy: () =>
+      tidying.runExclusive(() => asOwner(client => client.query('analyze'))),
     freeBytes: otherFolder =>
       !otherFolder && performance.now() < fullUntil ? 0 : Infinity,
     async close() {
