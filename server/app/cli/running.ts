@@ -1,14 +1,10 @@
 import type { Database } from '../../platform/db/database';
 import type { Logger } from '../../platform/log';
-import { conflict, type Refusal } from '../../platform/refusal';
+import { conflict } from '../../platform/refusal';
 import type { RunningServer } from '../server';
 import { commandSets } from './commandSets';
 import { answerVisitor } from './remote';
 import { openStorage, type StorageSettings } from './storage';
-
-export function alreadyServed(folder: string): Refusal {
-  return conflict('in_use', `A server is already running on ${folder}.`);
-}
 
 function stopSignal(): Promise<void> {
   return new Promise(resolve => {
@@ -28,14 +24,14 @@ export async function runUntilStopped(
   const storage = await openStorage(settings, log);
   if ('owner' in storage) {
     storage.owner.destroy();
-    throw alreadyServed(settings.DATA_DIR);
+    throw conflict('in_use', `A server is already running on ${settings.DATA_DIR}.`);
   }
   try {
     const stopped = stopSignal();
     const server = await start(storage.database);
     const operations = commandSets.flatMap(set => set.operations);
     const visits = new Set<Promise<void>>();
-    storage.welcome(visitor => {
+    storage.welcome?.(visitor => {
       const visit = answerVisitor(visitor, operations, server.services);
       visits.add(visit);
       void visit.then(() => visits.delete(visit));

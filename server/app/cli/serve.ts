@@ -6,7 +6,7 @@ import { invalid } from '../../platform/refusal';
 import { createSmppCarrier } from '../../platform/sms/smppCarrier';
 import { startServer } from '../server';
 import type { Settings } from '../settings';
-import { folderSecret } from './authSecret';
+import { folderSecret } from './storage';
 import { runUntilStopped } from './running';
 
 export async function serve(settings: Settings): Promise<void> {

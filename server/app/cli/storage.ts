@@ -1,61 +1,66 @@
+import fs from 'node:fs';
 import type { Socket } from 'node:net';
 import path from 'node:path';
 import { openDatabase, type Database } from '../../platform/db/database';
-import type { Engine } from '../../platform/db/engine';
-import { claimFolder, type FolderLock } from '../../platform/db/folderLock';
+import { lockFolder, type FolderLock } from '../../platform/db/folderLock';
 import type { Logger } from '../../platform/log';
+import { randomToken } from '../../platform/tokens';
 import type { Settings } from '../settings';
 
 export interface Storage {
   database: Database;
-  /** Takes other processes' commands, where they cannot open the database. */
-  welcome: FolderLock['welcome'];
+  /** Takes other processes' commands, since they cannot open this database. */
+  welcome?: FolderLock['welcome'];
   close(): Promise<void>;
 }
 
-export type StorageSettings = Pick<Settings, 'DATA_DIR' | 'DATABASE_URL'>;
-
-async function storageOn(
-  open: () => Promise<Engine>,
-  lock?: FolderLock,
-): Promise<Storage> {
-  try {
-    const database = await openDatabase(await open());
-    return {
-      database,
-      welcome: onVisitor => lock?.welcome(onVisitor),
-      close: () => database.close().finally(lock?.release),
-    };
-  } catch (error) {
-    lock?.release();
-    throw error;
-  }
-}
+export type StorageSettings = Pick<Settings, 'DATA_DIR' | 'DATABASE_URL'> & {
+  /** Deletes the embedded database first. */
+  reset?: boolean;
+};
 
 /**
  * Opens and migrates the database, unless a running server owns it. Only the
  * engine in use is loaded, to spare memory.
  */
 export async function openStorage(
-  { DATA_DIR, DATABASE_URL }: StorageSettings,
+  { DATA_DIR, DATABASE_URL, reset }: StorageSettings,
   log: Logger,
 ): Promise<Storage | { owner: Socket }> {
   if (DATABASE_URL) {
     const { openPostgres } = await import('../../platform/db/postgres');
-    return storageOn(async () => openPostgres(DATABASE_URL, log));
+    const database = await openDatabase(openPostgres(DATABASE_URL, log));
+    return { database, close: database.close };
   }
-  const claim = await claimFolder(DATA_DIR);
-  if ('owner' in claim) {
-    return claim;
+  const access = await lockFolder(DATA_DIR);
+  if ('owner' in access) {
+    return access;
   }
-  const { openEmbedded } = await import('../../platform/db/embeddedFolder');
-  return storageOn(
-    () =>
-      openEmbedded(path.join(DATA_DIR, 'database'), ({ message }) => {
-        log.fatal(message);
-        process.stderr.write(`${message}\n`);
-        process.exit(1);
-      }),
-    claim.lock,
-  );
+  const { welcome, release } = access.lock;
+  try {
+    const folder = path.join(DATA_DIR, 'database');
+    if (reset) {
+      fs.rmSync(folder, { recursive: true, force: true });
+    }
+    const { openEmbedded } = await import('../../platform/db/embeddedFolder');
+    const engine = await openEmbedded(folder, ({ message }) => {
+      log.fatal(message);
+      process.stderr.write(`${message}\n`);
+      process.exit(1);
+    });
+    const database = await openDatabase(engine);
+    return { database, welcome, close: () => engine.close().finally(release) };
+  } catch (error) {
+    release();
+    throw error;
+  }
+}
+
+/** The secret kept in a data folder, made on first use. */
+export function folderSecret(folder: string): string {
+  const file = path.join(folder, 'auth-secret');
+  if (!fs.statSync(file, { throwIfNoEntry: false })?.size) {
+    fs.writeFileSync(file, randomToken(), { mode: 0o600, flush: true });
+  }
+  return fs.readFileSync(file, 'utf8');
 }

@@ -21,7 +21,7 @@ export interface FolderLock {
 }
 
 /** Either the lock, or a connection to an owner that welcomes visitors. */
-export type Claim = { lock: FolderLock } | { owner: net.Socket };
+export type FolderAccess = { lock: FolderLock } | { owner: net.Socket };
 
 /** A socket's path is cut at about 100 bytes, so go through a short link. */
 async function viaShortPath<Result>(
@@ -98,11 +98,11 @@ function isWelcomed(socket: net.Socket): Promise<boolean> {
   });
 }
 
-export async function claimFolder(folder: string): Promise<Claim> {
+export async function lockFolder(folder: string): Promise<FolderAccess> {
   fs.mkdirSync(folder, { recursive: true, mode: 0o700 });
   for (;;) {
     const name = `owner-${randomBytes(6).toString('hex')}.sock`;
-    const claim = await viaShortPath(folder, async (short): Promise<Claim> => {
+    const access = await viaShortPath(folder, async (short): Promise<FolderAccess> => {
       const lock = await raiseSocket(short, folder, name);
       const rival = await findRival(short, name).catch(error => {
         lock.release();
@@ -114,8 +114,8 @@ export async function claimFolder(folder: string): Promise<Claim> {
       lock.release();
       return { owner: rival };
     });
-    if ('lock' in claim || (await isWelcomed(claim.owner))) {
-      return claim;
+    if ('lock' in access || (await isWelcomed(access.owner))) {
+      return access;
     }
     await setTimeout(randomInt(50, 250));
   }

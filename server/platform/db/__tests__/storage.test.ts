@@ -8,7 +8,7 @@ import { newEngine, onPostgres } from '../../../testing/databases';
 import { createLogger } from '../../log';
 import { packagePath } from '../../paths';
 import { openEmbedded } from '../embeddedFolder';
-import { claimFolder } from '../folderLock';
+import { lockFolder } from '../folderLock';
 import { migrateToLatest, schemaVersion } from '../migrate';
 
 const scratch = fs.mkdtempSync(path.join(os.tmpdir(), 'worklist-storage-'));
@@ -122,17 +122,17 @@ test('data from a newer release is refused', async () => {
   await expect(migrateToLatest(engine)).rejects.toThrow('a newer release');
 });
 
-test('one of many claimants gets a folder, however long its path', async () => {
+test('one of many processes gets a folder, however long its path', async () => {
   const folder = path.join(scratch, 'long'.repeat(40));
-  const claims = await Promise.all(
+  const accesses = await Promise.all(
     Array.from({ length: 8 }, async () => {
-      const claim = await claimFolder(folder);
-      claim.lock?.welcome(() => undefined);
-      claim.owner?.destroy();
-      return claim;
+      const access = await lockFolder(folder);
+      access.lock?.welcome(() => undefined);
+      access.owner?.destroy();
+      return access;
     }),
   );
-  const locks = claims.flatMap(({ lock }) => lock ?? []);
+  const locks = accesses.flatMap(({ lock }) => lock ?? []);
   locks.forEach(lock => lock.release());
   expect(locks).toHaveLength(1);
   expect(fs.readdirSync(folder)).toEqual([]);
@@ -141,7 +141,7 @@ test('one of many claimants gets a folder, however long its path', async () => {
 test('a folder is taken while its owner lives, and free after a crash', async () => {
   const folder = path.join(scratch, 'crashed');
   const script = `
-    require('./server/platform/db/folderLock.ts').claimFolder(process.argv[1]).then(({ lock }) => {
+    require('./server/platform/db/folderLock.ts').lockFolder(process.argv[1]).then(({ lock }) => {
       lock.welcome(() => {});
       console.log('held');
     });`;
@@ -155,13 +155,13 @@ test('a folder is taken while its owner lives, and free after a crash', async ()
   });
   await once(owner.stdout, 'data');
 
-  const taken = await claimFolder(folder);
+  const taken = await lockFolder(folder);
   expect(taken).toHaveProperty('owner');
   taken.owner.destroy();
   owner.kill('SIGKILL');
   await once(owner, 'close');
 
-  const free = await claimFolder(folder);
+  const free = await lockFolder(folder);
   expect(free).toHaveProperty('lock');
   free.lock.release();
 });
