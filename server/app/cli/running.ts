@@ -24,7 +24,10 @@ export async function runUntilStopped(
   const storage = await openStorage(settings, log);
   if ('owner' in storage) {
     storage.owner.destroy();
-    throw conflict('in_use', `A server is already running on ${settings.DATA_DIR}.`);
+    throw conflict(
+      'in_use',
+      `A server is already running on ${settings.DATA_DIR}.`,
+    );
   }
   try {
     const stopped = stopSignal();

@@ -6,8 +6,8 @@ import { invalid } from '../../platform/refusal';
 import { createSmppCarrier } from '../../platform/sms/smppCarrier';
 import { startServer } from '../server';
 import type { Settings } from '../settings';
-import { folderSecret } from './storage';
 import { runUntilStopped } from './running';
+import { folderSecret } from './storage';
 
 export async function serve(settings: Settings): Promise<void> {
   const { SMTP_URL, SMPP_URL } = settings;

@@ -58,6 +58,12 @@ export interface Engine {
 export const DRIZZLE_OPTIONS = { casing: 'snake_case' } as const;
 
 /**
+ * The default is for spinning disks, and has a small table scanned again for
+ * each row of a list where its index would be several times quicker.
+ */
+export const PREFER_INDEXES = 'set random_page_cost = 1.1';
+
+/**
  * Owners are held by FORCE ROW LEVEL SECURITY, but superusers never are, so
  * they step down to a role that every database has.
  */

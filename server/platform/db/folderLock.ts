@@ -102,18 +102,21 @@ export async function lockFolder(folder: string): Promise<FolderAccess> {
   fs.mkdirSync(folder, { recursive: true, mode: 0o700 });
   for (;;) {
     const name = `owner-${randomBytes(6).toString('hex')}.sock`;
-    const access = await viaShortPath(folder, async (short): Promise<FolderAccess> => {
-      const lock = await raiseSocket(short, folder, name);
-      const rival = await findRival(short, name).catch(error => {
+    const access = await viaShortPath(
+      folder,
+      async (short): Promise<FolderAccess> => {
+        const lock = await raiseSocket(short, folder, name);
+        const rival = await findRival(short, name).catch(error => {
+          lock.release();
+          throw error;
+        });
+        if (!rival) {
+          return { lock };
+        }
         lock.release();
-        throw error;
-      });
-      if (!rival) {
-        return { lock };
-      }
-      lock.release();
-      return { owner: rival };
-    });
+        return { owner: rival };
+      },
+    );
     if ('lock' in access || (await isWelcomed(access.owner))) {
       return access;
     }

@@ -1,5 +1,6 @@
 import { Socket } from 'node:net';
 import { setTimeout as sleep } from 'node:timers/promises';
+import { Mutex } from 'async-mutex';
 import { drizzle } from 'drizzle-orm/node-postgres';
 import { migrate } from 'drizzle-orm/node-postgres/migrator';
 import { noop } from 'es-toolkit';
@@ -10,6 +11,7 @@ import { Refusal } from '../refusal';
 import { inTransaction } from './database';
 import {
   DRIZZLE_OPTIONS,
+  PREFER_INDEXES,
   STEP_DOWN,
   type Db,
   type Engine,
@@ -17,7 +19,6 @@ import {
   type ReadTable,
 } from './engine';
 import { databaseDown, isDiskFull } from './errors';
-import { Mutex } from 'async-mutex';
 
 /** As many as one process keeps busy. Further ones only compete for the CPU. */
 const POOL_SIZE = 8;
@@ -30,6 +31,7 @@ const MIGRATION_LOCK = "select pg_advisory_lock(hashtext('worklist.migrate'))";
 const SESSION_SETTINGS = [
   // Compiling a query takes longer than any of ours takes to run.
   'set jit = off',
+  PREFER_INDEXES,
   // These free the locks of a connection whose other end has vanished.
   "set idle_in_transaction_session_timeout = '1min'",
   "set tcp_keepalives_idle = '20s'",
