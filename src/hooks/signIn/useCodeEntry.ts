@@ -1,4 +1,4 @@
-import { useRef, useState } from 'react';
+import { useState } from 'react';
 import { CODE_LENGTH } from '../../../core/signIn';
 import { signInStrings } from '../../constants/strings/signIn';
 import {
@@ -6,7 +6,7 @@ import {
   hasStatus,
   isUnreachable,
 } from '../../services/api/apiError';
-import { signInWith, verifyCode } from '../../services/session/account';
+import { signInByCode } from '../../services/session/account';
 import {
   forgetCodeRequest,
   sendCode,
@@ -33,8 +33,6 @@ export function useCodeEntry(email: string): CodeForm {
   const [error, setError] = useState<string>();
   const [severalMails, setSeveralMails] = useState(false);
   const retryKey = useCodeRequest(request => request?.retryKey);
-  // A code works once, so its token is kept if the step after it fails.
-  const token = useRef<string | null>(null);
 
   async function attempt(
     during: CodeForm['status'],
@@ -49,7 +47,6 @@ export function useCodeEntry(email: string): CodeForm {
         isUnreachable(failure) ? signInStrings.offline : describeError(failure),
       );
       if (hasStatus(failure, 422) || hasStatus(failure, 401)) {
-        token.current = null;
         setCode('');
       }
     }
@@ -58,8 +55,7 @@ export function useCodeEntry(email: string): CodeForm {
 
   const check = (digits: string) =>
     attempt('checking', async () => {
-      token.current ??= await verifyCode(email, digits, retryKey);
-      await signInWith(token.current);
+      await signInByCode(email, digits, retryKey);
       await forgetCodeRequest();
     });
 

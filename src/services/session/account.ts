@@ -44,23 +44,24 @@ export async function requestCode(email: string): Promise<CodeResponse> {
   return (await http.post<CodeResponse>('/auth/code', request)).data;
 }
 
-/** Spends a code, and returns the session's token. */
-export async function verifyCode(
-  email: string,
-  code: string,
-  retryKey?: string,
-): Promise<string> {
-  const attempt: CodeAttempt = { ...(await identify(email)), code, retryKey };
-  const { data } = await http.post<SignedIn>('/auth/verify', attempt);
-  await saveSecret(deviceKeyName(email), data.deviceKey);
-  return data.token;
-}
-
 export async function signInWith(token: string): Promise<void> {
   await beginSession(token, await fetchAccount(token));
 }
 
-/** Takes in a changed role, name or store setting. Offline, the old ones stay. */
+/** Safe to repeat with the same `retryKey`, wherever the connection dropped. */
+export async function signInByCode(
+  email: string,
+  code: string,
+  retryKey?: string,
+): Promise<void> {
+  const attempt: CodeAttempt = { ...(await identify(email)), code, retryKey };
+  const { data } = await http.post<SignedIn>('/auth/verify', attempt);
+  await signInWith(data.token);
+  // Last, since a retry that carried the new key would not find its code.
+  await saveSecret(deviceKeyName(email), data.deviceKey);
+}
+
+/** Fetches the user and store again. Offline, the saved ones stay. */
 export async function refreshAccount(): Promise<void> {
   await fetchAccount(currentToken()).then(updateAccount, () => {});
 }
