@@ -43,7 +43,7 @@ export type CodeRefusal =
   | 'too_many_attempts'
   | 'sign_in_locked';
 
-/** The `error.code` of a 401. Unsent texts outlive only a mere expiry. */
+/** The `error.code` of a 401. The app keeps unsent texts only after an expiry. */
 export type SessionRefusal = 'session_expired' | 'session_ended';
 
 export const signedIn = z.object({

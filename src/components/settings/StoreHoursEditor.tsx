@@ -27,7 +27,7 @@ export function StoreHoursEditor({
   const closedDates = useController({ control, name: 'closedDates' });
   const [choosingZone, setChoosingZone] = useState(false);
   const problems = hoursProblems(week.value);
-  // The server never saves a week with no open day.
+  // There is always one, since a saved week has an open day.
   const usual = MONDAY_FIRST.flatMap(day => saved.hours[day] ?? [])[0];
 
   return (

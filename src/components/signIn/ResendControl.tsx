@@ -12,7 +12,7 @@ interface ResendControlProps {
   onResend: () => void;
 }
 
-/** Counts down to a moment, not by ticks, which stop while the mail app is open. */
+/** Reads the time left from the clock, since timers stop while the mail app is open. */
 export function ResendControl({
   busy,
   onResend,

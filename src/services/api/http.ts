@@ -16,7 +16,7 @@ declare module 'axios' {
 }
 
 const { errors } = commonStrings;
-/** What a proxy answers when the server behind it does not. */
+/** A proxy's statuses when the server behind it is down. */
 const GATEWAY_STATUSES = [502, 503, 504];
 
 /**
@@ -28,9 +28,9 @@ export const http = axios.create({
   transitional: { clarifyTimeoutError: true },
 });
 
-/** Asks the server whether it is there, and records the answer. */
+/** Finds out whether the server is up, and records it. */
 export async function checkServer(): Promise<void> {
-  const serverAnswers = await axios
+  const serverResponds = await axios
     .get('/healthz', {
       baseURL: useServerAddress.getState(),
       timeout: 5 * SECOND,
@@ -40,7 +40,7 @@ export async function checkServer(): Promise<void> {
       // With a full disk the server still serves reads, and explains each refusal.
       failure => failure.response?.data?.error?.code === 'disk_full',
     );
-  useConnection.setState({ serverAnswers });
+  useConnection.setState({ serverResponds });
 }
 
 function dropIfLate(sessionToken: string | undefined): void {
@@ -51,7 +51,7 @@ function dropIfLate(sessionToken: string | undefined): void {
 
 function accept(response: AxiosResponse): AxiosResponse {
   dropIfLate(response.config.sessionToken);
-  useConnection.setState({ serverAnswers: true });
+  useConnection.setState({ serverResponds: true });
   return response;
 }
 
@@ -75,10 +75,10 @@ function refuse(failure: AxiosError<Partial<ErrorBody> | null>): never {
   }
   const error = response?.data?.error;
   if (!response || (!error && GATEWAY_STATUSES.includes(response.status))) {
-    useConnection.setState({ serverAnswers: false });
+    useConnection.setState({ serverResponds: false });
     throw new ApiError(0, 'unreachable', errors.unreachable);
   }
-  useConnection.setState({ serverAnswers: true });
+  useConnection.setState({ serverResponds: true });
   if (response.status === 401) {
     void endSession(error?.code === 'session_ended' ? 'ended' : 'expired');
   }

@@ -1,4 +1,4 @@
-/** A phone gives an app no say in being closed. */
+/** On a phone, an app cannot ask a question before it is closed. */
 export function guardClosing(): () => void {
   return () => {};
 }

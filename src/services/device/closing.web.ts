@@ -1,4 +1,4 @@
-/** Has the browser ask before a reload or close, until the result is called. */
+/** Makes the browser ask before a reload or close. Returns what stops it. */
 export function guardClosing(): () => void {
   const ask = (event: Event) => event.preventDefault();
   window.addEventListener('beforeunload', ask);

@@ -37,7 +37,7 @@ function scrubException({ type, mechanism, stacktrace }: Exception): Exception {
   };
 }
 
-/** Builds a new event, so that a field the SDK gains later stays behind. */
+/** Copies only known fields, so that one which the SDK adds later is not sent. */
 function scrubEvent(event: ErrorEvent): ErrorEvent {
   return {
     type: undefined,

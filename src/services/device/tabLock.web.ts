@@ -1,4 +1,4 @@
-/** Waits until no other tab is doing the job. Plain HTTP has no locks. */
+/** Waits until no other tab is doing the job. Browsers offer locks only over HTTPS. */
 export async function inOneTab(
   job: string,
   work: () => Promise<void>,

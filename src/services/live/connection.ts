@@ -2,12 +2,12 @@ import { create } from 'zustand';
 
 export const useConnection = create(() => ({
   hasNetwork: true,
-  serverAnswers: true,
+  serverResponds: true,
 }));
 
-/** Online is having a network and a server that answers. */
+/** Online means that there is a network and the server responds. */
 export function isOnline(state = useConnection.getState()): boolean {
-  return state.hasNetwork && state.serverAnswers;
+  return state.hasNetwork && state.serverResponds;
 }
 
 /** Calls back on going online or offline. Returns what stops it. */

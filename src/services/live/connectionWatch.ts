@@ -7,13 +7,13 @@ import { onOnlineChange, useConnection } from './connection';
 
 const LONGEST_WAIT_MS = 10_000;
 
-/** Follows the network, and tries a silent server until it answers again. */
+/** Follows the network, and polls a server that is down until it is back. */
 export function watchConnection(): () => void {
   let timer: ReturnType<typeof setTimeout> | undefined;
 
   function retryLater(failures: number): void {
     clearTimeout(timer);
-    if (!useConnection.getState().serverAnswers) {
+    if (!useConnection.getState().serverResponds) {
       timer = setTimeout(() => {
         retryLater(failures + 1);
         void checkServer();
@@ -22,14 +22,14 @@ export function watchConnection(): () => void {
   }
 
   function retryNow(): void {
-    if (!useConnection.getState().serverAnswers) {
+    if (!useConnection.getState().serverResponds) {
       void checkServer();
     }
   }
 
   const stops = [
     useConnection.subscribe((state, before) => {
-      if (state.serverAnswers !== before.serverAnswers) {
+      if (state.serverResponds !== before.serverResponds) {
         retryLater(0);
       }
     }),

@@ -47,7 +47,7 @@ async function socketAddress(): Promise<string> {
 export function keepSocketOpen(): () => void {
   let awaitingPong = false;
 
-  // A new one, since `reconnect` would sit out the wait that is under way.
+  // A new socket, since the library's `reconnect` would first finish its back-off.
   function connect(): void {
     socket?.close();
     socket = new ReconnectingWebSocket(socketAddress, [], {

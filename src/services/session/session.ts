@@ -34,7 +34,7 @@ interface OpenSession {
 type SessionEnd = 'signedOut' | 'expired' | 'ended';
 
 interface SessionState {
-  /** Undefined until the device has been searched for one. */
+  /** Undefined while the saved session is being read. */
   session?: OpenSession | null;
   lastEnd?: SessionEnd;
 }

@@ -7,13 +7,13 @@ type Shelf = 'session' | 'kept';
 
 /** One user's records on this device. Writes do nothing once it is closed. */
 export interface UserStorage {
-  /** The records whose names start so. */
+  /** The records whose names start with `prefix`. */
   read: (shelf: Shelf, prefix: string) => string[];
   /** Null removes the record. Rejects, changing nothing, on a full device. */
   write: (shelf: Shelf, name: string, value: string | null) => Promise<void>;
   /** Hears of each change to a record, another browser tab's too. */
   watch: (listener: () => void) => void;
-  /** For the query persister. It gives its room to any record that needs it. */
+  /** For the query persister. It is emptied when a full device needs room for a record. */
   cache: Pick<typeof AsyncStorage, 'getItem' | 'setItem' | 'removeItem'>;
   close: (alsoKept: boolean) => Promise<void>;
 }

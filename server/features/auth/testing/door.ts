@@ -6,10 +6,10 @@ import type { World } from '../../../testing/world';
 /** The sign-in requests of one device, for one email. */
 export function doorOf(world: World, email: string, deviceKey?: string) {
   async function ask() {
-    const answer = await world.nobody.post('/auth/code', { email, deviceKey });
-    // The mail is posted in an earlier turn of the same queue.
+    const response = await world.nobody.post('/auth/code', { email, deviceKey });
+    // The mailer sends on the next turn of the event loop.
     await setImmediate();
-    return answer;
+    return response;
   }
   const enter = (code = world.codeFor(email), retryKey?: string) =>
     world.nobody.post('/auth/verify', { email, deviceKey, code, retryKey });
@@ -27,21 +27,21 @@ export function doorOf(world: World, email: string, deviceKey?: string) {
       await askAgain();
       return enter();
     },
-    /** Spends the day's 20 guesses on four codes, and gives every answer. */
+    /** Spends the day's 20 guesses on four codes, and gives every response. */
     async lockOut() {
-      const answers = [];
+      const responses = [];
       for (let code = 0; code < 4; code++) {
-        answers.push(await askAgain());
+        responses.push(await askAgain());
         for (let attempt = 0; attempt < 5; attempt++) {
-          answers.push(await miss());
+          responses.push(await miss());
         }
       }
-      return answers;
+      return responses;
     },
   };
 }
 
 /** The code of a refusal, or else the status. */
-export function outcome(answer: Awaited<ReturnType<World['nobody']['get']>>) {
-  return answer.body?.error?.code ?? answer.status;
+export function outcome(response: Awaited<ReturnType<World['nobody']['get']>>) {
+  return response.body?.error?.code ?? response.status;
 }
