@@ -32,7 +32,7 @@ export function AwayScreen(): ReactElement {
               <SwitchRow
                 key={id}
                 title={name}
-                subtitle={[away ? strings.away : strings.takingLeads, email]
+                subtitle={[away ? strings.away : strings.notAway, email]
                   .filter(Boolean)
                   .join(' · ')}
                 on={away}

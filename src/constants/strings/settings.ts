@@ -44,7 +44,7 @@ export const awayStrings = {
   lead: 'New leads go to salespeople in turn. Switch someone to Away, and their turn is skipped.',
   salespeople: 'Salespeople',
   away: 'Away',
-  takingLeads: 'Taking leads',
+  notAway: 'Not away',
   nobodyLeft: 'No salesperson is taking leads, so new ones stay unassigned.',
 };
 
