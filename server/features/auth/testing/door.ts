@@ -6,7 +6,10 @@ import type { World } from '../../../testing/world';
 /** The sign-in requests of one device, for one email. */
 export function doorOf(world: World, email: string, deviceKey?: string) {
   async function ask() {
-    const response = await world.nobody.post('/auth/code', { email, deviceKey });
+    const response = await world.nobody.post('/auth/code', {
+      email,
+      deviceKey,
+    });
     // The mailer sends on the next turn of the event loop.
     await setImmediate();
     return response;
