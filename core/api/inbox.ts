@@ -66,7 +66,7 @@ export const inboxCounts = z.record(
 );
 export type InboxCounts = z.infer<typeof inboxCounts>;
 
-/** `PATCH /conversations/:id` answers with the conversation. */
+/** `PATCH /conversations/:id` responds with the conversation. */
 export const conversationChange = z
   .object({
     /** False is "No reply needed"; true undoes it. */
@@ -80,7 +80,7 @@ export const conversationChange = z
 export type ConversationChange = z.infer<typeof conversationChange>;
 
 /**
- * `GET /customers/:id/conversation`: what sits above a thread. Also the answer
+ * `GET /customers/:id/conversation`: what sits above a thread. Also the response
  * to `PUT /customers/:id/opt-out` (opt out by hand, or confirm a pending one)
  * and `DELETE /customers/:id/opt-out` (dismiss a pending one).
  */
@@ -122,7 +122,7 @@ export type ThreadHead = z.infer<typeof threadHead>;
 
 /**
  * `GET /conversations/:id/messages` pages these newest first, 50 a page,
- * without cancelled ones. The routes under `/messages` answer with one.
+ * without cancelled ones. The routes under `/messages` respond with one.
  */
 export const message = z.object({
   id,
@@ -150,6 +150,9 @@ export const failedText = z.object({ id, customerId: id, name: z.string() });
 export type FailedText = z.infer<typeof failedText>;
 
 export const threadQuery = z.object({ cursor });
+
+/** `POST /messages/:id/retry` is checked like a new text. */
+export const retryQuery = z.object({ lastSeenId: id.optional() });
 
 /** `PATCH /messages/:id` */
 export const messageEdit = z.object({ body: requiredText(MAX_LENGTH.message) });

@@ -8,7 +8,7 @@ import {
   type UserContext,
 } from '../../platform/context';
 import { users } from '../../platform/db/tables/staff';
-import { conflict, found, invalid } from '../../platform/refusal';
+import { conflict, found, invalid, type Refusal } from '../../platform/refusal';
 import { numberOf, storeCustomer, type CustomerRow } from '../customers/access';
 import { reachableCustomer } from './access';
 import { setClosed } from './changeConversation';
@@ -63,6 +63,8 @@ async function refuseUnlessTextable(
   }
 }
 
+const unseenReply = (): Refusal => conflict('unseen_reply', 'A colleague replied first.');
+
 function isForOldNumber(
   { phoneChangedAt }: CustomerRow,
   writtenAt: string | undefined,
@@ -99,7 +101,7 @@ export async function sendText(
     { id: lastSeenId, at: writtenAt },
   );
   if (colleagueReplied && lastSeenId !== undefined) {
-    throw conflict('unseen_reply', 'A colleague replied first.');
+    throw unseenReply();
   }
   const added = await addMessage(context, {
     ...heldOrQueued(context),
@@ -163,12 +165,17 @@ export async function cancelText(
 export async function retryText(
   context: UserContext,
   messageId: string,
+  lastSeenId: string | undefined,
 ): Promise<Message> {
   const { message, customer } = await changeableText(context, messageId);
   if (message.status !== 'failed') {
     throw conflict('too_late', 'Only a failed text can be retried.');
   }
   await refuseUnlessTextable(context, customer);
+  const seen = { id: lastSeenId };
+  if ((await unseenTexts(context, message.conversationId, seen)).colleagueReplied) {
+    throw unseenReply();
+  }
   const [author] = await context.db
     .select({ active: users.active })
     .from(users)

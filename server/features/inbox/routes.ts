@@ -8,6 +8,7 @@ import {
   message,
   messageEdit,
   newMessage,
+  retryQuery,
   threadHead,
   threadQuery,
 } from '../../../core/api/inbox';
@@ -145,8 +146,9 @@ export const inboxRoutes: Route[] = [
       method: 'post',
       path: '/messages/:id/retry',
       summary: 'Send a failed text again',
+      query: retryQuery,
     },
-    (context, { params }) => retryText(context, params.id),
+    (context, { params, query }) => retryText(context, params.id, query.lastSeenId),
   ),
   userRoute(
     {

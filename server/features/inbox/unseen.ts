@@ -7,7 +7,7 @@ export interface LastSeen {
   /** Null, or an id that is not in the thread, means that nothing was seen. */
   id: string | null | undefined;
   /** Counts only when there is no `id`. With neither, everything was seen. */
-  at: string | undefined;
+  at?: string;
 }
 
 interface Unseen {

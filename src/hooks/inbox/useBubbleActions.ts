@@ -91,6 +91,16 @@ export function useBubbleActions(
   const { user } = useSession();
   const show = (message: Message) => applyMessage(client, message);
 
+  async function retry(id: string): Promise<void> {
+    try {
+      show(await retryMessage(id, thread.lastInViewId));
+    } catch (error) {
+      // The cause may be a colleague's reply that is not in the thread yet.
+      void thread.query.refetch();
+      throw error;
+    }
+  }
+
   return bubble => {
     const { id, body, status, flagged, authorUserId, unsent } = bubble;
     if (unsent) {
@@ -108,7 +118,7 @@ export function useBubbleActions(
     return compact([
       status === 'failed' &&
         thread.mayText &&
-        action(commonStrings.retry, () => retryMessage(id).then(show)),
+        action(commonStrings.retry, () => retry(id)),
       flagged &&
         action(threadStrings.dismiss, () => dismissFailure(id).then(show)),
     ]);

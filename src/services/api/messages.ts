@@ -22,8 +22,9 @@ export async function cancelMessage(id: string): Promise<Message> {
   return (await http.delete(`/messages/${id}`)).data;
 }
 
-export async function retryMessage(id: string): Promise<Message> {
-  return (await http.post(`/messages/${id}/retry`)).data;
+export async function retryMessage(id: string, lastSeenId: string | null): Promise<Message> {
+  const params = { lastSeenId };
+  return (await http.post(`/messages/${id}/retry`, undefined, { params })).data;
 }
 
 export async function dismissFailure(id: string): Promise<Message> {

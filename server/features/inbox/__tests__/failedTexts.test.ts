@@ -1,6 +1,8 @@
 import { expect, test } from 'vitest';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { newTexter } from '../../../testing/texts';
+import { readFileSync } from 'node:fs';
+import { packagePath } from '../../../platform/paths';
 
 const world = await sharedWorld();
 const failedOf = async person =>
@@ -54,5 +56,33 @@ test('a text that fails after its conversation was closed brings the row back', 
   expect(await dana.conversation()).toMatchObject({
     active: true,
     hasFailedText: true,
+  });
+});
+
+test('the upgrade flags a failure only if it is the last text', async () => {
+  const { store, dana } = await setUp();
+  for (const body of ['Earlier', 'Last']) {
+    world.carrier.scriptNextSend({ result: 'refused', reason: 'No' });
+    await dana.reply(body);
+    await world.drain();
+  }
+  const migration = readFileSync(
+    packagePath('server/platform/db/migrations/0004_inbox.sql'),
+    'utf8',
+  );
+  await store.run(async ({ db }) => {
+    for (const statement of [
+      'update messages set flagged = default',
+      'update conversations set has_failed_text = default, last_message_id = null',
+      ...migration.split('--> statement-breakpoint'),
+    ]) {
+      await db.rows(statement);
+    }
+  });
+  const { id } = await dana.latest();
+  expect(await failedOf(store.rep)).toMatchObject([{ id }]);
+  expect(await dana.conversation()).toMatchObject({
+    hasFailedText: true,
+    lastMessageId: id,
   });
 });

@@ -62,6 +62,18 @@ test("a colleague's held reply counts, and a cancelled or failed one does not", 
   expect((await dana.reply('Yes', store.rep, seen)).status).toBe(201);
 });
 
+test('a retry is checked like a new text', async () => {
+  const { store, dana } = await asked();
+  world.carrier.scriptNextSend({ result: 'refused', reason: 'No' });
+  const { body: failed } = await dana.reply('Yes');
+  await world.drain();
+  const { body: theirs } = await dana.reply('It is', store.otherRep);
+  const retry = ({ id }) =>
+    store.rep.post(`/messages/${failed.id}/retry?lastSeenId=${id}`);
+  expect((await retry(failed)).body.error.code).toBe('unseen_reply');
+  expect((await retry(theirs)).status).toBe(200);
+});
+
 test("a reply answers what its writer saw, whatever the phone's clock says", async () => {
   const { store, dana, seen } = await asked();
   const writtenAt = store.at('09:00');
