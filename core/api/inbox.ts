@@ -36,6 +36,8 @@ export const conversation = optOutFlags.extend({
   customerId: id,
   name: z.string(),
   firstName: z.string(),
+  lastName: z.string(),
+  phone: z.string().nullable(),
   assignedUserId: id.nullable(),
   preview: z.string(),
   lastMessageId: id.nullable(),

@@ -20,6 +20,8 @@ export function firstRow(
     customerId,
     name,
     firstName: '',
+    lastName: '',
+    phone: null,
     assignedUserId,
     preview: body,
     lastMessageId: null,

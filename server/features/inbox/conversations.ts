@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { id, instant, type Page } from '../../../core/api/common';
 import type { Conversation, InboxCounts } from '../../../core/api/inbox';
-import { customerName, type Named } from '../../../core/names';
+import { customerName } from '../../../core/names';
 import type { InboxScope, Segment } from '../../../core/terms';
 import { DAY, toIso } from '../../../core/time';
 import type { StoreContext, UserContext } from '../../platform/context';
@@ -17,7 +17,7 @@ export type Reader = Pick<StoreContext, 'db' | 'now'> & {
   store: { id: string };
 };
 
-type Row = Omit<Conversation, 'name'> & Named;
+type Row = Omit<Conversation, 'name'>;
 
 // In every statement here, $1 is the store and $2 the start of the active window.
 // The upper bound makes the planner expect a narrow range, and so use the index.
@@ -38,9 +38,8 @@ const selectRows = (source: string): string => `
   left join lateral (
     select pending from opt_outs where ${IN_STORE} and phone = c.phone offset 0) o on true`;
 
-function withName({ lastName, phone, ...row }: Row): Conversation {
-  const name = customerName({ firstName: row.firstName, lastName, phone });
-  return { ...row, name };
+function withName(row: Row): Conversation {
+  return Object.assign(row, { name: customerName(row) });
 }
 
 const windowOf = ({ store, now }: Reader): string[] => [

@@ -63,7 +63,8 @@ async function refuseUnlessTextable(
   }
 }
 
-const unseenReply = (): Refusal => conflict('unseen_reply', 'A colleague replied first.');
+const unseenReply = (): Refusal =>
+  conflict('unseen_reply', 'A colleague replied first.');
 
 function isForOldNumber(
   { phoneChangedAt }: CustomerRow,
@@ -173,7 +174,9 @@ export async function retryText(
   }
   await refuseUnlessTextable(context, customer);
   const seen = { id: lastSeenId };
-  if ((await unseenTexts(context, message.conversationId, seen)).colleagueReplied) {
+  if (
+    (await unseenTexts(context, message.conversationId, seen)).colleagueReplied
+  ) {
     throw unseenReply();
   }
   const [author] = await context.db

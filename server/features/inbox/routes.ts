@@ -148,7 +148,8 @@ export const inboxRoutes: Route[] = [
       summary: 'Send a failed text again',
       query: retryQuery,
     },
-    (context, { params, query }) => retryText(context, params.id, query.lastSeenId),
+    (context, { params, query }) =>
+      retryText(context, params.id, query.lastSeenId),
   ),
   userRoute(
     {

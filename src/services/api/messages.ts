@@ -22,7 +22,10 @@ export async function cancelMessage(id: string): Promise<Message> {
   return (await http.delete(`/messages/${id}`)).data;
 }
 
-export async function retryMessage(id: string, lastSeenId: string | null): Promise<Message> {
+export async function retryMessage(
+  id: string,
+  lastSeenId: string | null,
+): Promise<Message> {
   const params = { lastSeenId };
   return (await http.post(`/messages/${id}/retry`, undefined, { params })).data;
 }

@@ -78,6 +78,8 @@ export function applyConversation(
   const shared = pick(conversation, [
     'name',
     'firstName',
+    'lastName',
+    'phone',
     'assignedUserId',
     'optedOut',
     'optOutPending',

@@ -1,8 +1,8 @@
+import { readFileSync } from 'node:fs';
 import { expect, test } from 'vitest';
+import { packagePath } from '../../../platform/paths';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { newTexter } from '../../../testing/texts';
-import { readFileSync } from 'node:fs';
-import { packagePath } from '../../../platform/paths';
 
 const world = await sharedWorld();
 const failedOf = async person =>
