@@ -65,7 +65,7 @@ function keepInStep(client: QueryClient): () => void {
 
   const stops = [
     onSocketEvent(event => {
-      if (event.type === 'connected') {
+      if (event.type === 'connected' || event.type === 'lead.new') {
         refetchSoon();
       } else if (event.type === 'worklist.updated') {
         refetchAtLeisure();
