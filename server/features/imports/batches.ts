@@ -14,7 +14,7 @@ import {
 import { Tally } from './tally';
 
 /** Small enough that a request waiting behind one is not noticed. */
-const BATCH_ROWS = 250;
+const BATCH_ROWS = 200;
 /** A record is merged in one go, so it cannot be allowed to be the whole file. */
 const MAX_RECORD_ROWS = 1000;
 const TOO_MANY = `${groupDigits(

@@ -26,9 +26,13 @@ const lot = async (store: TestStore) =>
   ).map(each => [each.model, each.priceCents, each.mileage, each.status]);
 
 describe.each([
-  ['CSV', async (file: string) => file],
-  ['.xlsx', asWorkbook],
-])('as %s', (_, saved) => {
+  [
+    'CSV',
+    async (file: string) => file,
+    [expect.stringMatching(/read month first/)],
+  ],
+  ['.xlsx', asWorkbook, []],
+])('as %s', (_, saved, remarks) => {
   const send = async (store: TestStore, kind: string, file: string) =>
     (await upload(store, kind, await saved(file))).body;
 
@@ -41,6 +45,7 @@ describe.each([
       notices: [
         expect.stringMatching(/^Line 9: Lead Status .* "Penciled" is not und/),
         expect.stringMatching(/^Line 13: A second person/),
+        ...remarks,
         'Columns not read: "Lead Type".',
       ],
     });
@@ -130,7 +135,7 @@ test.each([
   [
     'a VinSolutions customer extract',
     'leadstatustypename\tCustomerCreatedUTC\tLeadCreatedUTC\tleadsourcename\tSalesPersonFirstName\tSalesPersonLastName\tfirstname\tlastname\tdayphone\tevephone\tcellphone\temail\tVehicleYear\tVehicleMake\tVehicleModel\tSoldDateUTC\tDoNotCall\tDoNotEmail\n' +
-      'Active\t1/10/2025 16:46\t1/6/2027 3:15\tWebsite\tSam\tCarter\tDana\tWhitfield\t0000000000\t3125550117\t\tnone@none.com\t2021\tKia\tSoul\t\tFALSE\tTRUE',
+      'Active\t1/10/2025 16:46\t1/6/2027 3:15\tWebsite\tSam\tCarter\tDana\tWhitfield\t0000000000\t3125550117\t\tnone@none.com\t2021.0\tKia\tSoul\t\tFALSE\tTRUE',
     {
       email: null,
       assignedUserId: expect.any(String),

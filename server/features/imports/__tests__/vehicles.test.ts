@@ -83,6 +83,13 @@ describe('inventory', () => {
     ]);
   });
 
+  test('a price that cannot be read leaves the stored one', async () => {
+    const store = await world.newStore();
+    await importRows(store, 'inventory', { ...rav4, Price: 100 });
+    await importRows(store, 'inventory', { ...rav4, Price: '24.900' });
+    expect(await lot(store)).toMatchObject([{ priceCents: 10_000 }]);
+  });
+
   test('only a file with half of a feed takes the rest off the lot', async () => {
     const store = await world.newStore();
     const sold = async (...numbers: number[]) => {

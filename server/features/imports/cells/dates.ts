@@ -4,7 +4,7 @@ import { MINUTE, SECOND, storeInstant, toIso } from '../../../../core/time';
 import { BadRow } from '../problems';
 
 /** 01/02/2027, whose day and month may stand either way round. */
-export const YEAR_LAST = /^(\D*)(\d\d?)[-/.](\d\d?)[-/.](?=\d\d)/;
+const YEAR_LAST = /^(\D*)(\d\d?)[-/.](\d\d?)[-/.](?=\d\d)/;
 const CLOCK_START = /T?\d\d?:\d\d|\b\d\d? ?[ap]\.?m?\b/i;
 const SECONDS = /(?<=:\d\d):([0-5]\d)([.,]\d+)?/;
 const SERIAL = /^([2-7]\d{4}([.,]\d+)?|0[.,]\d+)$/;
@@ -111,9 +111,9 @@ export function readTime(
   return { at: minute + seconds * SECOND, hasClock: true };
 }
 
-/** 1 if the cell can only be day first, -1 if only month first, and else 0. */
-export function dayFirstVote(cell: string): number {
+/** 1 if the cell can only be day first, -1 if only month first, and 0 if either. */
+export function dayFirstVote(cell: string): number | undefined {
   const [, , first, second] = cell.match(YEAR_LAST) ?? [];
   const isDay = (part: string): number => Number(+part > 12 && +part <= 31);
-  return isDay(first) - isDay(second);
+  return first ? isDay(first) - isDay(second) : undefined;
 }

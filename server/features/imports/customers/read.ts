@@ -153,11 +153,10 @@ function readTrade(row: Row): TradeSaid | undefined {
     : undefined;
 }
 
-const joined = (row: Row, ...fields: Field[]): string | undefined =>
-  cut(
-    compact(fields.map(field => row.text(field))).join(' '),
-    MAX_LENGTH.shortText,
-  ) || undefined;
+const joined = (
+  ...parts: (string | number | undefined)[]
+): string | undefined =>
+  cut(compact(parts).join(' '), MAX_LENGTH.shortText) || undefined;
 
 export function readCustomer(row: Row, store: Dealership): CustomerLine {
   const [phone, ...otherPhones] = readPhones(row).filter(
@@ -177,7 +176,8 @@ export function readCustomer(row: Row, store: Dealership): CustomerLine {
   const status = sold ? 'sold' : said;
   const hasLead = receivedAt || source || status;
   const vehicleOfInterest =
-    joined(row, 'interest') ?? joined(row, 'year', 'make', 'model');
+    joined(row.text('interest')) ??
+    joined(row.get('year', modelYear), row.text('make'), row.text('model'));
   const notes = uniq(row.all('notes', noteText)).join('\n');
   const startsAt = row.time(
     'appointment',
@@ -209,8 +209,8 @@ export function readCustomer(row: Row, store: Dealership): CustomerLine {
     },
     outlookFromTier: row.columnsOf('outlook').length === 0,
     salesperson:
-      joined(row, 'salesperson') ??
-      joined(row, 'salespersonFirst', 'salespersonLast'),
+      joined(row.text('salesperson')) ??
+      joined(row.text('salespersonFirst'), row.text('salespersonLast')),
     trade: readTrade(row),
     appointment: startsAt
       ? {

@@ -7,7 +7,7 @@ import type { StoreContext } from '../../../platform/context';
 import { dayFirstVote } from '../cells/dates';
 import { cleanCell } from '../cells/text';
 import type { Importer, Row } from '../importer';
-import { BadRow, overLimit } from '../problems';
+import { BadRow, overLimit, quoted } from '../problems';
 import type { Tally } from '../tally';
 import type { Header } from './header';
 import type { FileRecord } from './records';
@@ -80,7 +80,7 @@ export async function readRows(
     field => header.byField.get(field) ?? [],
   );
   const widths = new Map<number, number>();
-  let [rowCount, dayFirstVotes] = [0, 0];
+  let [rowCount, dayFirstVotes, eitherWay] = [0, 0, ''];
   for await (const records of dataUnder(header)) {
     rowCount += records.length;
     if (rowCount > MAX_IMPORT_ROWS) {
@@ -89,9 +89,16 @@ export async function readRows(
     for (const { cells } of records) {
       widths.set(cells.length, (widths.get(cells.length) ?? 0) + 1);
       for (const { at } of dates) {
-        dayFirstVotes += dayFirstVote(cells[at] ?? '');
+        const vote = dayFirstVote(cells[at] ?? '');
+        dayFirstVotes += vote ?? 0;
+        eitherWay ||= vote === 0 ? cells[at] : '';
       }
     }
+  }
+  if (eitherWay && dayFirstVotes === 0) {
+    tally.remarks.push(
+      `Dates such as ${quoted(eitherWay)} are read month first.`,
+    );
   }
   if (rowCount === 0) {
     tally.remarks.push('The file has no rows under its header.');

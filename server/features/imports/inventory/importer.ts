@@ -53,7 +53,9 @@ function priceIn(row: FileRow<Field>): number | null | undefined {
     .includes(true);
   const price =
     asking.length > 0 ? Math.min(...asking) : isNew && row.get('msrp', amount);
-  return price || (row.columnsOf('price').length > 0 ? null : undefined);
+  const unreadable = row.unreadable.some(({ field }) => field === 'price');
+  const unpriced = row.columnsOf('price').length > 0 && !unreadable;
+  return price || (unpriced ? null : undefined);
 }
 
 function read(row: FileRow<Field>): VehicleRow {
