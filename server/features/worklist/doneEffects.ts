@@ -52,7 +52,9 @@ async function applyOutcome(
   outcome: Outcome,
 ): Promise<Pick<UndoRecord, 'leads' | 'appointments'>> {
   const { customerId, createdAt } = mark;
-  const day = storeDay(mark.date, store.timezone);
+  const today = storeDate(Date.parse(createdAt), store.timezone);
+  // Nobody can have shown up on a day that is still to come.
+  const day = storeDay(mark.date < today ? mark.date : today, store.timezone);
   const openLeads = and(
     eq(leads.customerId, customerId),
     ne(leads.status, 'closed'),

@@ -23,7 +23,7 @@ import { dayName, whenLabel } from '../../utils/dayLabels';
 const { sheet } = worklistStrings;
 
 interface Explanation {
-  /** In place of the reason line's wording, for a part with nothing to word. */
+  /** In place of the reason line's wording. */
   title?: string;
   facts: string[];
   warning?: string;
@@ -48,7 +48,10 @@ function explainEquity(
   day: StoreDay,
   now: number,
 ): Explanation {
-  const title = equity === null ? unknownEquityLabel(trade) : undefined;
+  const title =
+    equity === null
+      ? unknownEquityLabel(trade)
+      : `${exactDollarsLabel(equity)} ${worklistStrings.equity}`;
   if (!trade) {
     return { title, facts: [sheet.noTrade] };
   }

@@ -73,7 +73,11 @@ export function useNextStep(subject: NextStepSubject): NextStepChoices {
     },
     conclude(outcome) {
       closeNextStep();
-      marking.done(row ?? subject, date, { outcome });
+      if (date > today) {
+        marking.done(subject, today, { outcome });
+      } else {
+        marking.done(row ?? subject, date, { outcome });
+      }
     },
     book() {
       closeNextStep();

@@ -222,6 +222,15 @@ describe.each([
     },
   );
 
+  test("on a later day's list, marks nobody as having shown", async () => {
+    const { store, dana, book, record } = await setUp();
+    await book('11:00', '2027-01-07');
+    await store.rep.put(`/worklist/2027-01-07/done/${dana.id}`, { outcome });
+    expect((await record()).appointments).toMatchObject([
+      { status: statuses[0] },
+    ]);
+  });
+
   test('made offline leaves a lead that came later', async () => {
     const { done, addLead, rows } = await setUp();
     const [{ lead }] = await rows();

@@ -11,7 +11,7 @@ CREATE TRIGGER move_follow_up AFTER UPDATE OF assigned_user_id ON customers FOR 
 WHEN (OLD.assigned_user_id IS DISTINCT FROM NEW.assigned_user_id) EXECUTE FUNCTION move_follow_up();
 --> statement-breakpoint
 
--- An appointment that moves, or is marked no-show after Done, needs following up again.
+-- An appointment that moves, is restored or is marked no-show after Done needs following up again.
 CREATE FUNCTION follow_up_again() RETURNS trigger LANGUAGE plpgsql AS $$
 BEGIN
   NEW.followed_up := false;
@@ -20,5 +20,5 @@ END $$;
 --> statement-breakpoint
 CREATE TRIGGER follow_up_again BEFORE UPDATE OF starts_at, status, customer_id ON appointments FOR EACH ROW
 WHEN (OLD.starts_at <> NEW.starts_at OR OLD.customer_id <> NEW.customer_id
-  OR (NEW.status = 'no_show' AND OLD.status <> 'no_show'))
+  OR (OLD.status <> NEW.status AND (NEW.status = 'no_show' OR OLD.status = 'cancelled')))
 EXECUTE FUNCTION follow_up_again();
