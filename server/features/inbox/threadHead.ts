@@ -54,7 +54,9 @@ export async function readThreadHead(
     : WITHHELD;
   return {
     customerId,
-    name: customerName(customer),
+    name: customerName(
+      fromRecord === WITHHELD ? { ...customer, email: null } : customer,
+    ),
     firstName,
     lastName,
     phone,
