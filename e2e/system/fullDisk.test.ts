@@ -1,15 +1,17 @@
-import { execFile } from 'node:child_process';
+import { execFile, spawn } from 'node:child_process';
 import fs from 'node:fs';
 import path from 'node:path';
 import { promisify } from 'node:util';
 import pg from 'pg';
-import { expect, test, vi } from 'vitest';
+import { expect, onTestFinished, test, vi } from 'vitest';
 import { fictionalPhone } from '../../server/testing/seed';
 import { scratchFile, scratchFolder } from '../support/scratch';
 import { ServerProcess } from '../support/serverProcess';
 import { inTime, openSite, PATIENCE, type Site } from '../support/site';
 import { smallDisk } from '../support/smallDisk';
 import { startTraffic } from '../support/traffic';
+import { once } from 'node:events';
+import { freePort } from '../../server/testing/postgresCluster';
 
 vi.setConfig({ testTimeout: PATIENCE });
 
@@ -120,6 +122,29 @@ test('small writes go on with no room for more log, and one that is too big ends
     stdout: 'Still writing\n',
     stderr: `${FULL}\n`,
   });
+});
+
+test('a log on a full disk stops neither the server nor its exit', async context => {
+  const disk = smallDisk(context, 1);
+  const log = fs.openSync(path.join(disk.folder, 'log'), 'w');
+  disk.leave(0);
+  const PORT = String(await freePort());
+  const server = spawn(process.execPath, ['dist/worklist.mjs', 'serve'], {
+    env: { PORT, DATA_DIR: scratchFolder(), SMTP_URL: 'smtp://127.0.0.1' },
+    stdio: ['ignore', log, 'inherit'],
+  });
+  fs.closeSync(log);
+  const exited = once(server, 'exit');
+  onTestFinished(async () => {
+    server.kill('SIGKILL');
+    await exited;
+  });
+
+  const health = () => fetch(`http://127.0.0.1:${PORT}/healthz`);
+  await inTime(health);
+  expect((await health()).status).toBe(200);
+  server.kill('SIGTERM');
+  expect(await exited).toEqual([0, null]);
 });
 
 test("PostgreSQL's full disk is told in the same words", async context => {

@@ -1,5 +1,4 @@
 import { noop } from 'es-toolkit';
-import { destination } from 'pino';
 import { createLogger } from '../../platform/log';
 import { smtpSender } from '../../platform/mail/smtp';
 import { invalid } from '../../platform/refusal';
@@ -18,8 +17,8 @@ export async function serve(settings: Settings): Promise<void> {
     });
   }
   // The log may be a file on a full disk, which must not stop the server.
-  const output = destination({ sync: false, maxLength: 10e6 });
-  const log = createLogger(output.on('error', noop));
+  // Pino's own destination would try to flush it for ever at exit.
+  const log = createLogger(process.stdout.on('error', noop));
   const sendMail = smtpSender(SMTP_URL, settings.MAIL_FROM);
   await runUntilStopped(settings, log, async database => {
     const server = await startServer({

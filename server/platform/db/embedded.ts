@@ -74,7 +74,8 @@ export async function embeddedEngine(
       await client.exec('select pg_stat_force_next_flush()');
       return db.rows<{ name: string }>(CHANGED_TABLES);
     });
-    for (const { name } of changed) {
+    // Vacuuming writes, and the last of the disk is kept for texts.
+    for (const { name } of freeBytes() < RESERVED_BYTES ? [] : changed) {
       await asSuperuser(() => client.exec(`vacuum ${name}`));
       await asSuperuser(() => client.exec(`analyze ${name}`));
     }
