@@ -1,17 +1,17 @@
 import { execFile, spawn } from 'node:child_process';
+import { once } from 'node:events';
 import fs from 'node:fs';
 import path from 'node:path';
 import { promisify } from 'node:util';
 import pg from 'pg';
 import { expect, onTestFinished, test, vi } from 'vitest';
+import { freePort } from '../../server/testing/postgresCluster';
 import { fictionalPhone } from '../../server/testing/seed';
 import { scratchFile, scratchFolder } from '../support/scratch';
 import { ServerProcess } from '../support/serverProcess';
 import { inTime, openSite, PATIENCE, type Site } from '../support/site';
 import { smallDisk } from '../support/smallDisk';
 import { startTraffic } from '../support/traffic';
-import { once } from 'node:events';
-import { freePort } from '../../server/testing/postgresCluster';
 
 vi.setConfig({ testTimeout: PATIENCE });
 

@@ -45,6 +45,8 @@ const START_PARAMS = [
     'wal_sync_method=fsync',
     // Otherwise each checkpoint writes a new file, and dies on a full disk.
     'max_active_replication_origins=0',
+    // With the default of 128 MB, a large backup nears 600 MB of memory.
+    'shared_buffers=80MB',
     'log_min_messages=fatal',
     'log_line_prefix=',
   ].flatMap(setting => ['-c', setting]),
