@@ -24,7 +24,8 @@ export const ENGLISH = {
 
   // Asking for an end.
   stop: `stop, stopall, (you|they) (dont|do not|wont|will not|never|cant) stop,
-    (why|) (wont|dont|cant) you stop, what part of stop, stop means stop`,
+    (why|) (wont|dont|cant) you stop, what part of stop, stop means stop,
+    the word stop, this does not stop, these (dont|do not) stop`,
   stopSign: 'stopsign',
   /** Means the texts when it stands alone. */
   quit: `quit, cease, revoke, enough, no more, no any more, discontinue, terminate, halt,
@@ -60,7 +61,8 @@ export const ENGLISH = {
     (stop|quit) (trying|asking|pushing|replying|responding|checking|selling|chasing me),
     scram, respect my (privacy|wishes), (stop|quit) wasting my time,
     (dont|do not) waste your time, (let|make) this (be|) (the|your) last (one|text|message),
-    update your (records|system|list)`,
+    update your (records|system|list),
+    (dont|do not|no longer) (want|wish) to hear (it|about|any more)`,
   /** Means it wherever it stands. */
   dismissal: `(fuck|fuk|fck|f|eff|piss|screw|frick) off, (fuck|fuk|fck|screw|f) you, stfu,
     gtfo, go (fuck|screw|f) yoursel(f|ves), go to hell, (take a|take the|get the) hint,
@@ -92,7 +94,10 @@ export const ENGLISH = {
     (last|final) (text|message) (i|you) (get|send|want),
     (who gave you|how did you get|where did you get) (my|this) (phone|cell|) number,
     (never|didnt|did not) (give|gave) you (my|this) (phone|cell|) number,
-    forget (i exist|about me)`,
+    forget (i exist|about me),
+    (said|told you) no (twice|again), make you go away,
+    (said|told you) no (2|3|4|5|two|three|four|five|several|many|multiple) times,
+    want nothing (more|else|) from you, last (text|message) i (receive|received)`,
   consent: `(sign|signed) up, opt(|ed) in, subscribe(|d), consent(|ed), permission,
     (give|gave|have) (you|my|) (permission|consent), right to, allowed, authorized,
     permitted`,
@@ -105,7 +110,8 @@ export const ENGLISH = {
     pushy, obnoxious, irritating, aggravating, driving me (crazy|nuts|insane), overkill,
     (1|one) star, bad review, getting old, (is|are) why i,
     because of (all|) (these|the|your), desperate, over it, last straw,
-    (a bit|way|is|are|getting|it is|) too much, on my nerves`,
+    (a bit|way|is|are|getting|it is|) too much, on my nerves,
+    how many times`,
   another: '(one more|another|next) (text|message)',
 
   // What is to end.
@@ -113,7 +119,8 @@ export const ENGLISH = {
     reach, follow up, follow up with, followup, check in, check in (with|on), solicit,
     communicate, communicate with, (get|be) in touch, get in touch with, hit (me|us) up,
     text message, hmu, (contract|test) (me|us), (talk|speak) to (me|us),
-    (get ahold|get a hold) of`,
+    (get ahold|get a hold) of,
+    check (up|) on`,
   texts: `texts, texting, messages, messaging, text (messages|messaging|alerts|list),
     contacting, communication(|s), communicating, correspondence, writing, outreach,
     reaching out, following up, follow ups, followups, checking in, check ins, soliciting,
@@ -171,7 +178,8 @@ export const ENGLISH = {
     (i am|i is) not (him|her|that person),
     (you|this is) (meant|intended|are looking) (for|to text|to reach|to send this to) (someone|somebody) else,
     never heard of (a|any|this person), you (have|got) the wrong one,
-    i am (a minor|a kid|in (middle|high) school)`,
+    i am (a minor|a kid|in (middle|high) school),
+    (my|) (number|numbers) (got|is|are|) mixed up`,
   died: `passed away, passed on, has passed, died, deceased, is dead, no longer with us`,
 
   // What a customer says around a request, or in place of one.
@@ -272,6 +280,6 @@ export const ENGLISH = {
   with: 'with',
   about: 'about, regarding',
   and: 'and, or, nor',
-  why: 'why',
+  why: 'why, y (do|are) you',
   who: 'who',
 };

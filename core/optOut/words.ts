@@ -28,6 +28,7 @@ const PIECES =
   /[\p{L}\p{N}]+|[.,;:!?\n()–—~]|\s-|-\s|\p{Extended_Pictographic}/gu;
 const SIGNS: [RegExp, string][] = [
   [/#(?! ?\d)/g, ' number '],
+  [/\b(mrs?|ms|dr|sra?)\./gi, ''],
   [/[/&]/g, ' or '],
   [/(?<=\p{L})\*+(?=\p{L})/gu, ''],
   [/(?<=stop)2(?=\p{L})/giu, ' '],

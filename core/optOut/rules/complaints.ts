@@ -2,6 +2,7 @@ import {
   BANTER,
   COMMAND,
   CONTACT,
+  EDGE,
   ENDS,
   LINKS,
   ME,
@@ -37,7 +38,7 @@ export const COMPLAINTS: Rule[] = [
   },
   {
     like: 'Why am I still getting these?',
-    says: `why (can | be | i | you | keep | get | the){1,6}
+    says: `why (can | be | i | you | me | keep | get | send | the){1,6}
       (texts | pester | place (the | this) list | ${THESE}) (?! you | ${ME}? about)`,
   },
   {
@@ -46,6 +47,11 @@ export const COMPLAINTS: Rule[] = [
       | (?<! my | and) text (?! you | me | the | my)`,
     given: 'threat | annoyed | say no',
     ...OTHER_BUSINESS,
+  },
+  {
+    like: 'Not interested! This is ridiculous',
+    says: `gone ${EDGE} any{0,3} annoyed`,
+    unless: `${OTHER_BUSINESS.unless} | deal | figure`,
   },
   {
     like: "Text me again and you'll regret it",

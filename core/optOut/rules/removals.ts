@@ -31,8 +31,8 @@ export const REMOVALS: Rule[] = [
   },
   {
     like: 'My father keeps getting your texts. Please remove him.',
-    says: `${MEANT} (remove party | removed) ${ENDS}`,
-    given: CONTACT,
+    says: `${MEANT} (remove party | removed | take me bare) ${ENDS}`,
+    given: `${CONTACT} | these`,
     ...OTHER_BUSINESS,
   },
   {
@@ -47,7 +47,7 @@ export const REMOVALS: Rule[] = [
   },
   {
     like: 'I want my number deleted',
-    says: `${MEANT} ((?<= (want | wish | can i) (to | be | get | place){0,3} | ${EDGE}) removed
+    says: `${MEANT} ((?<= (want | wish | can i) (to | be | get | place){0,3} | this | ${EDGE}) removed
       | (want | get) (phone | details) removed | i want from ${ENDS}) ${FROM_NOTHING_ELSE}`,
     unless: 'it (be | get) removed',
   },

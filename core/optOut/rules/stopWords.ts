@@ -12,7 +12,7 @@ import {
 import type { Rule } from './rule';
 
 /** "Stop" is said to us, not of a car or of the customer's own plans. */
-const TO_US = `(?<= ${EDGE} | gone | no | name | time | (?<! i any{0,6}) and
+const TO_US = `(?<= ${EDGE} | gone | no | name | time | limit | (?<! i any{0,6}) and
   | (you | say | say it | wish | this | texts | the (to | can | want))
     (can | want | to | you | me){0,4})`;
 /** "Stop by", "stop at 5", "stop and see it". */
@@ -20,6 +20,7 @@ const A_VISIT =
   'place | time | limit | figure | to | from | and (word | get | doing)';
 /** "Stop looking", "stop the order". Two words that end the clause are a name. */
 const AN_OBJECT = `doing | deal | call | email | send | text | texts | pester | party | be
+  | me limit
   | (with | get)? (the | my | this | it) (${THING} | call | email | place | from | texts)
   | word{1,2} (?! word? ${EDGE} | and? (i | you))`;
 const BY_MISTAKE = `accident any{0,3} (stop | unsubscribe) | (stop | unsubscribe) accident
@@ -38,7 +39,7 @@ export const STOP_WORDS: Rule[] = [
   {
     like: 'Stop my husband handles this',
     says: `^ break stop
-      (?! ${A_VISIT} | and | be | call | email | send | the word | doing (?! me | place? phone))`,
+      (?! ${A_VISIT} | and | be | me | call | email | send | the word | doing (?! me | place? phone))`,
     unless: `${STILL_SHOPPING} | ${BANTER} | ${BY_MISTAKE} | deal | asks`,
   },
   {
