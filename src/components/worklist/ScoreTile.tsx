@@ -1,7 +1,7 @@
 import Circle from 'lucide-react-native/icons/circle';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { WorklistRow } from '../../../core/api/worklist';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { layout, palette, tones } from '../../constants/theme';
@@ -59,7 +59,10 @@ export function ScoreTile({
           {word}
         </AppText>
       ) : (
-        <Box size={20} color={tones[LOOKS[look].word].color} />
+        // In a browser a bare icon would lie under the wash.
+        <View>
+          <Box size={20} color={tones[LOOKS[look].word].color} />
+        </View>
       )}
     </Tappable>
   );
