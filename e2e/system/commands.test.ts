@@ -75,7 +75,7 @@ test('commands do the same with a running server and without', async () => {
     );
 
     const rows = Array.from(
-      { length: 999 },
+      { length: 1000 },
       (_, n) => `${firstYear},Ford,Model ${n},9000\n`,
     );
     const file = scratchFile(
@@ -85,7 +85,7 @@ test('commands do the same with a running server and without', async () => {
     const dry = await server.command(...importing, '--dry-run');
     const real = await server.command(...importing);
     expect(real.stdout).toMatch(
-      /^Line 2 rejected: Value "lots".*\n(.*\n)?Book values: 999 created, 0 updated, 0 unchanged\. Rows rejected: 1\.\n$/,
+      /^Line 2 rejected: Value "lots".*\n(.*\n)?Book values: 1,000 created, 0 updated, 0 unchanged\. Rows rejected: 1\.\n$/,
     );
     expect(dry.stdout).toBe(
       `${real.stdout}This was a dry run: nothing was changed.\n`,
