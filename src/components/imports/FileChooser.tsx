@@ -1,8 +1,8 @@
 import Monitor from 'lucide-react-native/icons/monitor';
 import type { ReactElement } from 'react';
 import { importStrings as strings } from '../../constants/strings/imports';
-import { http } from '../../services/api/http';
 import type { Upload } from '../../services/api/imports';
+import { useServerAddress } from '../../services/session/serverAddress';
 import { ListRow } from '../common/lists/ListRow';
 
 export interface FileChooserProps {
@@ -15,6 +15,6 @@ export const FileChooser: (props: FileChooserProps) => ReactElement = () => (
   <ListRow
     icon={Monitor}
     title={strings.onComputer}
-    subtitle={strings.whereToImport(http.getUri())}
+    subtitle={strings.whereToImport(useServerAddress() ?? '')}
   />
 );

@@ -96,9 +96,11 @@ export function findHeader<Field extends string>(
         columns: columnsOf(record),
       })),
   );
+  // Columns that are not known only break ties.
   const best = maxBy(candidates, ({ columns }) =>
     columns.reduce(
-      (sum, { header, field }) => sum + (header ? (field ? 10 : 1) : 0),
+      (sum, { header, field }) =>
+        sum + (header ? (field ? MAX_IMPORT_COLUMNS : 1) : 0),
       0,
     ),
   );

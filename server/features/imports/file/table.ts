@@ -13,7 +13,7 @@ import type { Header } from './header';
 import type { FileRecord } from './records';
 import { FileRow } from './row';
 
-const RECORDS_AT_ONCE = 200;
+const RECORDS_AT_ONCE = 100;
 /** Room for the longest note, and for a fixed-width export's spaces. */
 const MAX_CELL_LENGTH = 4000;
 const HAS_WORDS = /[\p{L}\p{N}]/u;
