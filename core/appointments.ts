@@ -1,13 +1,18 @@
 import type { AppointmentStatus } from './terms';
-import { storeDate } from './time';
+import { MINUTE } from './time';
 
-/** Showed and No-show wait for the day, but not the hour: customers come early. */
-export function hasDayCome(
+const EARLY_ARRIVAL = 45 * MINUTE;
+
+/** Showed allows for a customer who comes a little early. No-show waits for the time. */
+export function canBeMarked(
+  status: AppointmentStatus,
   startsAt: string,
   now: number,
-  timezone: string,
 ): boolean {
-  return storeDate(Date.parse(startsAt), timezone) <= storeDate(now, timezone);
+  const ahead = Date.parse(startsAt) - now;
+  return status === 'showed'
+    ? ahead <= EARLY_ARRIVAL
+    : status !== 'no_show' || ahead <= 0;
 }
 
 /** Moving an appointment to a time still ahead books it again. */

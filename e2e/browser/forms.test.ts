@@ -165,7 +165,7 @@ test('a moved no-show is scheduled again, and a wrong date or status is pointed 
   await phone.button('Status: Scheduled').tap();
   await phone.button('Showed').tap();
   await phone.button('Save').tap();
-  await phone.text(/^Its day has not come/).waitFor();
+  await phone.text(/^Its time has not come/).waitFor();
   await pickTime(phone, '2027-01-07T15:00');
   await phone.button('Status: Scheduled').waitFor();
   await phone.button('Save').tap();

@@ -5,7 +5,7 @@ import {
   type Appointment,
   type AppointmentChange,
 } from '../../../core/api/appointments';
-import { hasDayCome, statusAfterMove } from '../../../core/appointments';
+import { canBeMarked, statusAfterMove } from '../../../core/appointments';
 import { toIso } from '../../../core/time';
 import { appointments } from '../../platform/db/tables/appointments';
 import { invalid } from '../../platform/refusal';
@@ -26,22 +26,17 @@ export const appointmentKind: ActivityKind<
     change: appointmentChange,
   },
   ownFields: ({ startsAt, status }) => ({ startsAt, status }),
-  columns({ now, store }, change, before) {
+  columns({ now }, change, before) {
     const { startsAt = before!.startsAt, vehicleOfInterest, notes } = change;
     const isMoved =
       !before || Date.parse(startsAt) !== Date.parse(before.startsAt);
     const was = before?.status ?? 'scheduled';
     const { status = isMoved ? statusAfterMove(was, startsAt, now) : was } =
       change;
-    const isAttendance = status === 'showed' || status === 'no_show';
-    if (
-      change.status &&
-      isAttendance &&
-      !hasDayCome(startsAt, now, store.timezone)
-    ) {
+    if ((isMoved || status !== was) && !canBeMarked(status, startsAt, now)) {
       throw invalid({
         status:
-          'Its day has not come yet. If they came in early, change the date.',
+          'Its time has not come yet. If they came in early, change the time.',
       });
     }
     // Correcting a past time is no new booking, so a no-show keeps its follow-up.

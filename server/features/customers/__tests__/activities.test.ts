@@ -161,16 +161,21 @@ describe('moving an appointment', () => {
     },
   );
 
-  test.each(['showed', 'no_show'])('%s waits for its day', async status => {
+  test.each([
+    ['showed', '10:45', '10:46'],
+    ['no_show', '10:00', '10:01'],
+  ])('at 10:00, %s reaches only to %s', async (status, latest, tooLate) => {
     const { store, change, tomorrow } = await booked('scheduled');
-    expect((await change({ startsAt: tomorrow, status })).status).toBe(422);
-    await change({ startsAt: tomorrow });
-    expect((await change({ status })).body.error.fields.status).toMatch(
-      'not come',
-    );
-    expect((await change({ startsAt: store.at('17:00'), status })).status).toBe(
-      200,
-    );
+    world.clock.set(store.at('10:00'));
+    for (const startsAt of [tomorrow, store.at(tooLate)]) {
+      expect((await change({ startsAt, status })).status).toBe(422);
+      await change({ startsAt });
+      expect((await change({ status })).body.error.fields.status).toMatch(
+        'not come',
+      );
+    }
+    await change({ startsAt: store.at(latest) });
+    expect((await change({ status })).body.status).toBe(status);
   });
 
   test('lets it set a follow-up again, if it is missed a second time', async () => {
@@ -182,6 +187,7 @@ describe('moving an appointment', () => {
     });
     const url = `/appointments/${appointmentIds[0]}`;
     await store.rep.patch(url, { startsAt: store.at('15:00') });
+    world.clock.set(store.at('15:30'));
     await store.rep.patch(url, { status: 'no_show' });
     expect(
       (await store.rep.get(`/customers/${id}`)).body.followUp,
