@@ -3,7 +3,6 @@ import { createServer } from 'node:http';
 import type { AddressInfo } from 'node:net';
 import { MINUTE, SECOND } from '../../core/time';
 import { dropExpiredSignIns } from '../features/auth/expiry';
-import { watchMailboxes } from '../features/imports/leads/mailbox/watch';
 import { startTexting, type Texting } from '../features/inbox/texting';
 import { startNudges, type NudgeOptions } from '../features/nudges/nudges';
 import type { Services } from '../platform/context';
@@ -65,6 +64,11 @@ export async function startServer(
     hooks,
   };
 
+  // Loaded only where it is used, to spare memory.
+  const imap = options.mailboxes?.length
+    ? await import('../features/imports/leads/mailbox/watch')
+    : undefined;
+
   const server = createServer(
     { keepAliveTimeout: KEEP_ALIVE },
     createApp(routes, services, options),
@@ -72,7 +76,7 @@ export async function startServer(
   await once(server.listen(options.port, host), 'listening');
   const sockets = serveSockets(server, services);
   const texting = startTexting(services, options.carrier);
-  const mailboxes = watchMailboxes(services, options.mailboxes ?? []);
+  const mailboxes = imap?.watchMailboxes(services, options.mailboxes!);
   const nudging = options.nudges && startNudges(services, options.nudges);
   const housekeeping = setInterval(keepHouse, HOUSEKEEPING_EVERY, services);
   const diskWatch = watchDisk(services);
@@ -93,7 +97,7 @@ export async function startServer(
       await closed;
       clearInterval(sweep);
       clearTimeout(cut);
-      await mailboxes.stop();
+      await mailboxes?.stop();
       await texting.stop();
       await nudging?.stop();
       mailer.stop();
