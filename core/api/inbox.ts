@@ -122,6 +122,15 @@ export const threadHead = optOutFlags.extend({
 });
 export type ThreadHead = z.infer<typeof threadHead>;
 
+export const dismissQuery = z.object({
+  wrongNumber: z
+    .enum(['true', 'false'])
+    .optional()
+    .describe(
+      "True if the previous number was not the customer's: an opt-out that followed them from it is lifted.",
+    ),
+});
+
 /**
  * `GET /conversations/:id/messages` pages these newest first, 50 a page,
  * without cancelled ones. The routes under `/messages` respond with one.
@@ -155,6 +164,9 @@ export const threadQuery = z.object({ cursor });
 
 /** `POST /messages/:id/retry` is checked like a new text. */
 export const retryQuery = z.object({ lastSeenId: id.optional() });
+
+/** `POST /messages/:id/withdraw` */
+export const withdrawal = z.object({ customerId: id });
 
 /** `PATCH /messages/:id` */
 export const messageEdit = z.object({ body: requiredText(MAX_LENGTH.message) });

@@ -105,8 +105,8 @@ test('a text cancelled while its request hangs is cancelled on the server', asyn
   await phone.button('Cancel').tap();
   await phone.button('Cancel text').tap();
   await expectBubbles(phone);
-  const cancelled = phone.page.waitForResponse(
-    response => response.request().method() === 'DELETE',
+  const cancelled = phone.page.waitForResponse(response =>
+    response.url().endsWith('/withdraw'),
   );
   release();
   expect((await (await cancelled).json()).status).toBe('cancelled');

@@ -97,14 +97,15 @@ export function placeMessage<Page extends Part<Message>>(
   message: Message,
 ): Page[] {
   const known = itemsOf<Message>(pages).find(({ id }) => id === message.id);
-  if (!known) {
-    return inserted(
-      pages,
-      message,
-      other => other.createdAt <= message.createdAt,
-    );
+  if (known && known.revision >= message.revision) {
+    return pages;
   }
-  return known.revision < message.revision
+  // A retry gives a text a new time, and so a new place.
+  return known?.createdAt === message.createdAt
     ? swapped(pages, message.id, [message])
-    : pages;
+    : inserted(
+        swapped<Message, Page>(pages, message.id, []),
+        message,
+        other => other.createdAt <= message.createdAt,
+      );
 }

@@ -8,6 +8,10 @@ import type { OutgoingText } from '../types/outbox';
 export const hasYetToLeave = ({ status }: Pick<Bubble, 'status'>): boolean =>
   status === 'held' || status === 'queued' || status === 'paused';
 
+/** A failed text does not count as seen, since it may be retried. */
+export const isStanding = ({ status }: Message): boolean =>
+  status !== 'failed' && status !== 'cancelled';
+
 function bubbleOf(message: Message, paused: boolean): Bubble {
   return {
     ...message,
@@ -57,21 +61,20 @@ export function bubblesOf(
 /**
  * What a text tells the server that its writer saw, out of `inView`, newest
  * first. A colleague's reply that came after `beforeWritingId` may have gone
- * unnoticed, so it does not count. Nor does a failed text, which may be retried.
+ * unnoticed, so it does not count.
  */
 export function lastSeenByWriter(
   inView: Message[],
   beforeWritingId: string | null,
   userId: string,
 ): string | null {
-  const standing = (message: Message) =>
-    message.status !== 'failed' && message.status !== 'cancelled';
   const meanwhile = takeWhile(inView, ({ id }) => id !== beforeWritingId);
   const colleagueReplied = meanwhile.some(
-    message => standing(message) && (message.authorUserId ?? userId) !== userId,
+    message =>
+      isStanding(message) && (message.authorUserId ?? userId) !== userId,
   );
   const seen = colleagueReplied ? inView.slice(meanwhile.length) : inView;
-  return seen.find(standing)?.id ?? null;
+  return seen.find(isStanding)?.id ?? null;
 }
 
 /** "Today", "Yesterday", "Mon, Jan 4" or "Dec 30, 2026". */

@@ -1,11 +1,7 @@
 import { and, eq } from 'drizzle-orm';
 import type { Conversation, ConversationChange } from '../../../core/api/inbox';
 import { toIso } from '../../../core/time';
-import {
-  demand,
-  type StoreContext,
-  type UserContext,
-} from '../../platform/context';
+import { demand, type UserContext } from '../../platform/context';
 import { conversations } from '../../platform/db/tables/inbox';
 import { announce } from '../../platform/realtime/notices';
 import { conflict } from '../../platform/refusal';
@@ -13,23 +9,6 @@ import { storeCustomer } from '../customers/access';
 import { changeOwner, chosenOwner } from '../customers/owner';
 import { readConversation } from './conversations';
 import { unseenTexts } from './unseen';
-
-export async function setClosed(
-  context: StoreContext,
-  conversationId: string,
-  closed: boolean,
-): Promise<void> {
-  await context.db
-    .update(conversations)
-    .set({ closed, closedAt: closed ? toIso(context.now) : undefined })
-    .where(
-      and(
-        eq(conversations.dealershipId, context.store.id),
-        eq(conversations.id, conversationId),
-      ),
-    );
-  await announce(context, { kind: 'conversation.updated', conversationId });
-}
 
 export async function changeConversation(
   context: UserContext,
@@ -56,7 +35,19 @@ export async function changeConversation(
     if (!active && (colleagueReplied || customerTexted)) {
       throw conflict('newer_message', 'A new text has come in. Read it first.');
     }
-    await setClosed(context, conversationId, !active);
+    await context.db
+      .update(conversations)
+      .set({
+        closed: !active,
+        closedAt: active ? undefined : toIso(context.now),
+      })
+      .where(
+        and(
+          eq(conversations.dealershipId, context.store.id),
+          eq(conversations.id, conversationId),
+        ),
+      );
+    await announce(context, { kind: 'conversation.updated', conversationId });
   }
   return read();
 }

@@ -52,25 +52,20 @@ const SUMMARISE: Statement = {
     where dealership_id = $1 and id = $2`,
 };
 
-/** Opens or reopens the customer's conversation, and adds a message to it. */
-export async function addMessage(
-  context: StoreContext,
-  fields: Omit<
-    Fields,
-    'dealershipId' | 'conversationId' | 'position' | 'createdAt'
-  >,
-): Promise<MessageRow> {
-  const { db, store, now } = context;
-  const theirs = { dealershipId: store.id, customerId: fields.customerId };
-  const createdAt = toIso(now);
+/** Opens or reopens the customer's conversation, and takes its next position. */
+async function nextPlace(
+  { db, store, now }: StoreContext,
+  { customerId, direction }: Pick<Fields, 'customerId' | 'direction'>,
+): Promise<Pick<MessageRow, 'conversationId' | 'position'>> {
   const { closed, lastPosition, settledUpTo } = conversations;
   const [place] = await db
     .insert(conversations)
     .values({
-      ...theirs,
+      dealershipId: store.id,
+      customerId,
       lastPosition: 1,
-      lastDirection: fields.direction,
-      lastMessageAt: createdAt,
+      lastDirection: direction,
+      lastMessageAt: toIso(now),
     })
     .onConflictDoUpdate({
       target: conversations.customerId,
@@ -81,9 +76,26 @@ export async function addMessage(
       },
     })
     .returning({ conversationId: conversations.id, position: lastPosition });
+  return place;
+}
+
+export async function addMessage(
+  context: StoreContext,
+  fields: Omit<
+    Fields,
+    'dealershipId' | 'conversationId' | 'position' | 'createdAt'
+  >,
+): Promise<MessageRow> {
+  const { db, store, now } = context;
+  const place = await nextPlace(context, fields);
   const [message] = await db
     .insert(messages)
-    .values({ ...fields, ...theirs, ...place, createdAt })
+    .values({
+      ...fields,
+      ...place,
+      dealershipId: store.id,
+      createdAt: toIso(now),
+    })
     .onConflictDoNothing({ target: messages.id })
     .returning();
   if (!message) {
@@ -116,6 +128,21 @@ export async function changeMessage(
   await db.rows(SUMMARISE, [store.id, conversationId, change.status ?? null]);
   await announce(context, { kind: 'message.status', messageId: id });
   await announce(context, { kind: 'conversation.updated', conversationId });
+}
+
+/** Moves a text to the end of its thread, where a colleague who is replying must see it. */
+export async function moveToEnd(
+  context: StoreContext,
+  message: MessageRow,
+  change: Partial<Fields>,
+): Promise<void> {
+  const place = await nextPlace(context, message);
+  await context.db
+    .update(conversations)
+    .set({ cancelledCount: sql`${conversations.cancelledCount} + 1` })
+    .where(eq(conversations.id, place.conversationId));
+  const createdAt = toIso(context.now);
+  await changeMessage(context, message, { ...change, ...place, createdAt });
 }
 
 export function failMessage(

@@ -22,8 +22,10 @@ import { findOptOut, optOutState } from './optOutState';
 import { failUnsentTexts, reviewUnsentWhere, WAS_PAUSED } from './unsent';
 
 /**
- * A pause never weakens an opt-out. A number keeps its first origin, unless it
- * turns out to be a wrong number, or opts out in its own right.
+ * A pause never weakens an opt-out. Of two origins, the number keeps the one
+ * that says most about whose wish it is: a file's opt-out names the customer,
+ * "wrong number" names a stranger, and an opt-out made at this number outweighs
+ * a pause, or one that came from another number.
  */
 const STOP_TEXTS: Statement = {
   name: 'stop_texts',
@@ -33,8 +35,11 @@ const STOP_TEXTS: Statement = {
     on conflict (dealership_id, phone) do update set
       pending = known.pending and excluded.pending,
       origin = case
-        when excluded.origin = 'wrongNumber' or (known.origin = 'oldNumber' and not excluded.pending)
-        then excluded.origin else known.origin end`,
+        when ('file', false) in ((known.origin, known.pending), (excluded.origin, excluded.pending)) then 'file'
+        when known.origin = 'oldNumber' and excluded.pending then 'oldNumber'
+        when 'wrongNumber' in (known.origin, excluded.origin) then 'wrongNumber'
+        when not excluded.pending and (known.pending or known.origin = 'oldNumber') then excluded.origin
+        else known.origin end`,
 };
 
 /** Pauses numbers, or opts them out and fails their unsent texts. The caller announces it. */
@@ -129,10 +134,14 @@ export async function optOutByHand(
   }
 }
 
-/** Lifts a pause, or an opt-out that a stranger made at the previous number. */
+/**
+ * Lifts a pause. With `wrongNumber`, the user says that the previous number was
+ * not the customer's, so an opt-out that followed them from it is lifted too.
+ */
 export async function dismissOptOut(
   context: UserContext,
   customerId: string,
+  wrongNumber: boolean,
 ): Promise<void> {
   const customer = await reachableCustomer(context, customerId, 'lock');
   if (!customer.conversationId) {
@@ -142,7 +151,7 @@ export async function dismissOptOut(
   if (!optOut) {
     return;
   }
-  if (!optOut.pending && optOut.origin !== 'oldNumber') {
+  if (!optOut.pending && !(wrongNumber && optOut.origin === 'oldNumber')) {
     throw conflict(
       'opted_out',
       'Only the customer can undo an opt-out, by texting START.',

@@ -7,16 +7,17 @@ import {
   type StoreContext,
   type UserContext,
 } from '../../platform/context';
+import { withdrawnTexts } from '../../platform/db/tables/inbox';
 import { users } from '../../platform/db/tables/staff';
 import { conflict, found, invalid, type Refusal } from '../../platform/refusal';
 import { numberOf, storeCustomer, type CustomerRow } from '../customers/access';
 import { reachableCustomer } from './access';
-import { setClosed } from './changeConversation';
 import {
   addMessage,
   changeMessage,
   failMessage,
   messageRow,
+  moveToEnd,
   type MessageRow,
 } from './messages';
 import { optOutState } from './optOutState';
@@ -91,6 +92,9 @@ export async function sendText(
   if (earlier?.customerId === customerId && earlier.authorUserId === user.id) {
     return { message: earlier, isRepeat: true };
   }
+  if (await context.db.$count(withdrawnTexts, eq(withdrawnTexts.id, id))) {
+    throw conflict('withdrawn', 'This text was cancelled.');
+  }
   const { conversationId } = customer;
   if (!conversationId) {
     demand(user, 'editCustomer', customer.assignedUserId);
@@ -163,6 +167,23 @@ export async function cancelText(
   return current(context, messageId);
 }
 
+/** Cancels a text whose request may still be on its way. Null if it has not arrived. */
+export async function withdrawText(
+  context: UserContext,
+  messageId: string,
+  customerId: string,
+): Promise<Message | null> {
+  await reachableCustomer(context, customerId, 'lock');
+  if (await findMessage(context, messageId)) {
+    return cancelText(context, messageId);
+  }
+  await context.db
+    .insert(withdrawnTexts)
+    .values({ id: messageId, dealershipId: context.store.id })
+    .onConflictDoNothing();
+  return null;
+}
+
 export async function retryText(
   context: UserContext,
   messageId: string,
@@ -194,8 +215,7 @@ export async function retryText(
       'author_deactivated',
     );
   }
-  await setClosed(context, message.conversationId, false);
-  await changeMessage(context, message, {
+  await moveToEnd(context, message, {
     ...heldOrQueued(context),
     attemptId: null,
     sentAt: null,

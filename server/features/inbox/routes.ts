@@ -3,6 +3,7 @@ import {
   conversation,
   conversationChange,
   conversationsQuery,
+  dismissQuery,
   failedText,
   inboxCounts,
   message,
@@ -11,6 +12,7 @@ import {
   retryQuery,
   threadHead,
   threadQuery,
+  withdrawal,
 } from '../../../core/api/inbox';
 import { wholePage } from '../../platform/http/paging';
 import { userRoute, WithStatus, type Route } from '../../platform/http/route';
@@ -23,6 +25,7 @@ import {
   editText,
   retryText,
   sendText,
+  withdrawText,
 } from './replies';
 import { listFailedTexts, readThread } from './thread';
 import { readThreadHead } from './threadHead';
@@ -103,9 +106,10 @@ export const inboxRoutes: Route[] = [
       ...optOut,
       method: 'delete',
       summary: 'Dismiss a possible opt-out',
+      query: dismissQuery,
     },
-    async (context, { params }) => {
-      await dismissOptOut(context, params.id);
+    async (context, { params, query }) => {
+      await dismissOptOut(context, params.id, query.wrongNumber === 'true');
       return readThreadHead(context, params.id);
     },
   ),
@@ -139,6 +143,19 @@ export const inboxRoutes: Route[] = [
       summary: 'Cancel a text that has not left',
     },
     (context, { params }) => cancelText(context, params.id),
+  ),
+  userRoute(
+    {
+      ...oneMessage,
+      method: 'post',
+      path: '/messages/:id/withdraw',
+      summary:
+        'Cancel a text that may not have arrived yet; null if it has not',
+      body: withdrawal,
+      response: message.nullable(),
+    },
+    (context, { params, body }) =>
+      withdrawText(context, params.id, body.customerId),
   ),
   userRoute(
     {

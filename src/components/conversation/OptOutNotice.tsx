@@ -18,7 +18,7 @@ export function OptOutNotice({
 }): ReactElement {
   const { askToOptOut, askToDismiss } = useConversationActions();
   const origin = known?.optOutOrigin ?? 'request';
-  const dismiss = () => askToDismiss(customerId);
+  const dismiss = () => askToDismiss(customerId, !known?.optOutPending);
 
   if (known?.optOutPending) {
     return (

@@ -134,6 +134,12 @@ export const threadStrings = {
     },
     confirm: 'Confirm opt-out',
     someoneElse: 'That was someone else',
+    wrongNumberQuestion: {
+      title: 'Was the previous number wrong?',
+      message:
+        "Do this only if it was never this customer's. It stays opted out, and a note with your name goes on their record.",
+      confirmLabel: 'Resume texting',
+    },
     dismissQuestion: {
       title: 'Resume texting?',
       message:

@@ -22,7 +22,7 @@ interface ConversationActions {
   ) => Promise<boolean>;
   reassign: (conversation: Conversation, userId: string | null) => void;
   askToOptOut: (customerId: string, name: string) => void;
-  askToDismiss: (customerId: string) => void;
+  askToDismiss: (customerId: string, wrongNumber: boolean) => void;
 }
 
 export function useConversationActions(): ConversationActions {
@@ -77,9 +77,12 @@ export function useConversationActions(): ConversationActions {
         await succeeds(optOut(customerId));
       }
     },
-    async askToDismiss(customerId) {
-      if (await askToConfirm(threadStrings.optOut.dismissQuestion)) {
-        await succeeds(dismissOptOut(customerId));
+    async askToDismiss(customerId, wrongNumber) {
+      const { dismissQuestion, wrongNumberQuestion } = threadStrings.optOut;
+      if (
+        await askToConfirm(wrongNumber ? wrongNumberQuestion : dismissQuestion)
+      ) {
+        await succeeds(dismissOptOut(customerId, wrongNumber));
       }
     },
   };

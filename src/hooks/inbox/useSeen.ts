@@ -2,6 +2,7 @@ import { useIsFocused } from '@react-navigation/native';
 import { useState } from 'react';
 import type { Message } from '../../../core/api/inbox';
 import { useHasDraft } from '../../services/outbox/drafts';
+import { isStanding } from '../../utils/thread';
 import { useAnySheetOpen } from '../useOpenSheets';
 
 /** The id of a thread's newest message, or null for none, at two moments. */
@@ -28,7 +29,10 @@ export function useSeen(
 
   if (messages && (!seen || (focused && atEnd && !covered))) {
     const inViewId = messages[0]?.id ?? null;
-    const beforeWritingId = seen && writing ? seen.beforeWritingId : inViewId;
+    const beforeWritingId =
+      seen && writing
+        ? seen.beforeWritingId
+        : messages.find(isStanding)?.id ?? null;
     if (
       inViewId !== seen?.inViewId ||
       beforeWritingId !== seen.beforeWritingId

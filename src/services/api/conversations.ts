@@ -37,6 +37,10 @@ export async function optOut(customerId: string): Promise<void> {
   await http.put(`/customers/${customerId}/opt-out`);
 }
 
-export async function dismissOptOut(customerId: string): Promise<void> {
-  await http.delete(`/customers/${customerId}/opt-out`);
+export async function dismissOptOut(
+  customerId: string,
+  wrongNumber: boolean,
+): Promise<void> {
+  const params = { wrongNumber };
+  await http.delete(`/customers/${customerId}/opt-out`, { params });
 }

@@ -22,6 +22,14 @@ export async function cancelMessage(id: string): Promise<Message> {
   return (await http.delete(`/messages/${id}`)).data;
 }
 
+/** For a text that may not have reached the server. Null if it has not. */
+export async function withdrawMessage(
+  id: string,
+  customerId: string,
+): Promise<Message | null> {
+  return (await http.post(`/messages/${id}/withdraw`, { customerId })).data;
+}
+
 export async function retryMessage(
   id: string,
   lastSeenId: string | null,

@@ -5,7 +5,7 @@ import { DAY, toIso } from '../../../core/time';
 import { threadStrings } from '../../constants/strings/inbox';
 import type { OutgoingText } from '../../types/outbox';
 import { hasStatus } from '../api/apiError';
-import { cancelMessage, postMessage } from '../api/messages';
+import { postMessage, withdrawMessage } from '../api/messages';
 import { serverNow } from '../session/clock';
 import {
   atTheBack,
@@ -101,8 +101,11 @@ export function keepSendingTexts(outcomes: Outcomes): () => void {
     }
   }
 
-  async function cancel({ id }: OutgoingText): Promise<void> {
-    outcomes.onTaken(await cancelMessage(id));
+  async function cancel({ id, customerId }: OutgoingText): Promise<void> {
+    const message = await withdrawMessage(id, customerId);
+    if (message) {
+      outcomes.onTaken(message);
+    }
     await dropItem(id);
   }
 
@@ -113,7 +116,6 @@ export function keepSendingTexts(outcomes: Outcomes): () => void {
         return holdBack(text, refusal.message, refusal.code === UNSEEN_REPLY);
       }
       await dropItem(text.id);
-      // "Not found" is the usual case: the text never left the device.
       if (hasStatus(refusal, 409)) {
         outcomes.onCancelledTooLate(text);
       }

@@ -94,3 +94,12 @@ test('a thread has each message once, at its newest, in any order of arrival', (
     SEEDED,
   );
 });
+
+test('a retried text moves to the end of its thread', () => {
+  const thread = [
+    { id: 'failed', revision: 2, createdAt: toIso(1) },
+    { id: 'question', revision: 1, createdAt: toIso(2) },
+    { id: 'failed', revision: 3, createdAt: toIso(3) },
+  ].reduce(placeMessage, empty());
+  expect(thread[0].items.map(({ id }) => id)).toEqual(['failed', 'question']);
+});

@@ -39,6 +39,7 @@ describe('segments', () => {
     expect(items.map(row => conversation.parse(row))).toEqual(items);
 
     await dana.reply('Yes');
+    await world.drain();
     world.clock.advance(MINUTE);
     await marcus.reply('Hi');
     expect(await names(store.rep)).toEqual([]);

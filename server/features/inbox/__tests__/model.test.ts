@@ -51,7 +51,10 @@ class Model {
   }
 
   waitingSince() {
-    const from = Math.max(this.settled, this.texts.findLastIndex(isLive) + 1);
+    const from = Math.max(
+      this.settled,
+      ...this.texts.filter(isLive).map(text => text.answers),
+    );
     return (
       this.texts.slice(from).find(text => text.status === 'received')?.at ??
       null
@@ -87,7 +90,8 @@ const STEPS = {
     const answer = await model.real.reply(body);
     expect(answer.status).toBe(model.consent === 'given' ? 201 : 422);
     if (answer.status === 201) {
-      model.add({ id: answer.body.id, body, status: 'queued' });
+      const answers = model.texts.length;
+      model.add({ id: answer.body.id, body, status: 'queued', answers });
     }
   },
   repeat: onReply(async (model, { id, body }, { rep }) => {
@@ -110,8 +114,8 @@ const STEPS = {
       text.status !== 'failed' ? 409 : model.consent === 'given' ? 200 : 422;
     expect((await rep.post(`/messages/${text.id}/retry`)).status).toBe(status);
     if (status === 200) {
-      text.status = 'queued';
-      model.closed = false;
+      model.texts[model.texts.indexOf(text)] = { status: 'cancelled' };
+      model.add({ ...text, status: 'queued' });
     }
   }),
   receipt: onReply(async (model, text, _store, choice) => {

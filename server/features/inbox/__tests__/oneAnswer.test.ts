@@ -8,6 +8,8 @@ const world = await sharedWorld();
 
 /** Dana has asked something, and everyone has seen it. */
 async function asked() {
+  // An earlier test's text must not take a send that this one scripts.
+  await world.drain();
   const store = await world.newStore();
   const dana = await newTexter(world, store);
   await dana.says('Is it still there?');
@@ -72,6 +74,37 @@ test('a retry is checked like a new text', async () => {
     store.rep.post(`/messages/${failed.id}/retry?lastSeenId=${id}`);
   expect((await retry(failed)).body.error.code).toBe('unseen_reply');
   expect((await retry(theirs)).status).toBe(200);
+});
+
+test("a colleague's retry is a reply, however old the text", async () => {
+  const { store, dana } = await asked();
+  world.carrier.scriptNextSend({ result: 'refused', reason: 'No' });
+  const { body: failed } = await dana.reply('It is', store.otherRep);
+  await world.drain();
+  await dana.says('Hello?');
+  const seen = { lastSeenId: (await dana.latest()).id };
+  await store.otherRep.post(`/messages/${failed.id}/retry`);
+  expect((await dana.reply('Yes', store.rep, seen)).status).toBe(409);
+
+  const path = `/conversations/${failed.conversationId}/messages`;
+  const { items, total } = (await store.rep.get(path)).body;
+  expect([items[0].id, total]).toEqual([failed.id, 3]);
+  await dana.reply('Yes', store.rep, { lastSeenId: failed.id });
+  expect(await dana.got()).toEqual(['It is', 'Yes']);
+});
+
+test('a text that is withdrawn never leaves, whichever request arrives first', async () => {
+  const { store, dana } = await asked();
+  world.clock.set(store.at('21:00'));
+  const withdraw = id =>
+    store.rep.post(`/messages/${id}/withdraw`, { customerId: dana.id });
+  const { body: held } = await dana.reply('First');
+  expect((await withdraw(held.id)).body.status).toBe('cancelled');
+  const id = randomUUID();
+  expect(await withdraw(id)).toMatchObject({ status: 200, body: null });
+  expect((await dana.reply('Late', store.rep, { id })).status).toBe(409);
+  world.clock.set(held.releaseAt);
+  expect(await dana.got()).toEqual([]);
 });
 
 test("a reply answers what its writer saw, whatever the phone's clock says", async () => {

@@ -139,6 +139,8 @@ describe('when the number is corrected', () => {
       store,
       dana,
       optOut: `/customers/${dana.id}/opt-out`,
+      lift: () =>
+        store.rep.delete(`/customers/${dana.id}/opt-out?wrongNumber=true`),
       async correct() {
         const phone = fictionalPhone();
         await store.rep.patch(`/customers/${dana.id}`, { phone });
@@ -160,25 +162,67 @@ describe('when the number is corrected', () => {
   });
 
   test("a bare STOP follows, until staff say that it was a stranger's", async () => {
-    const { store, dana, optOut, correct } = await corrected('STOP');
+    const { store, dana, optOut, lift, correct } = await corrected('STOP');
     await correct();
     expect((await dana.reply('Hi Dana')).status).toBe(422);
-    expect((await store.rep.delete(optOut)).body.optedOut).toBe(false);
+    expect((await store.rep.delete(optOut)).status).toBe(409);
+    expect((await lift()).body.optedOut).toBe(false);
     expect((await dana.reply('Hi Dana')).status).toBe(201);
   });
 
+  test('no editing back and forth frees the number that sent the STOP', async () => {
+    const { store, dana, lift } = await corrected('STOP');
+    const other = fictionalPhone();
+    const save = phone => store.rep.patch(`/customers/${dana.id}`, { phone });
+    await save(other);
+    await save(dana.phone);
+    expect((await lift()).status).toBe(409);
+    await save(other);
+    await lift();
+    await save(null);
+    expect((await save(dana.phone)).status).toBe(200);
+    expect((await lift()).status).toBe(409);
+    expect((await dana.reply('Hi')).body.error.code).toBe('opted_out');
+  });
+
+  test("a stranger's word at a mistyped number does not end the customer's own opt-out", async () => {
+    const { store, dana, correct } = await corrected('STOP');
+    await correct();
+    const from = (await dana.head()).phone;
+    await world.carrier.receive({ ...dana.route, from, body: 'Wrong number' });
+    await store.rep.patch(`/customers/${dana.id}`, { phone: fictionalPhone() });
+    expect((await dana.reply('Hi')).body.error.code).toBe('opted_out');
+  });
+
+  test("a stranger's STOP during a file's pause can still be left behind", async () => {
+    const { store, dana, lift, correct } = await corrected();
+    await store.run(context => pauseNumbers(context, [dana.phone]));
+    await dana.says('STOP');
+    await correct();
+    expect((await lift()).body.optedOut).toBe(false);
+  });
+
   test('a STOP from the new number too cannot be lifted', async () => {
-    const { store, dana, optOut, correct } = await corrected('STOP');
+    const { dana, lift, correct } = await corrected('STOP');
     await correct();
     const from = (await dana.head()).phone;
     await world.carrier.receive({ ...dana.route, from, body: 'STOP' });
-    expect((await store.rep.delete(optOut)).status).toBe(409);
+    expect((await lift()).status).toBe(409);
   });
 
-  test("a file's opt-out is about the person, and cannot be lifted", async () => {
-    const { store, dana, optOut, correct } = await corrected();
-    await store.run(context => optOutNumbers(context, [dana.phone]));
-    await correct();
-    expect((await store.rep.delete(optOut)).status).toBe(409);
-  });
+  test.each([
+    [[], []],
+    [['STOP'], []],
+    [['Wrong number'], []],
+    [[], ['Wrong number']],
+  ])(
+    "a file's opt-out, after %j and before %j, is about the person and cannot be lifted",
+    async (before, after) => {
+      const { store, dana, lift, correct } = await corrected(...before);
+      await store.run(context => optOutNumbers(context, [dana.phone]));
+      await Promise.all(after.map(dana.says));
+      await correct();
+      expect((await lift()).status).toBe(409);
+    },
+  );
 });

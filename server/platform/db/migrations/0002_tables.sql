@@ -34,6 +34,12 @@ CREATE TABLE "import_columns" (
 );
 --> statement-breakpoint
 ALTER TABLE "import_columns" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
+CREATE TABLE "withdrawn_texts" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"dealership_id" uuid NOT NULL
+);
+--> statement-breakpoint
+ALTER TABLE "withdrawn_texts" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
 CREATE TABLE "inventory_files" (
 	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
 	"dealership_id" uuid NOT NULL,
@@ -132,6 +138,7 @@ ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_dealership_id_dealerships_id
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_customer_id_customers_id_fk" FOREIGN KEY ("customer_id") REFERENCES "public"."customers"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "follow_ups" ADD CONSTRAINT "follow_ups_set_by_user_id_users_id_fk" FOREIGN KEY ("set_by_user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "import_columns" ADD CONSTRAINT "import_columns_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "withdrawn_texts" ADD CONSTRAINT "withdrawn_texts_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "inventory_files" ADD CONSTRAINT "inventory_files_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "lead_turns" ADD CONSTRAINT "lead_turns_dealership_id_dealerships_id_fk" FOREIGN KEY ("dealership_id") REFERENCES "public"."dealerships"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "lead_turns" ADD CONSTRAINT "lead_turns_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
@@ -154,6 +161,7 @@ CREATE INDEX "messages_flagged" ON "messages" USING btree ("dealership_id","conv
 CREATE POLICY "own_store" ON "unconfirmed_texts" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "follow_ups" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "import_columns" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
+CREATE POLICY "own_store" ON "withdrawn_texts" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "inventory_files" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "lead_turns" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "mailboxes" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint

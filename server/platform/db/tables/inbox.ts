@@ -31,6 +31,7 @@ export const conversations = pgTable(
     /** Texts up to this position were closed as needing no reply. */
     settledUpTo: integer().notNull().default(0),
     lastPosition: integer().notNull().default(0),
+    /** Positions with nothing to show: a text was cancelled, or moved by a retry. */
     cancelledCount: integer().notNull().default(0),
     /** "in" for as long as a text is unanswered. */
     lastDirection: direction(),
@@ -105,6 +106,13 @@ export const messages = pgTable(
       .where(sql`claimed_until is not null`),
     ownStoreOnly(),
   ],
+);
+
+/** Ids that were cancelled before their texts arrived, which must not send them. */
+export const withdrawnTexts = pgTable(
+  'withdrawn_texts',
+  { ...recordId, ...ofStore },
+  () => [ownStoreOnly()],
 );
 
 /** By number, so that no change to a customer's record undoes one. */
