@@ -140,7 +140,7 @@ const EXPECTED = {
 
   'get /appointments': [anyone(200)],
   'post /appointments': [editors(201), forCustomer({ startsAt })],
-  'patch /appointments/:id': [editors(200), { status: 'showed' }],
+  'patch /appointments/:id': [editors(200), { status: 'cancelled' }],
   'delete /appointments/:id': [editors(204)],
   'get /leads': [anyone(200)],
   'post /leads': [editors(201), forCustomer({ source: 'Phone' })],

@@ -1,4 +1,4 @@
-import * as chrono from 'chrono-node';
+import * as chrono from 'chrono-node/en';
 import { memoize } from 'es-toolkit';
 import { MINUTE, SECOND, storeInstant, toIso } from '../../../../core/time';
 import { BadRow } from '../problems';
