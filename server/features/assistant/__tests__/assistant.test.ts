@@ -1,7 +1,9 @@
+import { eq } from 'drizzle-orm';
 import { build } from 'esbuild';
 import { describe, expect, test } from 'vitest';
 import { turnAnswer } from '../../../../core/api/assistant';
 import { assistantTurns } from '../../../platform/db/tables/assistant';
+import { messages } from '../../../platform/db/tables/inbox';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { newTexter } from '../../../testing/texts';
 import { seedLot } from '../../inventory/testing/lot';
@@ -173,6 +175,7 @@ test('a name is a name, even when it is also a word', async () => {
     'An Ho',
     'Sue Best',
     'Mai Tran',
+    'Chase Young',
   ]) {
     await store.addCustomer({ name });
   }
@@ -183,6 +186,11 @@ test('a name is a name, even when it is also a word', async () => {
     ['text linh do about the rav4', ''],
     ["Mai So's equity", ''],
     ['mai her', ''],
+    ['text linh to', ''],
+    ["what's Linh Worth's phone", ''],
+    ['when is miles coming in', 'Miles Ward'],
+    ['is chase coming in today', 'Chase Young'],
+    ['text Linh Please', 'Linh Carter'],
     ['text linh her next steps', 'Linh Carter'],
     ['Kim Do', 'Kim Do'],
     ['kim dos equity', 'Kim Do'],
@@ -226,6 +234,7 @@ test('it knows follow-ups, and which are overdue', async () => {
     ['my follow-ups', 'Tia Olive', 'Follow-ups today: 2'],
     ['who do I need to follow up with', 'Tia Olive', 'Follow-ups today'],
     ['any overdue follow ups', 'Olive', 'overdue: 1'],
+    ['follow ups I missed', 'Olive', 'overdue: 1'],
     ['who is overdue', 'Olive', 'overdue: 1'],
     ['follow-ups due friday', 'Fay', 'on Fri, Jan 8'],
     ['follow ups this week', 'Olive Tia Fay', ': 3 customers'],
@@ -242,13 +251,44 @@ test('it knows follow-ups, and which are overdue', async () => {
   }
 });
 
-test('a held text has not been sent', async () => {
+test('a held text has not been sent, whatever came after it', async () => {
   const store = await world.newStore({ assistantEnabled: true });
+  const says = async question => (await ask(store.rep, question)).answerText;
+  const held = 'A text of ours is held, and has not been sent.';
   world.clock.set(store.at('21:00'));
-  await (await newTexter(world, store)).reply('See you tomorrow');
-  expect((await ask(store.rep, 'what did dana say')).answerText).toBe(
-    'Dana Whitfield: Our latest text is held, and has not been sent.',
+  const dana = await newTexter(world, store);
+  await dana.reply('See you tomorrow');
+  expect(await says('what did dana say')).toBe(`Dana Whitfield: ${held}`);
+  expect(await says("who hasn't replied to me")).toBe(
+    'We wrote last, whole store: 1 conversation. In 1 of these, our text has not reached them.',
   );
+  await dana.says('Hello?');
+  expect(await says('did my text to dana go out')).toBe(
+    `Dana Whitfield: The last text was theirs, just now. ${held}`,
+  );
+  expect(await says('any held or failed texts')).toMatch(
+    /: 1 conversation \(1 held, 0 queued, 0 failed\)\.$/,
+  );
+  await store.run(({ db }) =>
+    db
+      .update(messages)
+      .set({ status: 'failed', flagged: true })
+      .where(eq(messages.status, 'held')),
+  );
+  expect(await says('has dana replied')).toContain('A text of ours failed.');
+});
+
+test('a customer with only an email is found by it, and gets no draft', async () => {
+  const store = await world.newStore({ assistantEnabled: true });
+  const email = 'due.today@example.com';
+  await store.addCustomer({ name: 'Ines Roy', phone: null, email });
+  for (const [question, says] of [
+    [`who is ${email}?`, 'Ines Roy: Equity'],
+    ["ines's number", 'No number is recorded.'],
+    ['text ines', 'no mobile number, so there is no draft'],
+  ]) {
+    expect((await ask(store.rep, question)).answerText).toContain(says);
+  }
 });
 
 test('a turn is stored, and a refused question is not', async () => {

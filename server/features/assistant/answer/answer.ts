@@ -3,10 +3,11 @@ import type { UserContext } from '../../../platform/context';
 import type { Question } from '../understand/question';
 import { answerCustomer } from './customer';
 import { answerDraft, NEVER_SENDS } from './draft';
-import { answerList, answerWaiting } from './lists';
+import { answerList } from './lists';
 import { findNamed, isOnePerson, whichCustomer } from './names';
 import { quoted, type Reply } from './reply';
-import { answerVehicles } from './vehicles';
+import { answerWaiting } from './texts';
+import { answerAlternatives, answerVehicles } from './vehicles';
 
 const ABILITIES =
   'I can tell you who to work, a day’s appointments and follow-ups, who is waiting for a reply, what is in stock, and a customer’s equity, outlook or next appointment. I can also draft a follow-up or a reminder.';
@@ -30,6 +31,8 @@ async function replyTo(
       return answerWaiting(context, question);
     case 'vehicles':
       return answerVehicles(context, question);
+    case 'alternatives':
+      return answerAlternatives(context, question);
     case 'customer':
     case 'draft': {
       const match = await findNamed(context, question.names);

@@ -1,9 +1,7 @@
 import type { CustomerRecord } from '../../../../core/api/customerDetail';
-import type { Conversation } from '../../../../core/api/inbox';
 import { equityOf, isStale, unknownEquityLabel } from '../../../../core/equity';
 import { exactDollarsLabel } from '../../../../core/money';
 import { phoneLabel, vehicleLabel } from '../../../../core/names';
-import type { MessageStatus } from '../../../../core/terms';
 import { agoLabel } from '../../../../core/time';
 import { OUTLOOK_WORDING } from '../../../../core/worklist/score';
 import type { StoreContext, UserContext } from '../../../platform/context';
@@ -21,6 +19,7 @@ import {
 } from './facts';
 import { cardOf } from './names';
 import { fallsIn, whenWords, type Reply } from './reply';
+import { threadWords } from './texts';
 
 /** As opening the customer's screen would show it, fresh valuation included. */
 export async function recordFor(
@@ -75,29 +74,6 @@ function equityWords({ now }: StoreContext, { trade }: CustomerRecord): string {
   } was valued at ${exactDollarsLabel(valuation)}${age ?? ''}${owed}.`;
 }
 
-const UNSENT_WORDS: Partial<Record<MessageStatus, string>> = {
-  held: 'Our latest text is held, and has not been sent.',
-  queued: 'Our latest text is queued, and has not been sent.',
-  failed: 'Our latest text failed.',
-};
-
-function replyWords(
-  { now }: StoreContext,
-  thread: Conversation | null,
-): string {
-  if (!thread) {
-    return 'No texts either way.';
-  }
-  const unsent = thread.replyStatus && UNSENT_WORDS[thread.replyStatus];
-  if (unsent && thread.lastDirection === 'out') {
-    return unsent;
-  }
-  const whose = thread.lastDirection === 'in' ? 'theirs' : 'ours';
-  return `The last text was ${whose}, ${agoLabel(
-    now - Date.parse(thread.lastMessageAt),
-  )}.${unsent ? ` ${unsent}` : ''}`;
-}
-
 export async function answerCustomer(
   context: UserContext,
   { topics, when }: CustomerQuestion,
@@ -110,7 +86,7 @@ export async function answerCustomer(
       ? await readConversation(context, record.conversationId)
       : null;
   const facts: Record<Topic, string> = {
-    reply: replyWords(context, thread),
+    reply: await threadWords(context, thread),
     equity: equityWords(context, record),
     outlook: `${OUTLOOK_WORDING[record.approvalOutlook]}, credit tier ${
       record.creditTier

@@ -1,13 +1,11 @@
-import { uniqBy } from 'es-toolkit';
+import { capitalize, uniqBy } from 'es-toolkit';
 import type { CustomerCard } from '../../../../core/api/assistant';
 import type { WorklistRow } from '../../../../core/api/worklist';
 import { can } from '../../../../core/permissions';
-import { ageLabel } from '../../../../core/time';
 import { appointmentsOf } from '../../../../core/worklist/row';
 import type { UserContext } from '../../../platform/context';
-import { listConversations } from '../../inbox/conversations';
 import { worklistFor } from '../../worklist/worklist';
-import type { ListQuestion, WaitingQuestion } from '../understand/question';
+import type { ListQuestion } from '../understand/question';
 import { heading, isWanted } from './narrowing';
 import { capNotice, countOf, fallsIn, MAX_CARDS, type Reply } from './reply';
 
@@ -49,7 +47,7 @@ function listReply(
 
 const LIST_NOUNS = {
   all: 'Worklist',
-  appointments: 'Worklist',
+  appointments: 'Appointments',
   leads: 'Leads',
   followUps: 'Follow-ups',
 };
@@ -65,7 +63,9 @@ function worklistReply(
     ({ row }) => (row.done !== null) === question.done,
   );
   const others = rows.length - wanted.length;
-  const noun = LIST_NOUNS[question.filter.type];
+  const noun =
+    capitalize(question.anyTypes.map(type => LIST_NOUNS[type]).join(' and ')) ||
+    LIST_NOUNS[question.filter.type];
   const state = question.done
     ? 'done'
     : `to work${others ? `, and ${others} done` : ''}`;
@@ -145,35 +145,4 @@ export async function answerList(
   const reply =
     question.kind === 'worklist' ? worklistReply : appointmentsReply;
   return reply(context, question, await rowsFor(context, question));
-}
-
-const SCOPE_WORDS = {
-  store: 'whole store',
-  mine: 'your customers',
-  unassigned: 'unassigned',
-};
-
-export async function answerWaiting(
-  context: UserContext,
-  { scope }: WaitingQuestion,
-): Promise<Reply> {
-  const { items, total } = await listConversations(context, {
-    segment: 'waiting',
-    scope,
-  });
-  const shown = items.slice(0, MAX_CARDS);
-  const since = items[0]?.waitingSince;
-  return {
-    sentences: [
-      `Waiting on us, ${SCOPE_WORDS[scope]}: ${countOf(
-        total,
-        'conversation',
-      )}.`,
-      since
-        ? `The longest wait is ${ageLabel(context.now - Date.parse(since))}.`
-        : false,
-      capNotice(shown.length, total, 'the Inbox'),
-    ],
-    cards: shown.map(row => ({ type: 'conversation', ...row })),
-  };
 }

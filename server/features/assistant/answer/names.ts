@@ -1,13 +1,9 @@
-import { and, inArray } from 'drizzle-orm';
-import { range, windowed } from 'es-toolkit';
 import type { CustomerCard } from '../../../../core/api/assistant';
 import type { Contact, Customer } from '../../../../core/api/customers';
 import { matchKey } from '../../../../core/names';
 import { can } from '../../../../core/permissions';
 import type { UserContext } from '../../../platform/context';
-import { customers } from '../../../platform/db/tables/customers';
-import { searchCustomers, visibleIn } from '../../customers/search';
-import { isFiller, plain } from '../understand/words';
+import { searchCustomers } from '../../customers/search';
 import { MAX_CARDS, quoted, type Reply } from './reply';
 
 const MAX_NAMES_TRIED = 3;
@@ -25,17 +21,18 @@ export function cardOf({ id, name, phone }: Contact): CustomerCard {
 }
 
 /** Speech leaves out the apostrophe of "Dana's". */
-function withOrWithoutS(phrase: string): string[] {
+export function withOrWithoutS(phrase: string): string[] {
   return [...new Set([phrase, phrase.replace(/(?<=..)s$/, '')])];
 }
 
 /** A whole name, so that "Dan" is never taken for Dana. */
 function isCalled(
-  { firstName, lastName, phone }: Contact,
+  { firstName, lastName, phone, email }: Customer,
   said: string,
 ): boolean {
   const key = matchKey(said);
   return (
+    said === email ||
     [firstName, lastName, firstName + lastName, lastName + firstName].some(
       name => matchKey(name) === key,
     ) ||
@@ -90,45 +87,6 @@ export async function findNamed(
     }
   }
   return null;
-}
-
-const LONGEST_NAME = 4;
-
-/** The whole names, of customers whom the user may see, that a question holds. */
-export async function wholeNamesIn(
-  context: UserContext,
-  question: string,
-): Promise<string[]> {
-  const words = question
-    .split(/['’]s\b|[^\p{L}\p{M}'’]+/u)
-    .map(matchKey)
-    .filter(Boolean);
-  const keys = range(2, LONGEST_NAME + 1)
-    .flatMap(length => windowed(words, length))
-    .flatMap(phrase => withOrWithoutS(phrase.join('')));
-  const named = await context.db
-    .selectDistinct({
-      firstName: customers.firstName,
-      lastName: customers.lastName,
-    })
-    .from(customers)
-    .where(
-      and(visibleIn(context, customers), inArray(customers.firstLastKey, keys)),
-    );
-  return named.map(({ firstName, lastName }) => `${firstName} ${lastName}`);
-}
-
-/** The words that are a customer's first or last name, though they mean something too. */
-export async function singleNamesIn(
-  context: UserContext,
-  question: string,
-): Promise<string[]> {
-  const words = plain(question).split(' ');
-  const possible = words.filter(
-    (word, at) => !isFiller(word) || ['s', undefined].includes(words[at + 1]),
-  );
-  const match = await findNamed(context, possible.reverse());
-  return match ? [match.said] : [];
 }
 
 export function isOnePerson(

@@ -40,6 +40,7 @@ export function isWanted(
     equityLimits,
     received,
     alsoTypes,
+    anyTypes,
     overdue,
     when,
   }: ListQuestion,
@@ -56,6 +57,8 @@ export function isWanted(
   return (
     passesFilter(row, filter) &&
     alsoTypes.every(type => passesFilter(row, { ...filter, type })) &&
+    (anyTypes.length === 0 ||
+      anyTypes.some(type => passesFilter(row, { ...filter, type }))) &&
     (!overdue ||
       (!!row.followUp && row.followUp.date < storeDate(now, store.timezone))) &&
     (outlooks.length === 0 || outlooks.includes(row.approvalOutlook)) &&

@@ -52,9 +52,9 @@ export function whenWords(
   { dates, hours }: When,
 ): string {
   const days =
-    dates.length > 1
+    dates.length > 2
       ? `from ${dateLabel(dates[0])} to ${dateLabel(dates[dates.length - 1])}`
-      : dates[0] && dayWords(context, dates[0]);
+      : dates.map(date => dayWords(context, date)).join(' and ');
   return [days, hours?.label].filter(Boolean).join(' ');
 }
 

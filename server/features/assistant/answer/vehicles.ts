@@ -1,8 +1,13 @@
+import { uniqBy } from 'es-toolkit';
 import { dollarsLabel, groupDigits } from '../../../../core/money';
 import type { StoreContext } from '../../../platform/context';
 import { findVehicles } from '../../inventory/inventory';
 import type { Bound } from '../../inventory/search';
-import type { VehicleKind, VehicleQuestion } from '../understand/question';
+import type {
+  AlternativesQuestion,
+  VehicleKind,
+  VehicleQuestion,
+} from '../understand/question';
 import { capNotice, countOf, MAX_CARDS, quoted, type Reply } from './reply';
 
 const AMOUNT_WORDS = {
@@ -48,9 +53,10 @@ export function kindWords({ make, model }: VehicleKind): string {
 export async function answerVehicles(
   context: StoreContext,
   question: VehicleQuestion,
+  size = MAX_CARDS,
 ): Promise<Reply> {
   const { kinds, bounds, years, status, order, terms } = question;
-  const paging = { size: MAX_CARDS, order: order ?? 'lowestPrice' };
+  const paging = { size, order: order ?? 'lowestPrice' };
   const known: string[] = [];
   const missing: string[] = [];
   const finds = async (q: string) =>
@@ -84,5 +90,24 @@ export async function answerVehicles(
     ],
     cards: items.map(vehicle => ({ type: 'vehicle', ...vehicle })),
     unused,
+  };
+}
+
+export async function answerAlternatives(
+  context: StoreContext,
+  { sides }: AlternativesQuestion,
+): Promise<Reply> {
+  const replies: Reply[] = [];
+  for (const side of sides) {
+    const share = Math.floor(MAX_CARDS / sides.length);
+    replies.push(await answerVehicles(context, side, share));
+  }
+  return {
+    sentences: replies.flatMap(({ sentences }) => sentences),
+    cards: uniqBy(
+      replies.flatMap(({ cards = [] }) => cards),
+      card => card.id,
+    ),
+    unused: [...sides, ...replies].flatMap(({ unused = [] }) => unused),
   };
 }

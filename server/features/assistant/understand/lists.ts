@@ -3,7 +3,7 @@ import { matchKey } from '../../../../core/names';
 import type { RowType } from '../../../../core/worklist/filters';
 import { OUTCOMES, takeEquityLimits, takeTiers } from './conditions';
 import type { Question, Setting } from './question';
-import { datesFrom, takeDate, takeWeek, takeWhen } from './when';
+import { datesFrom, takeDates, takeWeek, takeWhen } from './when';
 import type { Words } from './words';
 
 export const APPOINTMENT =
@@ -16,6 +16,10 @@ const WORK =
   /work(ing)?|call(ing)?|contact|text|chase|focus|start|talk|reach out|first|next|best|hot(test)?|top|left/;
 const WORKLIST =
   /work ?list|(my|the|s) (list|day)|priorit(y|ies|ize)|prospects?|agenda|plate/;
+
+const TYPES = '(?:leads|appointments|appts|follow ?ups)';
+/** Either will do, unlike in "leads with appointments". */
+const SEVERAL_TYPES = `(?<!both )${TYPES} (?:(?:and|or|plus) )(?:(?:my|new|any) )*${TYPES}`;
 
 const RECEIVED = {
   overnight: /over ?night|(since )?last night/,
@@ -56,6 +60,7 @@ export function readList(words: Words, setting: Setting): Question | null {
   const mine = words.has(
     /my (own |next )?(appointments?|appts?|leads|customers|follow ?ups)|do i have/,
   );
+  const severalTypes = words.has(SEVERAL_TYPES);
   const limit = words.take(/(?:top|first|best) ([1-9]\d?)/)?.[1];
   const leads = words.takeAll(/(new |fresh )?leads?/).length > 0;
   const overdue = words.takeAll(/overdue|past due|late(?= follow)/).length > 0;
@@ -76,11 +81,16 @@ export function readList(words: Words, setting: Setting): Question | null {
       words
         .rest()
         .every(run => /^((next|last|remaining) ?)?(week(end)?)?$/.test(run)));
-  const [type = 'all', ...alsoTypes] = compact<RowType | false>([
+  const types = compact<RowType | false>([
     leads && 'leads',
     followUps && 'followUps',
     visits && 'appointments',
   ]);
+  const anyTypes = severalTypes ? types : [];
+  const [type = 'all', ...alsoTypes] = severalTypes ? [] : types;
+  if (severalTypes) {
+    words.takeOr();
+  }
   const kind = type === 'appointments' ? 'appointments' : 'worklist';
   const when =
     kind === 'appointments'
@@ -88,7 +98,7 @@ export function readList(words: Words, setting: Setting): Question | null {
       : {
           dates:
             (followUps && takeWeek(words, setting.today)) ||
-            takeDate(words, setting.today),
+            takeDates(words, setting.today),
         };
   const unassigned = words.take(/unassigned/) !== null;
   const owner = unassigned
@@ -135,7 +145,7 @@ export function readList(words: Words, setting: Setting): Question | null {
   const onlyADay = when.dates.length > 0 && unused.length === 0;
   if (
     !(
-      type !== 'all' ||
+      types.length > 0 ||
       named ||
       filtered ||
       open ||
@@ -171,25 +181,8 @@ export function readList(words: Words, setting: Setting): Question | null {
       unused,
     },
     alsoTypes,
+    anyTypes,
     overdue,
     limit: limit ? Number(limit) : undefined,
   };
-}
-
-const WAITING =
-  /waiting|waited|unanswered|unread|inbox|pending (repl(y|ies)|texts?|messages?)|(needs?|owe) (a |an |my )?(repl(y|ies)|response|answer|text)|(reply|respond|get back) to|(text|write|get|got|wrote)( me| us)? back|texted|replied|responded|missed|(new|any) (texts|messages)|(havent|hasnt|not|didnt)( i| we| been)? (answer(ed)?|(replied|responded|gotten back) to)/;
-
-export function readWaiting(words: Words): Question | null {
-  const mine = words.has(
-    /my (customers|people|texts)|mine|(on|for|from|text|texted) me/,
-  );
-  if (words.takeAll(WAITING).length === 0) {
-    return null;
-  }
-  const unassigned = words.take(/unassigned/);
-  words.takeAll(
-    /repl(y|ies)|responses?|answers?|texts?|messages?|conversations?|hear|back|longest|oldest|yet|mine|check/,
-  );
-  const scope = unassigned ? 'unassigned' : mine ? 'mine' : 'store';
-  return { kind: 'waiting', scope, unused: words.rest() };
 }

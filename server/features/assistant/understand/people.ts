@@ -76,7 +76,7 @@ const TOPICS = {
     `${OUTCOMES.no_show.source}|${OUTCOMES.showed.source}|last (appointment|appt|visit)`,
   ),
   followUp: new RegExp(`(next )?(${FOLLOW_UP.source})( due| date)?`),
-  appointment: new RegExp(`(next )?(${APPOINTMENT.source})( next)?`),
+  appointment: new RegExp(`(next )?(${APPOINTMENT.source})( next(?! week))?`),
   phone: /(phone|cell|mobile)( number)?|(?<!stock )number/,
   email: /e ?mail( address)?/,
   reply: /say|said|(last|latest) (text|message)/,

@@ -1,5 +1,5 @@
 import type { StockedMake } from '../../../../core/api/inventory';
-import type { InboxScope, Outlook } from '../../../../core/terms';
+import type { InboxScope, Outlook, Segment } from '../../../../core/terms';
 import type {
   RowType,
   WorklistFilter,
@@ -45,6 +45,8 @@ export interface ListQuestion {
   owner?: Person;
   /** What a row must be besides `filter.type`, as in "leads with appointments". */
   alsoTypes: RowType[];
+  /** A row may be any of these, as in "leads and appointments". */
+  anyTypes: RowType[];
   /** Only follow-ups from before today. */
   overdue: boolean;
   /** Done rows instead of open ones. */
@@ -61,6 +63,8 @@ export interface ListQuestion {
 export interface WaitingQuestion {
   kind: 'waiting';
   scope: InboxScope;
+  /** The inbox's segment, or the conversations with a text that has not left. */
+  among: Segment | 'unsent';
 }
 
 export interface VehicleQuestion {
@@ -74,6 +78,12 @@ export interface VehicleQuestion {
   terms: string[];
   /** Whether a term that nothing matches leaves something worth showing. */
   termsOptional: boolean;
+}
+
+/** "A 2020 RAV4 or a 2019 CR-V": each side has conditions of its own. */
+export interface AlternativesQuestion {
+  kind: 'alternatives';
+  sides: (VehicleQuestion & { unused: string[] })[];
 }
 
 export type Topic =
@@ -112,6 +122,7 @@ export type Question = (
   | ListQuestion
   | WaitingQuestion
   | VehicleQuestion
+  | AlternativesQuestion
   | CustomerQuestion
   | DraftQuestion
   | { kind: 'send' | 'change' | 'help' | 'unknown' }

@@ -17,6 +17,7 @@ const SAME_AS: [RegExp, string][] = [
   [/\btonight\b/g, 'today evening'],
   [/\b(before|after) lunch\b/g, '$1 noon'],
   [/\b(?<!follow )ups\b/g, 'leads'],
+  [/\bmissed(?= follow)|(?<=follow ?ups (i |we )?)missed\b/g, 'overdue'],
   [/\bon the books\b/g, 'booked'],
   [/\b(hit(ting)? up|ring|phone up)\b/g, 'call'],
   [/\b(?<=get (\S+ ){1,2})bought\b/g, 'approved'],
@@ -24,7 +25,7 @@ const SAME_AS: [RegExp, string][] = [
   [/\b(good|great|strong|solid|prime) credit\b/g, 'tier a or b'],
   [/\b((bad|poor|rough|weak) credit|sub ?prime( credit)?)\b/g, 'tier c or d'],
   [
-    /\b(no ?show(s|ed)?|(didnt|did not|never) (show(ed)?|come|came|make it)( up| in)?|missed (their|his|her|an|the) appointments?)\b/g,
+    /\b(no ?show(s|ed)?|(didnt|did not|never) (show(ed)?|come|came|make it)( up| in)?|missed ((their|his|her|an|the) )?(appointment|appt)s?)\b/g,
     'noshow',
   ],
   [

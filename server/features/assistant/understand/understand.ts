@@ -1,6 +1,7 @@
-import { readList, readWaiting } from './lists';
+import { readList } from './lists';
 import { readChange, readCustomer, readDraft, readSend } from './people';
 import type { Question, Setting, Topic } from './question';
+import { readWaiting } from './texts';
 import { readVehicles } from './vehicles';
 import { Words } from './words';
 
@@ -13,9 +14,15 @@ const NEGATION =
 /** Their words can as well be about the lot: "miles", "looking for". */
 const LOOSE_TOPICS: Topic[] = ['trade', 'interest', 'reply'];
 
+function leftOver(question: Question): string[] {
+  if (question.kind === 'alternatives') {
+    return question.sides.flatMap(leftOver);
+  }
+  return question.kind === 'vehicles' ? question.terms : question.unused;
+}
+
 function unlessNegated(question: Question | null): Question | null {
-  const left =
-    question?.kind === 'vehicles' ? question.terms : question?.unused;
+  const left = question && leftOver(question);
   const unused = left?.filter(run => NEGATION.test(run)) ?? [];
   return unused.length > 0 ? { kind: 'unknown', unused } : question;
 }
@@ -67,7 +74,9 @@ export function understand(text: string, setting: Setting): Question {
   if (surelyPerson) {
     return person;
   }
-  const whollyRead = general.kind === 'vehicles' && general.terms.length === 0;
+  const whollyRead =
+    general.kind === 'alternatives' ||
+    (general.kind === 'vehicles' && general.terms.length === 0);
   return whollyRead || person.names.length === 0
     ? general
     : { ...person, otherwise: general };

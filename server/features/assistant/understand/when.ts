@@ -18,7 +18,7 @@ const twoDigits = (value: number | null): string =>
   String(value).padStart(2, '0');
 
 /** One store date, or none. A weekday is the coming one, unless said of the past. */
-export function takeDate(words: Words, today: string): string[] {
+function takeDate(words: Words, today: string): string[] {
   const bareDay = words.has(/the \d\d?(st|nd|rd|th)(?! of)/);
   const shown = words.text.replace(TIMES, time => '|'.repeat(time.length));
   // chrono reckons in this machine's zone, so it is handed the store's date there.
@@ -45,6 +45,16 @@ export function takeDate(words: Words, today: string): string[] {
   return bareDay ? takeDayOfMonth(words, today) : [];
 }
 
+/** The days named, as in "Thursday or Friday". */
+export function takeDates(words: Words, today: string): string[] {
+  const first = takeDate(words, today);
+  const second = words.has(/\| (and|or)/) ? takeDate(words, today) : [];
+  if (second.length > 0) {
+    words.takeOr();
+  }
+  return [...new Set([...first, ...second])].sort();
+}
+
 function giveBack(words: Words, text: string): string[] {
   words.text += ` | ${text}`;
   return [];
@@ -64,6 +74,10 @@ export function datesFrom(first: string, count: number): string[] {
 
 /** Weeks run from Monday to Sunday. */
 export function takeWeek(words: Words, today: string): string[] | undefined {
+  const days = words.take(/next ([1-9]|1[0-4]) days/)?.[1];
+  if (days) {
+    return datesFrom(today, Number(days) + 1);
+  }
   const [, which, span] =
     (!words.has(/(mon|tues|wednes|thurs|fri|satur|sun)day/) &&
       words.take(/(this|the|next|last) (week|weekend)/)) ||
@@ -79,8 +93,25 @@ export function takeWeek(words: Words, today: string): string[] | undefined {
   return span === 'week' ? week : week.slice(5);
 }
 
+/** As HH:MM, and in words. With no AM or PM, it is a time at which a store is open. */
+function timeOf([hour, minute, said]: string[]): [string, string] {
+  const pm = said === 'pm' || (said !== 'am' && Number(hour) % 12 < 8);
+  return [
+    `${twoDigits((Number(hour) % 12) + (pm ? 12 : 0))}:${minute ?? '00'}`,
+    `${hour}${minute ? `:${minute}` : ''} ${pm ? 'PM' : 'AM'}`,
+  ];
+}
+
 function takeHours(words: Words): When['hours'] {
   words.text = words.text.replace(/\bnoon\b/, '12 pm');
+  const span = words.take(
+    `(?:between|from|after) ${CLOCK} (?:and before|and|to|until) ${CLOCK}`,
+  );
+  if (span) {
+    const [from, first] = timeOf(span.slice(1));
+    const [to, last] = timeOf(span.slice(4));
+    return { from, to: `${to}:59`, label: `between ${first} and ${last}` };
+  }
   const match =
     words.take(`(at|before|after) ${CLOCK}`) ??
     words.take(`()(?=[\\d:]+ ?(?:am|pm|oclock))${CLOCK}`);
@@ -89,24 +120,20 @@ function takeHours(words: Words): When['hours'] {
     const [from, to] = PARTS_OF_DAY[part ?? ''] ?? [];
     return part ? { from, to, label: `in the ${part}` } : undefined;
   }
-  const [, word, hour, minute, said] = match;
-  // With no AM or PM, it is a time at which a store is open.
-  const pm = said === 'pm' || (said !== 'am' && Number(hour) % 12 < 8);
-  const hours = twoDigits((Number(hour) % 12) + (pm ? 12 : 0));
-  const clock = `${hours}:${minute ?? '00'}`;
-  const label = `${word || 'at'} ${hour}${minute ? `:${minute}` : ''} ${
-    pm ? 'PM' : 'AM'
-  }`;
+  const [, word, , minute] = match;
+  const [clock, said] = timeOf(match.slice(2));
+  const label = `${word || 'at'} ${said}`;
   if (word === 'before' || word === 'after') {
     return word === 'before'
       ? { from: '00:00', to: clock, label }
       : { from: `${clock}:01`, to: '24:00', label };
   }
-  return { from: clock, to: `${hours}:${minute ?? '59'}:59`, label };
+  const to = `${clock.slice(0, 2)}:${minute ?? '59'}:59`;
+  return { from: clock, to, label };
 }
 
 /** The days and hours that an appointment is asked for. No dates if none are said. */
 export function takeWhen(words: Words, today: string): When {
   const hours = takeHours(words);
-  return { dates: takeWeek(words, today) ?? takeDate(words, today), hours };
+  return { dates: takeWeek(words, today) ?? takeDates(words, today), hours };
 }

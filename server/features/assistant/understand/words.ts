@@ -5,7 +5,7 @@ import { withoutSlang } from './slang';
 /** Words that never narrow an answer, so leaving them out drops nothing. */
 const FILLER = new Set(
   `a about all am an and any anybody anyone anything are at be been buyer buyers can could
-  current currently customer customers d did do does else everybody everyone everything few find
+  current currently customer customers d did do does either else everybody everyone everything few find
   folks for from get give going gonna got had has have hello her here hey hi him his how i in is it
   just know let like list ll look looking m many me much my need needs now of ok okay on ones or
   our people please pull quick re right s search see should show so some somebody someone something
@@ -17,7 +17,9 @@ const FILLER = new Set(
 );
 
 /** Filler that is also a family name: "Linh Do" must never be cut to "Linh". */
-const SURNAMES = new Set('an do guy he her lady so still um yo'.split(' '));
+const SURNAMES = new Set(
+  'an can do guy he her lady so still to um yo you'.split(' '),
+);
 
 /** Lower case, unpunctuated and with numbers as digits, however it was put. */
 export function plain(question: string): string {
@@ -25,6 +27,8 @@ export function plain(question: string): string {
     .normalize('NFKD')
     .toLowerCase()
     .replace(/\p{M}/gu, '')
+    .replace(/(?<!\S)['‘’]([012]\d)\b/g, '20$1')
+    .replace(/(?<=(?<![\d/])20\d\d)\/(?=20\d\d\b)/g, ' or ')
     .replace(/['’](s|d|m|ll|re|ve)\b/g, ' $1')
     .replace(/['’]|(?<=\d),(?=\d{3}\b)|(?<=\b[ap])\.(?=m\b)/g, '')
     .replace(
@@ -123,7 +127,8 @@ export class Words {
       counts(words[at - 1]) &&
       // "Text Dana her price" and "write Tom an email" name nobody more.
       (['s', undefined].includes(words[at + 1]) ||
-        (words[at + 1] === '|' && !/^(her|an|still)$/.test(words[at]))) &&
+        (words[at + 1] === '|' &&
+          !/^(her|an|still|to|can|you)$/.test(words[at]))) &&
       !this.has(/does|did/);
     const joinsTwo = (at: number) =>
       keepOr &&
