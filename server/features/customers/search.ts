@@ -1,6 +1,6 @@
 import { and, asc, eq, inArray, sql, type SQL } from 'drizzle-orm';
 import type { PgColumn } from 'drizzle-orm/pg-core';
-import { difference } from 'es-toolkit';
+import { difference, groupBy } from 'es-toolkit';
 import { z } from 'zod';
 import { id, text, type Page } from '../../../core/api/common';
 import {
@@ -61,18 +61,31 @@ function past(
     : sql`${column} >= ${after[1]} and (${column}, ${customers.id}) > (${after[1]}, ${after[2]})`;
 }
 
-/** The next page and one more, with a count. No index is read past MAX_COUNTED. */
+/** One tier's matches, in order. Its indexes are read side by side, only as far as needed. */
+function tierMatches(ranges: Range[], after: Position | null): SQL {
+  const scans = ranges.map(range => {
+    const { tier, column, condition } = range;
+    return sql`(
+      select ${tier}::int as tier, ${column} as key, ${customers.id} as match_id
+      from ${customers} where ${and(condition, past(range, after))}
+      order by 2, 3 limit ${MAX_COUNTED})`;
+  });
+  const all = sql.join(scans, sql` union all `);
+  return sql`select * from (${all}) scans order by key, match_id`;
+}
+
+/** The next page and one more, with a count. Reading stops at MAX_COUNTED matches. */
 function nextMatches(ranges: Range[], after: Position | null): SQL {
-  const scans = ranges.map(
-    range => sql`(
-      select ${range.tier}::int as tier, ${range.column} as key, ${
-      customers.id
-    } as match_id
-      from ${customers} where ${and(range.condition, past(range, after))}
-      order by 2, 3 limit ${MAX_COUNTED})`,
+  const [best, ...lesser] = Object.values(
+    groupBy(ranges, ({ tier }) => tier),
+  ).map(tier => tierMatches(tier, after));
+  const counted = lesser.reduce(
+    (earlier, tier) => sql`
+      with earlier as (${earlier}) select * from earlier
+      union all (${tier} limit ${MAX_COUNTED} - (select count(*) from earlier))`,
+    sql`${best} limit ${MAX_COUNTED}`,
   );
-  return sql`(select *, least(count(*) over (), ${MAX_COUNTED})::int as total
-    from (${sql.join(scans, sql` union all `)}) scans
+  return sql`(select *, (count(*) over ())::int as total from (${counted}) counted
     order by 1, 2, 3 limit ${PAGE_SIZE + 1}) matches`;
 }
 
