@@ -68,7 +68,8 @@ async function moveCustomers(
   const moved = await db
     .update(customers)
     .set({ assignedUserId: ownerId })
-    .where(inArray(customers.id, leaving))
+    // Given an array, the planner looks each up and does not read the whole table.
+    .where(sql`${customers.id} = any(array${leaving})`)
     .returning({ id: customers.id });
   await db.rows(
     `insert into notes (dealership_id, customer_id, author_user_id, body, created_at)

@@ -63,3 +63,48 @@ test('a request with any fault moves nobody', async () => {
   ]);
   expect(await rowsOf(rep)).toBe(3);
 });
+
+test('one statement that gives several owners copies each to the right records', async () => {
+  const store = await world.newStore();
+  const owners = [store.otherRep.id, null, store.rep.id];
+  const ids = [];
+  for (const name of ['Ann', 'Bo', 'Cy']) {
+    const appointments = [{ startsAt: store.at('15:00') }];
+    const { id, phone } = await store.addCustomer({
+      name,
+      leads: [{}],
+      appointments,
+    });
+    await world.carrier.receive({
+      from: phone,
+      to: store.smsNumber,
+      body: 'Hi',
+    });
+    await store.rep.put(`/worklist/2027-01-06/done/${id}`, {
+      followUp: { date: '2027-01-20' },
+    });
+    ids.push(id);
+  }
+  await store.run(async ({ db }) => {
+    await db.rows(
+      `update customers set assigned_user_id = ($2::uuid[])[array_position($1::uuid[], id)]`,
+      [ids, owners],
+    );
+    for (const table of [
+      'appointments',
+      'leads',
+      'work_marks',
+      'conversations',
+      'follow_ups',
+    ]) {
+      const copies = await db.rows(
+        `select assigned_user_id as id from ${table} order by array_position($1::uuid[], customer_id)`,
+        [ids],
+      );
+      expect(
+        copies.map(({ id }) => id),
+        table,
+      ).toEqual(owners);
+    }
+  });
+});

@@ -1,15 +1,6 @@
 -- A follow-up carries a copy of its customer's owner, as appointments do.
 CREATE TRIGGER copy_owner BEFORE INSERT OR UPDATE OF customer_id ON follow_ups FOR EACH ROW EXECUTE FUNCTION copy_owner();
 --> statement-breakpoint
-CREATE FUNCTION move_follow_up() RETURNS trigger LANGUAGE plpgsql AS $$
-BEGIN
-  UPDATE follow_ups SET assigned_user_id = NEW.assigned_user_id WHERE customer_id = NEW.id;
-  RETURN NULL;
-END $$;
---> statement-breakpoint
-CREATE TRIGGER move_follow_up AFTER UPDATE OF assigned_user_id ON customers FOR EACH ROW
-WHEN (OLD.assigned_user_id IS DISTINCT FROM NEW.assigned_user_id) EXECUTE FUNCTION move_follow_up();
---> statement-breakpoint
 
 -- An appointment that moves, is restored or is marked no-show after Done needs following up again.
 CREATE FUNCTION follow_up_again() RETURNS trigger LANGUAGE plpgsql AS $$
