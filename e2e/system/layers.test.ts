@@ -4,7 +4,7 @@ import { expect, test } from 'vitest';
 const eslint = new ESLint();
 
 async function faultsOf(filePath, imported) {
-  const source = `export * from '${imported}';\n`;
+  const source = `import { part } from '${imported}';\n\nexport default part;\n`;
   const [{ messages }] = await eslint.lintText(source, { filePath });
   return messages.map(({ ruleId }) => ruleId);
 }

@@ -29,7 +29,7 @@ const notADate = (): BadRow =>
 function parsed(
   text: string,
   ...needs: chrono.Component[]
-): chrono.ParsedComponents {
+): chrono.ParsedResult['start'] {
   const [result] = chrono.strict.parse(text);
   const whole = result?.text === text && !result.end;
   if (!whole || !needs.every(part => result.start.isCertain(part))) {
