@@ -105,6 +105,7 @@ test('a resend after 31 s kills the first code, and restarts the countdown', asy
   // One jump with no ticks between, as after a trip to the mail app.
   await browser.passTime(31 * SECOND);
   const second = await resend();
+  await phone.page.reload();
   await phone.text(/^Resend in 0:\d\d$/).waitFor();
 
   await boxes.fill(code);

@@ -17,7 +17,6 @@ import { codeDigits } from '../../utils/codeDigits';
 interface CodeForm {
   code: string;
   status: 'typing' | 'checking' | 'resending';
-  /** There may be an older mail, whose code no longer works. */
   severalMails: boolean;
   error?: string;
   /** The server did not check the digits, so they are kept for another try. */
@@ -31,8 +30,7 @@ export function useCodeEntry(email: string): CodeForm {
   const [code, setCode] = useState('');
   const [status, setStatus] = useState<CodeForm['status']>('typing');
   const [error, setError] = useState<string>();
-  const [severalMails, setSeveralMails] = useState(false);
-  const retryKey = useCodeRequest(request => request?.retryKey);
+  const { retryKey, severalMails = false } = useCodeRequest() ?? {};
 
   async function attempt(
     during: CodeForm['status'],
@@ -80,9 +78,8 @@ export function useCodeEntry(email: string): CodeForm {
     retry: () => check(code),
     resend: () =>
       attempt('resending', async () => {
-        const { limit } = await sendCode(email);
+        await sendCode(email);
         setCode('');
-        setSeveralMails(limit !== 'locked');
       }),
   };
 }

@@ -6,12 +6,14 @@ import { MINUTE, SECOND } from '../../../core/time';
 import { reportError } from '../device/crashReports';
 import { requestCode } from './account';
 
-export interface CodeRequestState {
+interface CodeRequestState {
   email: string;
   askedAt: number;
   /** Why the server made no new code, if it made none. */
   limit: CodeLimit | null;
   resendAt: number;
+  /** There may be an older mail, whose code no longer works. */
+  severalMails: boolean;
   /** Lets the right code be tried again when its response is lost. */
   retryKey: string;
 }
@@ -22,21 +24,22 @@ const RECORD = 'code-request';
 /** The latest request for a code, for as long as Code entry is open. */
 export const useCodeRequest = create<CodeRequestState | null>(() => null);
 
-export async function sendCode(email: string): Promise<CodeRequestState> {
+export async function sendCode(email: string): Promise<void> {
   const { limit, waitSeconds } = await requestCode(email);
   const askedAt = Date.now();
+  const earlier = useCodeRequest.getState();
   const request = {
     email,
     askedAt,
     limit,
     resendAt: askedAt + waitSeconds * SECOND,
-    retryKey: useCodeRequest.getState()?.retryKey ?? newId(),
+    severalMails: earlier?.email === email && limit !== 'locked',
+    retryKey: earlier?.retryKey ?? newId(),
   };
   await AsyncStorage.setItem(RECORD, JSON.stringify(request)).catch(
     reportError,
   );
   useCodeRequest.setState(request, true);
-  return request;
 }
 
 export async function forgetCodeRequest(): Promise<void> {
