@@ -40,7 +40,11 @@ async function knownAs(
   const samePerson = byEmail.find(
     ({ customer }) => namesAgree(customer, input) && !(phone && customer.phone),
   );
-  return byNumber ?? samePerson ?? (phone ? undefined : byEmail[0]);
+  // If they have texted from that number, it has a nameless record of its own.
+  if (samePerson && !byNumber?.customer.firstLastKey) {
+    return samePerson;
+  }
+  return byNumber ?? (phone ? undefined : byEmail[0]);
 }
 
 export async function createCustomer(

@@ -12,6 +12,7 @@ import { announceConversationOf } from './conversationOf';
 import { nameColumns } from './nameColumns';
 import { addNote } from './notes';
 import { changeOwner, chosenOwner } from './owner';
+import { takeOverTexts } from './takeOverTexts';
 import { changeTrade, refuseChangedTrade } from './valuation/trade';
 
 function numberNote(before: string | null, after: string | null): string {
@@ -51,6 +52,12 @@ export async function editCustomer(
   const { phone, email } = checkedContact(context, change, before);
   const isNewNumber = phone !== before.phone;
 
+  if (isNewNumber) {
+    await context.hooks.beforeNewNumber(context, customerId, phone);
+    await addNote(context, customerId, {
+      body: numberNote(before.phone, phone),
+    });
+  }
   // A customer is known by their number or, with none, by their email.
   if (isNewNumber || (!phone && email !== before.email)) {
     const holders = await holdersOf(
@@ -59,15 +66,9 @@ export async function editCustomer(
       phone ?? email,
     );
     const other = holders.find(({ customer }) => customer.id !== customerId);
-    if (other) {
+    if (other && !(await takeOverTexts(context, before, other.customer.id))) {
       throw alreadyTaken(context, other);
     }
-  }
-  if (isNewNumber) {
-    await context.hooks.beforeNewNumber(context, customerId, phone);
-    await addNote(context, customerId, {
-      body: numberNote(before.phone, phone),
-    });
   }
   if (trade !== undefined) {
     await refuseChangedTrade(context, customerId, seenTrade);

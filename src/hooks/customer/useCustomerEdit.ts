@@ -12,6 +12,7 @@ import {
   showSaved,
 } from '../../services/api/customers';
 import { showServerErrors } from '../../services/api/formErrors';
+import { THREADS_KEY } from '../../services/cache/inboxQueries';
 import { askToConfirm } from '../../services/prompts/confirm';
 import {
   changeOf,
@@ -88,6 +89,8 @@ export function useCustomerEdit(customer: CustomerRecord): CustomerEdit {
     try {
       const record = await changeCustomer(customer.id, change);
       showSaved(client, record.id, () => record);
+      // A first number may bring the texts that came from it.
+      void client.invalidateQueries({ queryKey: [...THREADS_KEY, record.id] });
       allowLeaving();
       if (navigation.isFocused()) {
         navigation.goBack();

@@ -1,5 +1,6 @@
 import { describe, expect, test } from 'vitest';
 import { sharedWorld } from '../../../testing/sharedWorld';
+import { newTexter } from '../../../testing/texts';
 
 const world = await sharedWorld();
 const ines = { firstName: 'Ines', lastName: 'Roy', email: 'ines@example.com' };
@@ -29,6 +30,51 @@ describe('a customer with only an email', () => {
       leads: [{}, {}],
       notes: [{ body: 'Number (312) 555-0190 added.' }],
     });
+  });
+
+  test.each([
+    ['Edit', (rep, id, phone) => rep.patch(`/customers/${id}`, { phone })],
+    ['a lead', (rep, _id, phone) => addLead(rep, { ...ines, phone })],
+  ])('takes over their own texts when %s gives the number', async (_, give) => {
+    const store = await world.newStore();
+    const { rep } = store;
+    const { id } = (await rep.post('/customers', ines)).body;
+    const phone = '+13125550190';
+    const nameless = { name: '', assignedUserId: null };
+    const texter = await newTexter(world, store, { ...nameless, phone });
+    await texter.says('This is Ines');
+    await texter.reply('Hello');
+    await world.drain();
+    await texter.says('STOP');
+
+    expect((await give(rep, id, phone)).status).toBeLessThan(300);
+    expect((await store.manager.get('/customers')).body.items).toMatchObject([
+      { id, phone },
+    ]);
+    const { body: head } = await rep.get(`/customers/${id}/conversation`);
+    expect(head).toMatchObject({
+      optedOut: true,
+      conversation: { name: 'Ines Roy', assignedUserId: rep.id },
+    });
+    const thread = await rep.get(
+      `/conversations/${head.conversation.id}/messages`,
+    );
+    expect(thread.body.items).toMatchObject(Array(3).fill({ customerId: id }));
+  });
+
+  test("takes over no colleague's texts, nor anyone with a name or a lead", async () => {
+    const store = await world.newStore();
+    const { id } = (await store.rep.post('/customers', ines)).body;
+    for (const holder of [
+      { phone: '+13125550191', name: '', assignedUserId: store.otherRep.id },
+      { phone: '+13125550192', name: '', leads: [{}] },
+      { phone: '+13125550193', name: 'Paul Roy' },
+    ]) {
+      await (await newTexter(world, store, holder)).says('Hello');
+      const { phone } = holder;
+      const refused = await store.rep.patch(`/customers/${id}`, { phone });
+      expect(refused.body.error.code).toBe('phone_taken');
+    }
   });
 
   test('is not merged with a partner, nor named to a colleague', async () => {
