@@ -105,6 +105,10 @@ CREATE TABLE "nudges" (
 --> statement-breakpoint
 ALTER TABLE "nudges" ENABLE ROW LEVEL SECURITY;--> statement-breakpoint
 DROP INDEX "awaited_segments_by_carrier_id";--> statement-breakpoint
+DROP INDEX "customers_by_owner_last";--> statement-breakpoint
+DROP INDEX "customers_by_owner_phone";--> statement-breakpoint
+DROP INDEX "customers_by_owner_initial";--> statement-breakpoint
+DROP INDEX "customers_by_owner_ending";--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "phone" DROP NOT NULL;--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "email" SET DATA TYPE text collate "C";--> statement-breakpoint
 ALTER TABLE "customers" ALTER COLUMN "reversed_phone" DROP NOT NULL;--> statement-breakpoint
@@ -158,6 +162,10 @@ CREATE INDEX "appointments_to_follow_up" ON "appointments" USING btree ("dealers
 CREATE INDEX "customers_by_email" ON "customers" USING btree ("dealership_id","email","id");--> statement-breakpoint
 CREATE INDEX "awaited_segments_by_lower_case_id" ON "awaited_segments" USING btree ("lower_case_id");--> statement-breakpoint
 CREATE INDEX "messages_flagged" ON "messages" USING btree ("dealership_id","conversation_id") WHERE flagged;--> statement-breakpoint
+CREATE INDEX "customers_by_owner_last" ON "customers" USING btree ("assigned_user_id","last_first_key","id") WHERE assigned_user_id is not null;--> statement-breakpoint
+CREATE INDEX "customers_by_owner_phone" ON "customers" USING btree ("assigned_user_id","phone") WHERE assigned_user_id is not null;--> statement-breakpoint
+CREATE INDEX "customers_by_owner_initial" ON "customers" USING btree ("assigned_user_id","initial_last_key","id") WHERE assigned_user_id is not null;--> statement-breakpoint
+CREATE INDEX "customers_by_owner_ending" ON "customers" USING btree ("assigned_user_id","reversed_phone") WHERE assigned_user_id is not null;--> statement-breakpoint
 CREATE POLICY "own_store" ON "unconfirmed_texts" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "follow_ups" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint
 CREATE POLICY "own_store" ON "import_columns" AS PERMISSIVE FOR ALL TO public USING (dealership_id = (select nullif(current_setting('app.store', true), '')::uuid) or (select current_setting('app.all_stores', true) = 'true'));--> statement-breakpoint

@@ -38,6 +38,9 @@ export const customerFields = {
   createdAt: instant().notNull(),
 };
 
+/** Only a rep's search reads these indexes, so the unassigned stay out of them. */
+const HAS_OWNER = sql`assigned_user_id is not null`;
+
 export const customers = pgTable(
   'customers',
   {
@@ -77,21 +80,18 @@ export const customers = pgTable(
       table.firstLastKey,
       table.id,
     ),
-    index('customers_by_owner_last').on(
-      table.assignedUserId,
-      table.lastFirstKey,
-      table.id,
-    ),
-    index('customers_by_owner_phone').on(table.assignedUserId, table.phone),
-    index('customers_by_owner_initial').on(
-      table.assignedUserId,
-      table.initialLastKey,
-      table.id,
-    ),
-    index('customers_by_owner_ending').on(
-      table.assignedUserId,
-      table.reversedPhone,
-    ),
+    index('customers_by_owner_last')
+      .on(table.assignedUserId, table.lastFirstKey, table.id)
+      .where(HAS_OWNER),
+    index('customers_by_owner_phone')
+      .on(table.assignedUserId, table.phone)
+      .where(HAS_OWNER),
+    index('customers_by_owner_initial')
+      .on(table.assignedUserId, table.initialLastKey, table.id)
+      .where(HAS_OWNER),
+    index('customers_by_owner_ending')
+      .on(table.assignedUserId, table.reversedPhone)
+      .where(HAS_OWNER),
     ownStoreOnly(),
   ],
 );
