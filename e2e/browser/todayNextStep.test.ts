@@ -129,6 +129,7 @@ test('offline, next steps and their Undo hold over two midnights, and reach the 
 
 test('the score sheet marks an appointment, and its Next step picks a date or books', async () => {
   const { store, today, dana, tom } = await openFloor(world, browser);
+  await browser.passTime(HOUR);
   await today.explain('Dana Whitfield');
   await today.button('Showed').tap();
   await today.expectWords(today.row('Dana Whitfield'), 'Showed 11:30 AM');
