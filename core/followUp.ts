@@ -129,15 +129,40 @@ export function planAfterDone(
       quietDones: NO_MORE_FOLLOW_UPS,
     };
   }
-  const later = followUp && followUp.date > date && !restarted;
+  const next = automaticFollowUp(
+    schedule,
+    date > today ? date : today,
+    quietDones,
+  );
+  // A count that has started again brings a follow-up closer, but never puts it off.
+  const later =
+    followUp &&
+    followUp.date > date &&
+    !(restarted && next && next.date <= followUp.date);
   const kept = done.followUp ?? (later ? followUp : null);
   if (kept || nextAppointmentAt) {
     return { ...plan, followUp: kept };
   }
-  const from = date > today ? date : today;
   return {
     ...plan,
-    followUp: automaticFollowUp(schedule, from, quietDones),
+    followUp: next,
     quietDones: Math.min(quietDones + 1, NO_MORE_FOLLOW_UPS),
   };
+}
+
+/** The plan once one of a row's appointments is marked showed or no-show. */
+export function planAfterVisit(
+  row: Plan & { mark: unknown },
+  visit: Visit & { bookedAhead: boolean },
+  status: AppointmentStatus,
+  schedule: Schedule,
+): Pick<Plan, 'followUp' | 'nextAppointmentAt'> {
+  const nextAppointmentAt =
+    row.nextAppointmentAt === visit.startsAt ? null : row.nextAppointmentAt;
+  if (status === 'no_show' && visit.bookedAhead && !nextAppointmentAt) {
+    const followUp = followUpAfterVisit(schedule, { ...visit, status });
+    return { followUp, nextAppointmentAt };
+  }
+  const corrected = visit.status === 'no_show' && !row.mark;
+  return { followUp: corrected ? null : row.followUp, nextAppointmentAt };
 }

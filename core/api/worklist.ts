@@ -52,8 +52,12 @@ const doneMark = z.object({
   /** The day's appointments that the user saw. Any other opens the row again. */
   appointmentIds: z.array(id),
   outcome: z.enum(OUTCOMES).nullable(),
-  /** What Undo brings back. */
-  before: plan.pick({ followUp: true, quietDones: true }),
+  /** What Undo brings back. All but the first two are only for Sold and Lost. */
+  before: plan.pick({ followUp: true, quietDones: true }).extend({
+    nextAppointmentAt: instant.nullable().optional(),
+    leads: z.array(rowLead).optional(),
+    appointments: z.array(rowAppointment).optional(),
+  }),
 });
 export type DoneMark = z.infer<typeof doneMark>;
 

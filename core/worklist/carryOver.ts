@@ -1,8 +1,23 @@
+import { differenceBy, unionBy } from 'es-toolkit';
 import type { WorklistFacts } from '../api/worklist';
-import { followUpAfterVisit } from '../followUp';
+import { automaticFollowUp, followUpAfterVisit } from '../followUp';
 import type { Schedule } from '../hours';
-import { DAY, toIso, type StoreDay } from '../time';
-import { appointmentsOf, leadsOf, listsCustomer } from './row';
+import { addDays, DAY, toIso, type StoreDay } from '../time';
+import { afterChanges, type DoneChange } from './changes';
+import { doneOf } from './done';
+import { appointmentsOf, leadsOf } from './row';
+
+/** A row without what belonged to its own day. Leads keep their points for 24 hours. */
+function movedTo(day: StoreDay, row: WorklistFacts): WorklistFacts {
+  const dayBefore = toIso(day.start - DAY);
+  return {
+    ...row,
+    ...{ appointment: null, appointments: [], lead: null, mark: null },
+    leads: leadsOf(row).filter(
+      ({ status, receivedAt }) => status === 'new' || receivedAt > dayBefore,
+    ),
+  };
+}
 
 /** What is left of a row once its day has ended. */
 function leftOver(
@@ -10,31 +25,21 @@ function leftOver(
   next: StoreDay,
   schedule: Schedule,
 ): WorklistFacts {
-  const start = toIso(next.start);
-  const ahead = (row.nextAppointmentAt ?? '') >= start;
-  const missed =
-    !row.mark &&
-    !ahead &&
-    appointmentsOf(row)
-      .filter(each => each.bookedAhead)
-      .pop();
-  const followUp = missed ? followUpAfterVisit(schedule, missed) : row.followUp;
-  // A worked lead lists nobody, but keeps its points for 24 hours.
-  const due = listsCustomer(followUp, next, next.start);
-  const dayBefore = toIso(next.start - DAY);
-  return {
-    ...row,
-    followUp,
-    nextAppointmentAt: ahead ? row.nextAppointmentAt : null,
-    appointment: null,
-    appointments: [],
-    lead: null,
-    leads: leadsOf(row).filter(
-      ({ status, receivedAt }) =>
-        status === 'new' || (due && receivedAt > dayBefore),
-    ),
-    mark: null,
-  };
+  const left = movedTo(next, row);
+  if (row.nextAppointmentAt && row.nextAppointmentAt >= toIso(next.start)) {
+    return left;
+  }
+  const missed = appointmentsOf(row)
+    .filter(each => each.bookedAhead)
+    .pop();
+  if (missed && !doneOf(row)) {
+    left.followUp = followUpAfterVisit(schedule, missed);
+  } else if (row.mark && row.nextAppointmentAt) {
+    // Done came before the day's appointment, so its follow-up starts only now.
+    const date = addDays(next.date, -1);
+    left.followUp ??= automaticFollowUp(schedule, date, row.quietDones);
+  }
+  return { ...left, nextAppointmentAt: null };
 }
 
 /**
@@ -52,14 +57,25 @@ export function carryOver(
   for (const row of dayBefore) {
     const left = leftOver(row, day, schedule);
     const own = byCustomer.get(row.customerId);
-    const ownLeads = own ? leadsOf(own) : [];
-    const carried = left.leads.filter(
-      ({ id }) => !ownLeads.some(lead => lead.id === id),
-    );
+    const leads = own && unionBy(leadsOf(own), left.leads, lead => lead.id);
     byCustomer.set(
       row.customerId,
-      own ? { ...own, lead: null, leads: [...ownLeads, ...carried] } : left,
+      leads ? { ...own, lead: null, leads } : left,
     );
   }
   return [...byCustomer.values()];
+}
+
+/** Those of today's customers whom an unsent follow-up adds to a later day's list. */
+export function movedAhead(
+  today: readonly WorklistFacts[],
+  later: readonly WorklistFacts[],
+  changes: readonly DoneChange[],
+  day: StoreDay,
+): WorklistFacts[] {
+  return differenceBy(today, later, row => row.customerId)
+    .filter(
+      row => afterChanges(row, day.date, changes).followUp?.date === day.date,
+    )
+    .map(row => movedTo(day, row));
 }

@@ -1,6 +1,8 @@
 /** What a device shows for its user's changes, until the server's rows have them. */
+import { unionBy } from 'es-toolkit';
 import type { FollowUp, Plan } from '../api/followUps';
 import type {
+  DoneMark,
   RowAppointment,
   RowLead,
   WorklistFacts,
@@ -8,10 +10,16 @@ import type {
 } from '../api/worklist';
 import type { NextStep } from '../followUp';
 import type { AppointmentStatus } from '../terms';
-import type { StoreDay } from '../time';
-import { coveredBy, isRepeat } from './done';
+import { toIso, type StoreDay } from '../time';
+import { coveredBy, isRepeat, joinedTo, keptForUndo } from './done';
 import { compareRows, rankWorklist } from './rank';
-import { appointmentsOf, leadsOf, listsCustomer } from './row';
+import {
+  appointmentsOf,
+  leadsOf,
+  listsCustomer,
+  sortAppointments,
+  sortLeads,
+} from './row';
 
 /** The optional fields are absent from a change that release 0.1.0 queued. */
 interface Change {
@@ -19,6 +27,8 @@ interface Change {
   /** The customer's, to say whose change was refused. */
   name?: string;
   at: string;
+  /** What it does to the customer's plan, on every day's row. */
+  plan?: Partial<Plan>;
 }
 
 export interface Done extends Change, NextStep {
@@ -30,8 +40,6 @@ export interface Done extends Change, NextStep {
   by: string;
   leadIds: string[];
   appointmentIds?: string[];
-  /** As the server will leave it. */
-  plan?: Plan;
 }
 
 export interface Undo extends Change {
@@ -50,8 +58,6 @@ interface AppointmentChange extends Change {
   kind: 'appointment';
   appointmentId: string;
   appointmentStatus: AppointmentStatus;
-  /** As the server will leave it. */
-  plan: Plan;
 }
 
 export type DoneChange = Done | Undo | FollowUpChange | AppointmentChange;
@@ -76,24 +82,43 @@ function withStatuses(
 
 const unchanged = <Status>({ status }: { status: Status }): Status => status;
 
+function withoutMark(facts: WorklistFacts, mark: DoneMark): WorklistFacts {
+  const { leads = [], appointments = [], ...plan } = mark.before;
+  const id = (each: { id: string }) => each.id;
+  return withStatuses(
+    {
+      ...facts,
+      ...plan,
+      ...{ mark: null, lead: null, appointment: null },
+      leads: sortLeads(unionBy(leads, leadsOf(facts), id)),
+      appointments: sortAppointments(
+        unionBy(appointments, appointmentsOf(facts), id),
+      ),
+    },
+    lead => (mark.leadIds.includes(lead.id) ? 'new' : lead.status),
+    unchanged,
+  );
+}
+
 function afterDone(
   facts: WorklistFacts,
   date: string,
   done: Done,
 ): WorklistFacts {
-  const { markId = '', userId = '', by, at, outcome = null } = done;
+  const { markId = '', userId = '', by, at, outcome } = done;
   const ownDay = done.date === date;
   if (ownDay && !outcome && !done.followUp && isRepeat(facts, done)) {
     return facts;
   }
+  if (ownDay && facts.mark?.id === markId) {
+    const joined = joinedTo(facts.mark, done);
+    return afterDone(withoutMark(facts, facts.mark), date, joined);
+  }
   const covered = coveredBy(facts, done);
-  const earlier = facts.mark?.id === markId ? facts.mark : null;
-  const { followUp, quietDones } = facts;
   const mark = {
-    ...{ id: markId, userId, by, at, outcome },
-    leadIds: [...(earlier?.leadIds ?? []), ...covered.leadIds],
-    appointmentIds: covered.appointmentIds,
-    before: earlier?.before ?? { followUp, quietDones },
+    ...{ id: markId, userId, by, at, outcome: outcome ?? null },
+    ...covered,
+    before: keptForUndo(facts, outcome),
   };
   return withStatuses(
     { ...facts, ...done.plan, mark: ownDay ? mark : facts.mark },
@@ -114,16 +139,17 @@ function afterDone(
   );
 }
 
-function afterUndo(facts: WorklistFacts, undo: Undo): WorklistFacts {
-  const { mark } = facts;
-  if (!mark || mark.id !== (undo.markId ?? '')) {
-    return facts;
+function afterUndo(
+  facts: WorklistFacts,
+  date: string,
+  undo: Undo,
+): WorklistFacts {
+  if (undo.date !== date) {
+    return { ...facts, ...undo.plan };
   }
-  return withStatuses(
-    { ...facts, ...mark.before, mark: null },
-    ({ id, status }) => (mark.leadIds.includes(id) ? 'new' : status),
-    unchanged,
-  );
+  return facts.mark?.id === (undo.markId ?? '')
+    ? withoutMark(facts, facts.mark)
+    : facts;
 }
 
 function afterChange(
@@ -135,7 +161,7 @@ function afterChange(
     case 'done':
       return afterDone(facts, date, change);
     case 'undo':
-      return change.date === date ? afterUndo(facts, change) : facts;
+      return afterUndo(facts, date, change);
     case 'followUp':
       return { ...facts, followUp: change.followUp, restarted: false };
     case 'appointment':
@@ -177,9 +203,8 @@ export function followUpAfterChanges(
     if (change.kind === 'followUp') {
       return change.followUp;
     }
-    return change.kind !== 'undo' && change.plan
-      ? change.plan.followUp
-      : before;
+    const after = change.plan?.followUp;
+    return after === undefined ? before : after;
   }, followUp);
 }
 
@@ -201,9 +226,14 @@ export function isListed(
   day: StoreDay,
   now: number,
 ): boolean {
+  const isToday = day.start <= now && now < day.end;
   return (
     facts.mark !== null ||
-    appointmentsOf(facts).length + leadsOf(facts).length > 0 ||
+    appointmentsOf(facts).length > 0 ||
+    leadsOf(facts).some(
+      ({ receivedAt, status }) =>
+        receivedAt >= toIso(day.start) || (isToday && status === 'new'),
+    ) ||
     listsCustomer(facts.followUp, day, now)
   );
 }
@@ -222,17 +252,21 @@ export function rankedAfterChanges(
   const changed = ranked
     .filter(row => changedIds.has(row.customerId))
     .map(row => afterChanges(row, day.date, changes))
-    // Undoing Sold reopens leads that only the server still has, so the row stays.
-    .filter(facts => isListed(facts, day, now) || wasUndone(facts, changes));
+    .filter(
+      facts => isListed(facts, day, now) || wasUndone(facts, day, changes),
+    );
   return ranked
     .filter(row => !changedIds.has(row.customerId))
     .concat(rankWorklist(changed, day, now))
     .sort(compareRows);
 }
 
+/** An earlier Done that only the server knows of may still list such a row. */
 function wasUndone(
   { customerId }: WorklistFacts,
+  { date }: StoreDay,
   changes: readonly DoneChange[],
 ): boolean {
-  return standingChanges(changes, customerId).pop()?.kind === 'undo';
+  const last = standingChanges(changes, customerId).pop();
+  return last?.kind === 'undo' && last.date === date;
 }

@@ -1,4 +1,6 @@
-import type { WorklistFacts, WorklistRow } from '../api/worklist';
+import type { Plan } from '../api/followUps';
+import type { DoneMark, WorklistFacts, WorklistRow } from '../api/worklist';
+import type { Outcome } from '../followUp';
 import { appointmentsOf, leadsOf } from './row';
 
 export type DoneFacts = Pick<
@@ -55,4 +57,32 @@ export function isRepeat(facts: DoneFacts, seen: Partial<Seen>): boolean {
     leadIds.length === 0 &&
     appointmentIds.length === facts.mark?.appointmentIds.length
   );
+}
+
+/** What a mark keeps of its row, so that a phone can undo it with no connection. */
+export function keptForUndo(
+  facts: DoneFacts & Plan,
+  outcome: Outcome | undefined,
+): DoneMark['before'] {
+  const { followUp, quietDones, nextAppointmentAt } = facts;
+  return outcome
+    ? {
+        ...{ followUp, quietDones, nextAppointmentAt },
+        leads: leadsOf(facts),
+        appointments: appointmentsOf(facts),
+      }
+    : { followUp, quietDones };
+}
+
+/** A next step joins its user's own Done, so that one Undo reverses both. */
+export function joinedTo<Step extends Partial<Seen> & { markId?: string }>(
+  mark: DoneMark,
+  step: Step,
+): Step {
+  return {
+    ...step,
+    markId: step.markId ?? mark.id,
+    leadIds: step.leadIds?.concat(mark.leadIds),
+    appointmentIds: step.appointmentIds?.concat(mark.appointmentIds),
+  };
 }

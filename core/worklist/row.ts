@@ -7,15 +7,21 @@ export function ascending(a: string, b: string): number {
   return Number(a > b) - Number(a < b);
 }
 
+export const sortAppointments = (all: RowAppointment[]): RowAppointment[] =>
+  all.sort(
+    (a, b) => ascending(a.startsAt, b.startsAt) || ascending(a.id, b.id),
+  );
+
+export const sortLeads = (all: RowLead[]): RowLead[] =>
+  all.sort((a, b) => ascending(b.receivedAt, a.receivedAt));
+
 /** The one that the row shows and the others, earliest first. */
 export function appointmentsOf({
   appointment,
   appointments,
 }: Pick<WorklistFacts, 'appointment' | 'appointments'>): RowAppointment[] {
   return appointment
-    ? [appointment, ...appointments].sort(
-        (a, b) => ascending(a.startsAt, b.startsAt) || ascending(a.id, b.id),
-      )
+    ? sortAppointments([appointment, ...appointments])
     : appointments;
 }
 

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { everyDay } from '../../hours';
 import { storeDay, toIso } from '../../time';
-import { carryOver } from '../carryOver';
+import { carryOver, movedAhead } from '../carryOver';
 import { afterChanges, isListed, rankedAfterChanges } from '../changes';
 import { doneOf, unworked } from '../done';
 import { appointmentsOf, leadsOf } from '../row';
@@ -18,6 +18,7 @@ const change = (kind, each, rest = {}) => ({
   ...rest,
 });
 const after = (each, ...changes) => afterChanges(each, day.date, changes);
+const isTodays = ({ receivedAt }) => receivedAt >= toIso(day.start);
 const anyOpen = anyFacts.map(each => ({ ...each, mark: null }));
 
 test('Done closes a row, leaves its score and reason, and can be repeated', () => {
@@ -36,11 +37,15 @@ test('Done closes a row, leaves its score and reason, and can be repeated', () =
   );
 });
 
-test('Undo reverses a Done that the server has, and can be repeated', () => {
+test('Undo reverses a Done, Sold or Lost that the server has, and can be repeated', () => {
+  const anyOutcome = fc.constantFrom(undefined, 'sold', 'lost');
   fc.assert(
-    fc.property(anyOpen, each => {
+    fc.property(anyOpen, anyOutcome, (each, outcome) => {
       const undo = change('undo', each);
-      const undone = after(after(each, change('done', each)), undo);
+      const undone = after(
+        after(each, change('done', each, { outcome })),
+        undo,
+      );
       expect(undone).toEqual(each);
       expect(after(undone, undo)).toBe(undone);
     }),
@@ -53,6 +58,18 @@ test('Undo reverses an unsent Done together with its next step', () => {
       const steps = [change('done', each), change('done', each, { outcome })];
       expect(leadsOf(after(each, ...steps))).toEqual([]);
       expect(after(each, ...steps, change('undo', each))).toBe(each);
+    }),
+  );
+});
+
+test('a next step replaces the one before it', () => {
+  fc.assert(
+    fc.property(anyOpen, fc.constantFrom('sold', 'lost'), (each, outcome) => {
+      const first = after(each, change('done', each, { outcome }));
+      const step = { followUp: plan.followUp };
+      expect(after(first, change('done', first, step))).toEqual(
+        after(each, change('done', each, step)),
+      );
     }),
   );
 });
@@ -94,7 +111,7 @@ test('laying changes over ranked rows equals ranking afresh, and spares the othe
   fc.assert(
     fc.property(
       anyList
-        .map(list => list.filter(each => leadsOf(each).length > 0))
+        .map(list => list.filter(each => leadsOf(each).some(isTodays)))
         .filter(list => list.length > 0),
       anySteps,
       (list, steps) => {
@@ -137,12 +154,32 @@ describe('over midnight', () => {
   const listed = (rows, on) =>
     rows.filter(row => isListed(row, on, on.start)).map(row => row.name);
 
+  const seen = clock => ({
+    appointments: [appointment(clock)],
+    mark: { ...mark(), appointmentIds: [appointment(clock).id] },
+  });
+
+  test('a follow-up that is not yet sent is on its day, without the row of today', () => {
+    const [dana, tom] = ['Dana', 'Tom'].map(name => facts(name, seen('09:00')));
+    const changes = [change('done', dana)];
+    expect(movedAhead([dana, tom], [], changes, third)).toEqual([
+      facts('Dana'),
+    ]);
+    expect(movedAhead([dana, tom], [dana], changes, third)).toEqual([]);
+    expect(movedAhead([dana, tom], [], changes, next)).toEqual([]);
+  });
+
   test('unworked leads, missed appointments and follow-ups carry over, day after day', () => {
     const today = [
       facts('New', { leads: [lead(5)] }),
       facts('Worked', { leads: [lead(5, 'worked')] }),
       facts('Missed', { appointments: [appointment('09:00')] }),
-      facts('Seen', { appointments: [appointment('09:00')], mark: mark() }),
+      facts('Seen', seen('09:00')),
+      facts('Done early', {
+        ...seen('14:00'),
+        nextAppointmentAt: appointment('14:00').startsAt,
+      }),
+      facts("Last night's", { leads: [lead(700, 'worked')] }),
       facts('Walked in', {
         appointments: [{ ...appointment('09:00'), bookedAhead: false }],
       }),
@@ -153,6 +190,7 @@ describe('over midnight', () => {
     expect(listed(carryOver(second, [], third, schedule), third)).toEqual([
       'New',
       'Missed',
+      'Done early',
       'Friday',
     ]);
   });

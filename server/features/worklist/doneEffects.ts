@@ -9,6 +9,7 @@ import {
 } from '../../../core/followUp';
 import type { AppointmentStatus, LeadStatus } from '../../../core/terms';
 import { storeDate, storeDay, toIso } from '../../../core/time';
+import { keptForUndo, type DoneFacts } from '../../../core/worklist/done';
 import type { StoreContext } from '../../platform/context';
 import { appointments } from '../../platform/db/tables/appointments';
 import { notes } from '../../platform/db/tables/customers';
@@ -99,6 +100,7 @@ async function applyOutcome(
 async function applyPlan(
   context: StoreContext,
   mark: Mark,
+  row: DoneFacts,
   chosen: FollowUp | undefined,
 ): Promise<Pick<UndoRecord, 'plan' | 'followUp' | 'followedUpIds'>> {
   const { db, store } = context;
@@ -111,7 +113,7 @@ async function applyPlan(
     .from(followUps)
     .where(eq(followUps.customerId, customerId));
   const undo = {
-    plan: { followUp: before.followUp, quietDones: before.quietDones },
+    plan: keptForUndo({ ...row, ...before }, outcome),
     followUp: saved,
     followedUpIds: await markFollowedUp(
       context,
@@ -134,7 +136,7 @@ async function applyPlan(
   // An appointment hides this one, which stands in if it is cancelled.
   const standIn =
     after.nextAppointmentAt &&
-    automaticFollowUp(store, today, after.quietDones);
+    automaticFollowUp(store, date > today ? date : today, after.quietDones);
   const followUp = after.followUp ?? (standIn || null);
   const kept = !!after.followUp && after.followUp === before.followUp;
   const values = {
@@ -159,11 +161,12 @@ async function applyPlan(
 export async function applyDone(
   context: StoreContext,
   mark: Mark,
+  row: DoneFacts,
   chosen: FollowUp | undefined,
 ): Promise<UndoRecord> {
   await moveLeads(context, mark.leadIds, 'new', 'worked');
   return {
-    ...(await applyPlan(context, mark, chosen)),
+    ...(await applyPlan(context, mark, row, chosen)),
     ...(mark.outcome
       ? await applyOutcome(context, mark, mark.outcome)
       : { leads: [], appointments: [] }),
@@ -194,18 +197,17 @@ export async function reverseDone(
     await db.delete(notes).where(eq(notes.id, id));
   }
   await moveLeads(context, leadIds, 'worked', 'new');
-  if (undo) {
+  const removed = await db
+    .delete(followUps)
+    .where(and(eq(followUps.customerId, customerId), eq(followUps.markId, id)))
+    .returning();
+  // Otherwise a later step, such as Sold, has settled when the customer is back.
+  if (undo && removed.length > 0) {
     await db
       .update(appointments)
       .set({ followedUp: false })
       .where(inArray(appointments.id, undo.followedUpIds));
-    const removed = await db
-      .delete(followUps)
-      .where(
-        and(eq(followUps.customerId, customerId), eq(followUps.markId, id)),
-      )
-      .returning();
-    if (removed.length > 0 && undo.followUp) {
+    if (undo.followUp) {
       await db.insert(followUps).values(undo.followUp);
     }
   }

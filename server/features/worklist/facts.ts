@@ -69,8 +69,8 @@ function factsStatement(name: string, narrowing: string): Statement {
       select distinct on (customer_id) customer_id, true as marked, case when not superseded then json_build_object(
         'id', id, 'userId', user_id, 'by', (select name from users where id = user_id), 'at', iso(created_at),
         'leadIds', lead_ids, 'outcome', outcome,
-        'appointmentIds', coalesce(appointment_ids, array(
-          select id from appointments where customer_id = marks.customer_id and booked_at is null)),
+        'appointmentIds', array(select id from appointments where customer_id = marks.customer_id
+          and coalesce(id = any(appointment_ids), true) and coalesce(booked_at <= marks.created_at, true)),
         'before', coalesce(undo -> 'plan', '{"followUp": null, "quietDones": 0}')) end as mark
       from marks order by customer_id, round desc
     ), maybe_due as (

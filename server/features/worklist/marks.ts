@@ -7,6 +7,7 @@ import {
   coveredBy,
   doneOf,
   isRepeat,
+  joinedTo,
   type DoneFacts,
 } from '../../../core/worklist/done';
 import type { UserContext } from '../../platform/context';
@@ -83,7 +84,7 @@ async function addMark(
     .values({
       ...mark,
       round: sql`(select coalesce(max(round), 0) + 1 from work_marks where ${theirs})`,
-      undo: await applyDone(context, mark, request.followUp),
+      undo: await applyDone(context, mark, facts, request.followUp),
     })
     .catch((error: unknown) => {
       // The id is taken by a mark that is not this row's latest.
@@ -105,14 +106,8 @@ export async function saveDone(
   }
   const own = mark?.userId === context.user.id;
   if (own && (mark.id === markId || doneOf(facts))) {
-    // A next step joins the user's own Done, so that one Undo reverses both.
     await removeMark(context, mark.id);
-    const joined = {
-      ...request,
-      markId: markId ?? mark.id,
-      leadIds: request.leadIds?.concat(mark.leadIds),
-      appointmentIds: request.appointmentIds?.concat(mark.appointmentIds),
-    };
+    const joined = joinedTo(mark, request);
     await addMark(context, joined, await rowFacts(context, joined));
   } else {
     await addMark(context, request, facts);

@@ -1,14 +1,15 @@
+import { pick } from 'es-toolkit';
 import { useMemo } from 'react';
 import { v4 as newId } from 'uuid';
 import type { FollowUp, Plan } from '../../../core/api/followUps';
 import type { RowAppointment, WorklistRow } from '../../../core/api/worklist';
 import {
-  followUpAfterVisit,
   planAfterDone,
+  planAfterVisit,
   type NextStep,
 } from '../../../core/followUp';
 import { storeDate, toIso } from '../../../core/time';
-import type { DoneChange } from '../../../core/worklist/changes';
+import type { DoneChange, Undo } from '../../../core/worklist/changes';
 import { unworked } from '../../../core/worklist/done';
 import { appointmentsOf } from '../../../core/worklist/row';
 import { commonStrings } from '../../constants/strings/common';
@@ -31,6 +32,9 @@ const NO_PLAN: Plan = {
   quietDones: 0,
   restarted: false,
 };
+
+const planIn = (row: Plan): Plan =>
+  pick(row, ['followUp', 'nextAppointmentAt', 'quietDones', 'restarted']);
 
 /** Each saves on the device first, so it works offline, and then offers Undo. */
 export interface Marking {
@@ -87,9 +91,7 @@ export function useMarking(): Marking {
     const backLabel = (plan: Plan) =>
       planLabel(plan, today(), store().timezone);
 
-    function undo(who: Who, date: string, markId: string, leadIds: string[]) {
-      // A mark that release 0.1.0 queued has no id.
-      const which = { date, markId: markId || undefined, leadIds };
+    function undo(who: Who, which: Omit<Undo, keyof Who | 'at' | 'kind'>) {
       queue({ ...stamp(who), ...which, kind: 'undo' }, hideToast);
     }
 
@@ -97,12 +99,12 @@ export function useMarking(): Marking {
       done(who, date, step = {}) {
         const { user } = session.current;
         const row = 'mark' in who ? who : undefined;
-        // A next step joins the user's own Done, so that one Undo reverses both.
         const own = row?.done && row.mark?.userId === user.id ? row.mark : null;
         const markId = own?.id ?? newId();
         const leadIds = row ? unworked(row).leadIds : [];
+        const before = row && planIn({ ...row, ...own?.before });
         const plan = planAfterDone(
-          { ...(row ?? NO_PLAN), ...own?.before },
+          before ?? NO_PLAN,
           { ...step, date, today: today() },
           store(),
         );
@@ -120,7 +122,9 @@ export function useMarking(): Marking {
             raiseToast({
               message: nextStepStrings.marked(who.name, step.outcome ?? 'done'),
               detail: step.outcome ? undefined : backLabel(plan),
-              action: undoWith(() => undo(who, date, markId, leadIds)),
+              action: undoWith(() =>
+                undo(who, { date, markId, leadIds, plan: before }),
+              ),
               secondAction: chosen ? undefined : nextStepFor(who, date),
             }),
         );
@@ -128,7 +132,10 @@ export function useMarking(): Marking {
 
       undo(row, date) {
         if (row.mark) {
-          undo(row, date, row.mark.id, row.mark.leadIds);
+          const { id, leadIds, before } = row.mark;
+          const plan = planIn({ ...row, ...before });
+          // A mark that release 0.1.0 queued has no id.
+          undo(row, { date, markId: id || undefined, leadIds, plan });
         }
       },
 
@@ -149,24 +156,11 @@ export function useMarking(): Marking {
       },
 
       appointment(row, date, appointment, status) {
-        const { followUp, nextAppointmentAt, quietDones, restarted } = row;
-        const before = { followUp, nextAppointmentAt, quietDones, restarted };
-        const plan = { ...before };
-        if (nextAppointmentAt === appointment.startsAt) {
-          plan.nextAppointmentAt = null;
-        }
-        if (
-          status === 'no_show' &&
-          appointment.bookedAhead &&
-          !plan.nextAppointmentAt
-        ) {
-          plan.followUp = followUpAfterVisit(store(), {
-            ...appointment,
-            status,
-          });
-        } else if (appointment.status === 'no_show' && !row.mark) {
-          plan.followUp = null;
-        }
+        const before = planIn(row);
+        const plan = {
+          ...before,
+          ...planAfterVisit(row, appointment, status, store()),
+        };
         const change = (to: RowAppointment['status'], after: Plan) =>
           ({
             ...stamp(row),

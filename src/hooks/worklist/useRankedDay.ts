@@ -8,7 +8,7 @@ import { useEffect, useMemo } from 'react';
 import type { WorklistFacts, WorklistRow } from '../../../core/api/worklist';
 import type { Schedule } from '../../../core/hours';
 import { addDays, storeDay, type StoreDay } from '../../../core/time';
-import { carryOver } from '../../../core/worklist/carryOver';
+import { carryOver, movedAhead } from '../../../core/worklist/carryOver';
 import {
   afterChanges,
   isListed,
@@ -101,11 +101,15 @@ export function useRankedDay(
     return facts && rankWorklist(facts, day, now);
   }, [client, dealership, fetched, behind, day, now]);
   const marks = useMarks('queued', 'sent');
-  const rows = useMemo(
-    () =>
-      ranked &&
-      rankedAfterChanges(ranked, missingFrom(fetched, marks), day, now),
-    [fetched, ranked, marks, day, now],
-  );
+  const rows = useMemo(() => {
+    if (!ranked) {
+      return undefined;
+    }
+    const changes = missingFrom(fetched, marks);
+    const todays = day.date > today ? savedDays(client).get(today) : undefined;
+    const added = todays ? movedAhead(todays.facts, ranked, changes, day) : [];
+    const all = ranked.concat(rankWorklist(added, day, now));
+    return rankedAfterChanges(all, changes, day, now);
+  }, [client, fetched, ranked, marks, day, today, now]);
   return { query, ranked, rows };
 }

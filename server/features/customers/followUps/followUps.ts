@@ -57,13 +57,13 @@ export async function setFollowUp(
 
 /**
  * Takes a file's follow-up dates, one a customer, except over one that staff
- * chose. Returns the ids of the customers that changed. The caller announces.
+ * chose, or a date that a Done has since dealt with. The caller announces.
  */
 export async function importFollowUps(
   { db, store, now }: StoreContext,
   dates: { customerId: string; date: string }[],
-): Promise<string[]> {
-  const rows = await db.rows<{ id: string }>(
+): Promise<void> {
+  await db.rows(
     `insert into follow_ups as f (dealership_id, customer_id, date, set_at, beside_ids)
     select $1::uuid, given."customerId", date, $3::timestamptz, array(
       select id from appointments where customer_id = given."customerId" and starts_at >= $3::timestamptz)
@@ -71,11 +71,10 @@ export async function importFollowUps(
     on conflict (customer_id) do update
     set date = excluded.date, note = '', automatic = false,
       beside_ids = excluded.beside_ids, set_at = excluded.set_at, set_by_user_id = null, mark_id = null
-    where f.set_by_user_id is null or f.automatic
-    returning customer_id as id`,
+    where f.set_by_user_id is null or (f.automatic
+      and not exists (select from work_marks where id = f.mark_id and date >= excluded.date))`,
     [store.id, JSON.stringify(dates), toIso(now)],
   );
-  return rows.map(({ id }) => id);
 }
 
 /** For customers whom a file shows as sold or lost. The caller announces. */

@@ -1,8 +1,11 @@
 import { describe, expect, test } from 'vitest';
 import { everyDay } from '../../../../core/hours';
-import { DAY, HOUR, storeDate, toIso } from '../../../../core/time';
+import { DAY, HOUR, storeDate, storeDay, toIso } from '../../../../core/time';
+import { afterChanges } from '../../../../core/worklist/changes';
+import { rankWorklist } from '../../../../core/worklist/rank';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { newTexter } from '../../../testing/texts';
+import { importFollowUps } from '../../customers/followUps/followUps';
 import { followUpOf } from '../../customers/followUps/plan';
 
 const world = await sharedWorld();
@@ -77,6 +80,23 @@ describe('Done alone', () => {
     expect(await back()).toBe('2027-01-18');
   });
 
+  test('after a new lead never puts off a follow-up that was coming sooner', async () => {
+    const { addLead, done, back, goTo } = await setUp();
+    await done();
+    await goTo('2027-01-07');
+    await addLead();
+    await done();
+    expect(await back()).toBe('2027-01-08');
+  });
+
+  test("on an appointment's later day counts from that day", async () => {
+    const { store, dana, book, back, goTo } = await setUp();
+    await book('11:00', '2027-01-12');
+    await store.rep.put(`/worklist/2027-01-12/done/${dana.id}`);
+    await goTo('2027-01-13');
+    expect(await back()).toBe('2027-01-14');
+  });
+
   test('keeps a later follow-up, and sets none beside an appointment unless that is cancelled', async () => {
     const { store, path, done, undo, back, book } = await setUp();
     await store.rep.put(path, { date: '2027-01-20' });
@@ -121,6 +141,19 @@ describe('a follow-up', () => {
     expect(await back()).toBe('2027-01-11');
     await store.rep.delete(path);
     expect(await back()).toBeUndefined();
+  });
+
+  test('from a file replaces the one that Done set, unless Done came on or after its day', async () => {
+    const { store, dana, done, back } = await setUp();
+    const take = date =>
+      store.run(context =>
+        importFollowUps(context, [{ customerId: dana.id, date }]),
+      );
+    await done();
+    await take('2027-01-06');
+    expect(await back()).toBe('2027-01-08');
+    await take('2027-01-07');
+    expect(await back()).toBe('2027-01-07');
   });
 
   test("chosen by a colleague outlives the rep's offline Done and its Undo", async () => {
@@ -168,6 +201,20 @@ describe('an appointment', () => {
     },
   );
 
+  test('moved to later in the day opens a done row again', async () => {
+    const { store, done, book, rows } = await setUp();
+    await book('11:00');
+    await done();
+    world.clock.advance(2 * HOUR);
+    const [{ appointment }] = await rows();
+    await store.rep.patch(`/appointments/${appointment.id}`, {
+      startsAt: store.at('16:00'),
+    });
+    expect(await rows()).toMatchObject([{ done: null }]);
+    await done();
+    expect(await rows()).toMatchObject([{ done: { by: 'Sam Carter' } }]);
+  });
+
   test('from before the upgrade, or entered after its time, sets none', async () => {
     const store = await world.newStore();
     const now = world.clock.now();
@@ -214,6 +261,20 @@ describe.each([
         { mark: { outcome }, followUp: null, done: { by: 'Sam Carter' } },
       ]);
 
+      // A phone that is offline shows what the server's Undo will bring back.
+      const [row] = await rows();
+      const date = '2027-01-06';
+      const offline = afterChanges(row, date, [
+        { kind: 'undo', customerId: row.customerId, date, markId: row.mark.id },
+      ]);
+      expect(
+        rankWorklist(
+          [offline],
+          storeDay(date, store.timezone),
+          world.clock.now(),
+        ),
+      ).toEqual(before[1]);
+
       await undo();
       expect([await record(), await rows()]).toEqual(before);
       await done({ outcome });
@@ -242,4 +303,15 @@ describe.each([
       { done: null, lead: { status: 'new' }, leads: [] },
     ]);
   });
+});
+
+test('a sold customer stays away when an earlier Done is undone', async () => {
+  const { store, dana, done, book, goTo, rows } = await setUp();
+  await book('11:00');
+  await done();
+  await goTo('2027-01-07');
+  await done({ outcome: 'sold' });
+  await store.rep.delete(`/worklist/2027-01-06/done/${dana.id}`);
+  await goTo('2027-01-08');
+  expect(await rows()).toEqual([]);
 });
