@@ -19,15 +19,23 @@ export interface Wait {
 /** An active person who has nudges on. */
 export interface Recipient {
   id: string;
-  role: Role;
+  /** Hears of other people's waits, and of nobody's. */
+  oversees: boolean;
   lastNudgedAt: number | null;
 }
 
-function patienceOf({ id, role }: Recipient, { ownerId }: Wait): number {
+/** The managers, or the administrators in a store that has none. */
+export function overseeingRole(activeStaff: { role: Role }[]): Role {
+  return activeStaff.some(({ role }) => role === 'manager')
+    ? 'manager'
+    : 'admin';
+}
+
+function patienceOf({ id, oversees }: Recipient, { ownerId }: Wait): number {
   if (ownerId === id) {
     return OWNER_AFTER;
   }
-  if (role !== 'manager') {
+  if (!oversees) {
     return Infinity;
   }
   return ownerId ? MANAGERS_AFTER : OWNER_AFTER;

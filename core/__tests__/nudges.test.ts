@@ -21,9 +21,8 @@ const anyWait = fc.record({
 
 test('over an evening, a night and a morning, each wait is mailed once, in hours and not early', () => {
   const anyPerson = fc.constantFrom(
-    { id: 'sam', role: 'rep' },
-    { id: 'renee', role: 'manager' },
-    { id: 'alex', role: 'admin' },
+    { id: 'sam', oversees: false },
+    { id: 'renee', oversees: true },
   );
   const holds = (person, made) => {
     const waits = made.map(wait => ({ ...wait, nudged: [] }));
@@ -40,7 +39,7 @@ test('over an evening, a night and a morning, each wait is mailed once, in hours
       lastNudgedAt = due.length > 0 ? now : lastNudgedAt;
     }
     for (const { ownerId, nudged } of waits) {
-      const concerned = ownerId === person.id || person.role === 'manager';
+      const concerned = ownerId === person.id || person.oversees;
       expect(nudged).toHaveLength(concerned ? 1 : 0);
     }
   };

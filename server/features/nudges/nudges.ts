@@ -2,7 +2,7 @@ import { Mutex } from 'async-mutex';
 import { and, eq, lt, max } from 'drizzle-orm';
 import { chunk } from 'es-toolkit';
 import { holdUntil } from '../../../core/hours';
-import { dueWaits } from '../../../core/nudges';
+import { dueWaits, overseeingRole } from '../../../core/nudges';
 import { DAY, SECOND, toIso } from '../../../core/time';
 import type { Services, StoreContext } from '../../platform/context';
 import { nudges, nudgeStarts } from '../../platform/db/tables/nudges';
@@ -68,23 +68,23 @@ async function reserveNudges(
 
   const inStore = eq(nudges.dealershipId, store.id);
   await db.delete(nudges).where(and(inStore, lt(nudges.sentAt, toIso(oldest))));
-  const { id, email, role, active, dealershipId } = users;
-  const people = await db
-    .select({ id, email, role, lastSentAt: max(nudges.sentAt) })
+  const { id, email, role, nudgesOff, active, dealershipId } = users;
+  const staff = await db
+    .select({ id, email, role, nudgesOff, lastSentAt: max(nudges.sentAt) })
     .from(users)
     .leftJoin(nudges, and(inStore, eq(nudges.userId, id)))
-    .where(
-      and(
-        eq(dealershipId, store.id),
-        eq(active, true),
-        eq(users.nudgesOff, false),
-      ),
-    )
+    .where(and(eq(dealershipId, store.id), eq(active, true)))
     .groupBy(id);
-  const due = people.flatMap(({ lastSentAt, ...person }) => {
+  const due = staff.flatMap(({ lastSentAt, ...person }) => {
     const lastNudgedAt = lastSentAt ? Date.parse(lastSentAt) : null;
-    const theirs = dueWaits(store, { ...person, lastNudgedAt }, waits, now);
-    return theirs.length > 0
+    const oversees = person.role === overseeingRole(staff);
+    const theirs = dueWaits(
+      store,
+      { id: person.id, oversees, lastNudgedAt },
+      waits,
+      now,
+    );
+    return theirs.length > 0 && !person.nudgesOff
       ? [{ userId: person.id, email: person.email, waits: theirs }]
       : [];
   });

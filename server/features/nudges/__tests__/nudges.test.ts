@@ -69,6 +69,20 @@ const close = async (store, customer) =>
     active: false,
   });
 
+test('the administrator hears of an unowned wait only while the store has no manager', async () => {
+  const store = await nudgedStore();
+  await store.mailedLead({ assignedUserId: null });
+  expect(await store.after(5 * MINUTE)).toEqual([
+    expect.stringMatching(store.manager.email.split('@')[0]),
+  ]);
+  await store.run(({ db }) =>
+    db.rows("update users set active = false where role = 'manager'"),
+  );
+  expect(await store.after(MINUTE)).toEqual([
+    expect.stringMatching(store.admin.email.split('@')[0]),
+  ]);
+});
+
 test('the owner hears at 5 minutes and the managers at 30, once, from any number of processes', async () => {
   const store = await nudgedStore({ processes: 3 });
   await store.mailedLead();
