@@ -18,8 +18,8 @@ export class Tally {
   readonly counts = { created: 0, updated: 0, unchanged: 0 };
   /** Notices about the file as a whole. */
   readonly remarks: string[] = [];
-  /** The file's vehicles, each with whether it is new to the store. */
-  readonly vehicles = new Map<string, boolean>();
+  /** The ids of the file's vehicles. */
+  readonly vehicles = new Set<string>();
   readonly rejectedVins: string[] = [];
   conversationsChanged = false;
   private readonly rejected: Rejection[] = [];
@@ -65,7 +65,7 @@ export class Tally {
       this.counts[outcome] += batch.counts[outcome];
     }
     this.conversationsChanged ||= batch.conversationsChanged;
-    batch.vehicles.forEach((isNew, id) => this.vehicles.set(id, isNew));
+    batch.vehicles.forEach(id => this.vehicles.add(id));
     this.rejected.push(...batch.rejected);
     batch.notices.forEach((lines, sentence) =>
       lines.forEach(line => this.notice(line, sentence)),

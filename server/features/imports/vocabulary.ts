@@ -8,42 +8,48 @@
  * best first. A header belongs to one field.
  */
 
-const TEXTS = ['Text', 'Texts', 'Texting', 'Text Message', 'SMS'];
+const CHANNEL = 'text|txt|sms|mms|call|phone|cell|mobile|dnc|dnt|tcpa';
+/** Words that may stand around a flag's own without changing its meaning. */
+const AROUND = `(${CHANNEL}|s|ing|message|messaging|home|work|day|evening|is|has|b|on|to|of|for|from|by|via|or|and|all|marketing|status|given|received?|list|email(or|and)|(or|and)email)*`;
 
-/** "Opt Out" gives "Text Opt Out", "Opt Out SMS" and so on. */
-const ofTexts = (words: string): string[] =>
-  words
-    .split(',')
-    .flatMap(word => TEXTS.flatMap(text => [word + text, text + word]));
+const flagHeader = (words: string, ending = ''): RegExp =>
+  new RegExp(`^(?=.*(${CHANNEL}))${AROUND}(${words})${AROUND}${ending}$`);
+
+/** Consent has too many headers to list: "Cell DNC", "bDoNotText", "SMS Consent Given". */
+export const CONSENT_HEADERS = {
+  doNotText: flagHeader(
+    'donot|dont|never|dnc|dnt|no(?=text|sms|call)|opt(ed)?out|block(ed)?|stop(ped)?|unsubscribed?|suppress(ed)?',
+    '(date|at|contact)?',
+  ),
+  canText: flagHeader(
+    'can|may|ok|okay|able|opt(ed)?in(out)?|consent(ed)?|allow(ed)?|permission|permitted|subscribed|enabled|accept|agreed?',
+  ),
+};
 
 /**
  * A customer file's header also matches without a leading "Customer", "Buyer"
- * or "Primary", and without its digits: "Trade 1 Make", "Phone 2 - Value".
+ * or "Primary", without a phone's "Number", and without its digits: "Trade 1
+ * Make", "Phone 2 - Value".
  */
 export const CUSTOMER_COLUMNS = {
   name: 'Name, Customer Name, Full Name, Customer, Contact Name, Buyer Name, Prospect, Client, Contact, Lead Name, Display Name',
   firstName: 'First Name, First, FName, Given Name, Name First',
   lastName: 'Last Name, Last, LName, Surname, Family Name, Name Last',
-  mobile: `Mobile, Mobile Phone, Mobile Number, Mobile Phone Number, Mobile No, Cell, Cell Phone, Cell Number,
-    Cell Phone Number, Cell No, Cellular, Cellular Phone, Phone Mobile, Phone Cell, Cell Ph, Wireless, Text Number, iPhone`,
-  phone: `Other Phone, Day Phone, Daytime Phone, Evening Phone, Eve Phone, Night Phone, Home Phone, Home Phone Number, Phone Home,
-    Home, Phone, Phone Number, Phone No, Primary Phone, Customer Phone, Telephone, Tel, Phones, Phone Numbers, Phone Value,
-    Main Phone, Best Phone, Preferred Phone, Contact Number, Work Phone, Phone Work, Business Phone, Alt Phone, Alternate Phone`,
+  mobile: `Mobile, Mobile Phone, Cell, Cell Phone, Cellular, Cellular Phone, Phone Mobile, Phone Cell, Cell Ph, Wireless,
+    Text Number, SMS Number, iPhone`,
+  phone: `Other Phone, Day Phone, Daytime Phone, Evening Phone, Eve Phone, Night Phone, Home Phone, Phone Home, Home, Home Ph, Phone,
+    Telephone, Tel, Phones, Phone Value, Main Phone, Best Phone, Preferred Phone, Contact Number, Work Phone, Phone Work, Work,
+    Work Ph, Business Phone, Alt Phone, Alternate Phone, Secondary Phone`,
   phoneLabel: 'Phone Type, Phone Label',
   email: `Email, Email Address, Emails, Email Value, Personal Email, Home Email, Email Alt, Alt Email, Alternate Email,
     Other Email, Work Email`,
-  doNotText: `Do Not Text, DNT, No Text, No Texts, No Texting, Opted Out, Opt Out, Unsubscribed, Do Not Call, DNC, Do Not Phone,
-    Do Not Call Cell, Block Phone, Phone Opt Out, Call Opt Out, Do Not Call or Text, Do Not Call Text,
-    ${ofTexts(
-      "Do Not, Don't, Opt Out, Opted Out, Opt Out of, Block, Blocked, Stop, Unsubscribed, Suppressed",
-    )}`,
-  canText: `Can Text, Textable, Opt In, Opted In, Consent, TCPA, TCPA Consent, TCPA Opt In, Marketing Consent, Can Call, OK to Call,
-    Allow Calls, Accepts SMS Marketing, SMS Marketing Consent, Text Status, SMS Status,
-    ${ofTexts(
-      'Can, May, OK, OK to, Opt In, Opted In, Opt In to, Opt In Status, Consent, Consent to, Consent Status, Allow, Allowed, Permission, Permission to, Subscribed, Enabled',
-    )}`,
-  doNotContact: "Do Not Contact, Don't Contact, No Contact, Do Not Solicit",
-  canContact: 'Can Contact, OK to Contact, Contactable, Allow Contact',
+  doNotText: 'Do Not Text, Opted Out, Opt Out, Opt Out All, Unsubscribed',
+  canText: `Can Text, Opt In, Opted In, Opt In Status, Consent, Consent Status, TCPA, Marketing Consent, Text Status, SMS Status,
+    Texting Status, Text Preference, SMS Preference`,
+  doNotContact: `Do Not Contact, Don't Contact, No Contact, Do Not Solicit, No Further Contact, Contact Opt Out, Is Do Not Contact`,
+  canContact: `Can Contact, OK to Contact, Okay to Contact, May Contact, Contactable, Allow Contact, Permission to Contact,
+    Consent to Contact, Contact Consent, Contact Permission, Contact Allowed`,
+  tags: 'Tags, Labels, Group Membership, Categories, Contact Preference, Preferred Contact, Preferred Contact Method',
   salesperson: `Salesperson, Salesperson Email, Salesperson Name, Sales Rep, Sales Rep Name, Rep, Sales Consultant, Salesman,
     Salespeople, Sales Associate, Sales Team, Assigned To, Assigned Rep, Assigned User, Assigned, Lead Owner, Owner`,
   salespersonFirst: 'Salesperson First Name, Sales Rep First Name',
@@ -71,14 +77,15 @@ export const CUSTOMER_COLUMNS = {
     'Lead Source, Lead Source Name, Source Description, Source, Up Source, Source Name, Ad Source, Lead Provider',
   leadReceived: `Lead Received, Lead Received At, Lead Date Time, Lead Date, Lead Origination Date, Lead Created, Lead Created Date,
     Date Received, Received, Received At, Received Date, Date In, Prospect In, Prospect Date, Deal Created, Deal Date Created,
-    Opportunity Created, Inquiry Date, Date Created, Created Date, Create Date, Created, Created At, Created On, Date Added`,
+    Opportunity Created, Inquiry Date, Date Created, Created Date, Create Date, Created, Created At, Created On, Date Added,
+    Lead Creation Date, Creation Date, Origination Date, Date Opened, Open Date, Opened, Date Entered, Entry Date, Submitted, Date`,
   leadClock: 'Lead Time, Time Received, Time In',
   statusType:
     'Lead Status Type, Lead Status Type Name, Status Type, Current Stage, Deal Stage, Lead Stage, Stage',
   leadStatus: `Lead Status, Lead Status Name, Status, Deal Status, Sales Status, Opportunity Status, Prospect Status,
     Lead Status Custom, Sub Status, Deal Sub Status, Inactive Reason, Lost Reason, Disposition`,
   soldAt:
-    'Sold Date, Sold Date Time, Date Sold, Sold On, Sold At, Sale Date, Delivered Date, Date Delivered',
+    'Sold Date, Sold Date Time, Date Sold, Sold On, Sold At, Sale Date, Delivered Date, Date Delivered, Sold, Is Sold',
   followUp:
     'Next Follow Up, Next Follow Up Date, Follow Up Date, Follow Up, Next Task Date, Next Contact Date',
   interest: `Vehicle of Interest, VOI, Interested In, Desired Vehicle, Wanted Vehicle, Vehicle Interest, Interested Vehicle,
@@ -111,7 +118,7 @@ export const INVENTORY_COLUMNS = {
   msrp: 'MSRP, Sticker Price',
   currency: 'Currency, Price Currency, Currency Code',
   condition:
-    'New or Used, New Used, N U, Type, Inventory Type, Stock Type, Vehicle Type, State of Vehicle, Condition, Is New',
+    'New or Used, New Used, N U, Type, Inventory Type, Stock Type, Vehicle Type, State of Vehicle, Condition',
   status:
     'Status, Vehicle Status, Inventory Status, Stock Status, Availability, Available',
 };
@@ -138,23 +145,31 @@ export const LEAD_STATUS_WORDS = {
   lost: `bad, dead, inactive, closed lost, duplicate, dupe, junk, spam, invalid, disqualified, out of market, not in market,
     no intent, not interested, no longer, did not respond, no agreement, lead process completed, dealer test, underage,
     prospect claims, incorrect customer phone, shopping out of area, sold elsewhere, bought elsewhere, bought other,
-    purchased elsewhere, purchased different, purchased same brand, purchased from, no follow up`,
-  closed: 'archived',
+    purchased elsewhere, purchased different, purchased same brand, purchased from, no follow up, abandoned, dropped, deleted,
+    expired, rejected, no sale, wrong number, not a lead`,
+  closed: 'archived, complete, completed',
 };
+
+/** These say so wherever they stand: "Lead - Lost", "Customer bought elsewhere". */
+export const LOST_WORDS =
+  'lost, dead, duplicate, bad lead, bought elsewhere, purchased elsewhere, out of market, no intent, not interested';
+export const SOLD_ENDING =
+  /(?<![a-z]|(not|never|un|yet)[ _-])(sold|won|delivered)$/i;
 
 /** A status that holds any of these opts out. The first kind also closes the lead. */
 export const NO_CONTACT_WORDS = `no further contact, do not contact, don't contact, dnc, stop contact, stop contacting,
   requested no contact`;
 export const NO_TEXTS_WORDS =
-  "do not call, do not text, don't text, opted out, opt out, unsubscribed";
+  "do not call, don't call, do not text, don't text, do not sms, no texts, no texting, dnt, opted out, opt out, unsubscribed";
 
 /** `refused` and `allowed` mean the same whichever way round the column is. */
 export const FLAG_WORDS = {
   yes: 'y, true, t, 1, x, checked, on',
   no: 'n, false, f, 0, unchecked, off',
   refused: `stop, stopped, out, unsubscribe, revoked, denied, declined, blocked, dnt, not subscribed, not opted in,
+    do not allow, not allowed, refused, withdrawn,
     ${NO_CONTACT_WORDS}, ${NO_TEXTS_WORDS}`,
-  allowed: 'opted in, opt in, subscribed, granted, consented',
+  allowed: 'in, opted in, opt in, subscribed, granted, consented, allow',
 };
 
 export const OUTLOOK_WORDS = {
@@ -176,7 +191,7 @@ export const VEHICLE_STATUS_WORDS = {
     'in stock, stock, active, for sale, on lot, in inventory, retail, new, used, certified, yes, y, true',
   pending:
     'sale pending, deal pending, hold, on hold, reserved, deposit, in transit, on order, preorder',
-  sold: `delivered, wholesale, wholesaled, not available, unavailable, out of stock, not for sale, inactive, deleted, removed,
+  sold: `delivered, wholesale, wholesaled, not available, unavailable, out of stock, not for sale, inactive, archived, deleted, removed,
     discontinued, no, n, false`,
 };
 

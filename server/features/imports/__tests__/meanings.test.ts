@@ -56,6 +56,20 @@ describe('consent', () => {
     [{ 'Status Type': 'Active', Status: 'Lost - Do not contact' }, 'stopped'],
     [{ Status: 'Active - do not text' }, 'stopped'],
     [{ Status: 'LOST_REQUESTED_NO_FURTHER_CONTACT' }, 'stopped'],
+    [{ 'Cell DNC': 'Y' }, 'stopped'],
+    [{ bDoNotText: -1 }, 'stopped'],
+    [{ 'Do Not Email or Text': 'TRUE' }, 'stopped'],
+    [{ 'Opted out of text messages': 'x' }, 'stopped'],
+    [{ 'SMS Consent Given': 'No' }, 'stopped'],
+    [{ 'Okay to text?': 'N' }, 'stopped'],
+    [{ Textable: 'false' }, 'stopped'],
+    [{ 'Text Opt In/Out': 'Out' }, 'stopped'],
+    [{ 'Allow Phone Calls': 'Do Not Allow' }, 'stopped'],
+    [{ Labels: '* myContacts ::: Do Not Text' }, 'stopped'],
+    [{ 'Contact Preference': 'No texts' }, 'stopped'],
+    [{ 'SMS Opt-Out Date': '1/2/2027' }, 'paused'],
+    [{ Cancelled: 'N', 'Work Phone No': '3125550118' }, 'allowed'],
+    [{ 'Email Opt Out': 'Y', 'SMS Opt In Date': '1/2/2027' }, 'allowed'],
     [{ Status: 'Called, NC' }, 'allowed'],
     [{ 'Do Not Text': 'ask Sam' }, 'paused'],
     [{ 'Can Text': '?' }, 'paused'],
@@ -166,6 +180,12 @@ describe('a status', () => {
     [{ Status: 'BAD_DUPLICATE_LEAD' }, 'closed'],
     [{ Status: 'Active', 'Sold Date': '1/5/2027' }, 'closed'],
     [{ Status: 'Active', 'Sold Date': '1/5/2024' }, 'new'],
+    [{ Status: 'Lead - Lost' }, 'closed'],
+    [{ Status: 'Customer bought elsewhere' }, 'closed'],
+    [{ Status: 'Appointment - Sold' }, 'closed'],
+    [{ Status: 'Active', Sold: 'Y' }, 'closed'],
+    [{ Status: 'Active', Sold: 'N' }, 'new'],
+    [{ Status: 'Showroom - not sold' }, 'new'],
     [{ Status: 'Not sold' }, 'new'],
     [{ Status: "Won't answer" }, 'new'],
     [{ 'Status Type': 'Active', Status: 'Bad credit' }, 'new'],
@@ -206,13 +226,19 @@ describe('a status', () => {
     expect((await dana()).leads).toMatchObject([{ status: 'closed' }]);
   });
 
-  test("of a lead's duplicate does not close the lead", async () => {
-    const { take, dana } = await floor();
-    await take(
-      { ...LEAD, Status: 'Active' },
-      { ...LEAD, Status: 'Duplicate lead' },
-    );
-    expect((await dana()).leads).toMatchObject([{ status: 'new' }]);
+  test.each([
+    ['Active', 'Duplicate lead', 'new'],
+    ['Active', 'Purchased elsewhere', 'closed'],
+    ['Active', 'Sold', 'closed'],
+  ])('of %s and of %s, for one lead, leave it %s', async (a, b, status) => {
+    for (const order of [
+      [a, b],
+      [b, a],
+    ]) {
+      const { take, dana } = await floor();
+      await take(...order.map(Status => ({ ...LEAD, Status })));
+      expect((await dana()).leads).toMatchObject([{ status }]);
+    }
   });
 
   test('of a cancelled appointment is kept', async () => {

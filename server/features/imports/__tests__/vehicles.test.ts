@@ -110,6 +110,37 @@ describe('inventory', () => {
     expect(await sold(1, 2, 3, 5)).toBe('4,6');
   });
 
+  test('vehicles that came with no known file stay on the lot', async () => {
+    const store = await world.newStore();
+    const stocks = ['N1', 'U1', 'U2'];
+    await store.run(({ db }) =>
+      db.insert(inventoryVehicles).values(
+        stocks.map(stockNo => ({
+          dealershipId: store.id,
+          stockNo,
+          make: stockNo,
+        })),
+      ),
+    );
+    await importRows(store, 'inventory', { Stock: 'U1' }, { Stock: 'U2' });
+    await importRows(store, 'inventory', { Stock: 'U1' });
+    expect((await lot(store)).map(each => each.status)).toEqual([
+      'available',
+      'available',
+      'sold',
+    ]);
+  });
+
+  test('an active listing may be of a vehicle that is not available', async () => {
+    const store = await world.newStore();
+    await importRows(store, 'inventory', {
+      ...rav4,
+      status: 'active',
+      availability: 'not_available',
+    });
+    expect(await lot(store)).toMatchObject([{ status: 'sold' }]);
+  });
+
   test('a vehicle whose row does not line up stays on the lot', async () => {
     const store = await world.newStore();
     const file = `VIN,Stock,Make\n,A1,Kia\n,A2,Kia\n${VIN},A3,Toyota`;

@@ -6,7 +6,7 @@ import { BadRow } from '../problems';
 /** 01/02/2027, whose day and month may stand either way round. */
 const YEAR_LAST = /^(\D*)(\d\d?)[-/.](\d\d?)[-/.](?=\d\d)/;
 const CLOCK_START = /T?\d\d?:\d\d|\b\d\d? ?[ap]\.?m?\b/i;
-const SECONDS = /(?<=:\d\d):([0-5]\d)([.,]\d+)?/;
+const SECONDS = /(?<=:\d\d):([0-5]\d)([.,:]\d+)?/;
 const SERIAL = /^([2-7]\d{4}([.,]\d+)?|0[.,]\d+)$/;
 const SERIAL_ZERO = Date.UTC(1899, 11, 30);
 
@@ -56,7 +56,7 @@ function clockIn(text: string): { clock: string; offset: number | null } {
   const time = parsed(
     text
       // VinSolutions ends its 24-hour times in a literal "tt".
-      .replace(/^T| tt$/gi, '')
+      .replace(/^T| tt$| \([a-z ]+ time\)$/gi, '')
       .replace(/(?<=\d ?[ap])$/i, 'm')
       .replace(/(?<=\d) ?Z$/i, ' UTC')
       .replace(/ ?(GMT|UTC)?([+-]\d\d(:?\d\d)?)$/i, ' GMT$2'),

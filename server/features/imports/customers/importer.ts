@@ -1,6 +1,6 @@
 import { addDays, storeDate } from '../../../../core/time';
 import type { BatchContext, Importer } from '../importer';
-import { CUSTOMER_COLUMNS } from '../vocabulary';
+import { CONSENT_HEADERS, CUSTOMER_COLUMNS } from '../vocabulary';
 import { mergeAppointments } from './appointments';
 import { saveChanges } from './changes';
 import { digestOf, type Dossier } from './dossier';
@@ -100,12 +100,13 @@ async function merge(
 export const customerImporter: Importer<Field, CustomerLine> = {
   columns: CUSTOMER_COLUMNS,
   optionalWords:
-    /^(customer|buyer|contact|client|primary)(?!status|created|date)|\d/g,
+    /^(customer|cust(?!omer)|buyer|contact|client|primary)(?!status|created|date)|\d|(?<=phone|cell|mobile)(numbers?|num|nbr|no)\d*$/g,
+  patterns: CONSENT_HEADERS,
   required: [['mobile', 'email', 'phone']],
   several: [
     ...(['mobile', 'phone', 'phoneLabel', 'email', 'notes'] as const),
     ...(['doNotText', 'canText', 'doNotContact', 'canContact'] as const),
-    ...(['statusType', 'leadStatus'] as const),
+    ...(['statusType', 'leadStatus', 'tags'] as const),
   ],
   dateFields: [
     ...(['appointment', 'appointmentClock', 'leadReceived'] as const),

@@ -125,6 +125,23 @@ function ledgerFor(
   return ledger;
 }
 
+type LeadRow = LeadSaid & Pick<CustomerLine, 'line' | 'doNotContact'>;
+
+/**
+ * Of two rows for one lead, the one that ends it decides, unless it is only the
+ * CRM's duplicate, or was lost under another source.
+ */
+function combined(earlier: LeadRow, later: LeadRow): LeadRow {
+  const weight = ({ status, isDuplicate, doNotContact }: LeadRow): number => {
+    const aside =
+      isDuplicate || (status === 'lost' && earlier.source !== later.source);
+    return aside && !doNotContact ? -1 : Number(closes(status));
+  };
+  return weight(later) < weight(earlier)
+    ? overlay(later, earlier)
+    : overlay(earlier, later);
+}
+
 export function mergeLeads(
   context: BatchContext,
   dossier: Dossier,
@@ -132,17 +149,14 @@ export function mergeLeads(
 ): void {
   const { now, tally } = context;
   const stored = [...dossier.leads];
-  const named = new Map<EventLedger, LeadSaid & { line: number }>();
+  const named = new Map<EventLedger, LeadRow>();
   // Dated first, so that an undated row finds the lead that it repeats.
   const [dated, undated] = partition(lines, ({ lead }) => !!lead?.receivedAt);
   for (const { line, lead, doNotContact } of [...dated, ...undated]) {
     if (lead) {
       const ledger = ledgerFor(context, dossier, lead, stored);
-      const earlier = named.get(ledger);
-      // A CRM marks a lead's duplicate as lost, which says nothing of the lead.
-      const duplicate = lead.status === 'lost' && !doNotContact;
-      const status = (duplicate && earlier?.status) || lead.status;
-      named.set(ledger, overlay(earlier ?? { line }, { ...lead, status }));
+      const said = { line, doNotContact, ...lead };
+      named.set(ledger, combined(named.get(ledger) ?? said, said));
     } else if (doNotContact) {
       for (const each of stored) {
         named.set(followLead(dossier, each), { line, status: 'lost' });

@@ -24,6 +24,8 @@ export interface LeadSaid {
   receivedAt?: string;
   source?: string;
   status?: keyof typeof LEAD_STATUS_WORDS;
+  /** The CRM's own copy of a lead, whose status says nothing of the lead. */
+  isDuplicate?: boolean;
   soldAt?: number;
   vehicleOfInterest?: string;
   notes?: string;

@@ -42,6 +42,7 @@ const UNCLEAR = 'is not a yes or a no, so texting is paused.';
 const flagWord = oneOf(words.FLAG_WORDS, 'whole', UNCLEAR);
 const tierLetter = oneOf({ A: '', B: '', C: '', D: '' });
 const NO_CONTACT_PHRASE = anyPhraseIn(words.NO_CONTACT_WORDS);
+const LOST_PHRASE = anyPhraseIn(words.LOST_WORDS);
 const NO_TEXTS_PHRASE = anyPhraseIn(words.NO_TEXTS_WORDS);
 
 /** A letter, or a score, which goes no further than this. */
@@ -83,10 +84,17 @@ function flagsIn(row: Row, field: keyof typeof AGAINST): Texts[] {
   return row.unreadable.length > faults ? [...flags, 'unclear'] : flags;
 }
 
-/** The type decides the status. A request to stop counts in any column. */
-function readStanding(
-  row: Row,
-): Pick<CustomerLine, 'texts' | 'doNotContact'> & Pick<LeadSaid, 'status'> {
+function statusIn(cell: string): LeadSaid['status'] {
+  if (NO_CONTACT_PHRASE.test(cell) || LOST_PHRASE.test(cell)) {
+    return 'lost';
+  }
+  return words.SOLD_ENDING.test(cell)
+    ? 'sold'
+    : statusWord(cell.replace(/^\d+\W+/, ''));
+}
+
+/** A request to stop counts in a status or a tag as it does in a flag. */
+function readConsent(row: Row): Pick<CustomerLine, 'texts' | 'doNotContact'> {
   const contact = flagsIn(row, 'doNotContact').concat(
     flagsIn(row, 'canContact'),
   );
@@ -94,24 +102,25 @@ function readStanding(
     flagsIn(row, 'doNotText'),
     flagsIn(row, 'canText'),
   );
-  let doNotContact = contact.includes('refused');
-  function parse(cell: string): LeadSaid['status'] {
-    if (NO_CONTACT_PHRASE.test(cell)) {
-      doNotContact = true;
-      return 'lost';
-    }
-    if (NO_TEXTS_PHRASE.test(cell)) {
-      flags.push('refused');
-    }
-    return statusWord(cell.replace(/^\d+\W+/, ''));
+  const said = (['statusType', 'leadStatus', 'tags'] as const)
+    .flatMap(field => row.all(field, String))
+    .join(' | ');
+  const doNotContact =
+    contact.includes('refused') || NO_CONTACT_PHRASE.test(said);
+  const texts =
+    doNotContact || NO_TEXTS_PHRASE.test(said)
+      ? 'refused'
+      : TEXTS.find(each => flags.includes(each));
+  return { texts, doNotContact };
+}
+
+/** Some exports only tick the column, which then holds for a lead of any date. */
+function readSoldAt(row: Row): number | undefined {
+  const cell = row.text('soldAt') ?? '';
+  if (/^(y|yes|true|1|x|sold)$/i.test(cell)) {
+    return Infinity;
   }
-  const [status] = row
-    .all('statusType', parse)
-    .concat(row.all('leadStatus', parse));
-  const texts = doNotContact
-    ? 'refused'
-    : TEXTS.find(each => flags.includes(each));
-  return { status, texts, doNotContact };
+  return /^(n|no|false|0|)$/i.test(cell) ? undefined : row.time('soldAt');
 }
 
 /** Mobiles first. A contacts export labels each number in the column before it. */
@@ -167,10 +176,14 @@ export function readCustomer(row: Row, store: Dealership): CustomerLine {
     row.reject(['phone', 'email'], NO_CONTACT);
   }
   const whole = row.get('name', cell => splitName(name(cell) ?? ''));
-  const { texts, doNotContact, status: said } = readStanding(row);
+  const { texts, doNotContact } = readConsent(row);
+  // The type decides, and both are read so that unknown words are reported.
+  const [said] = row
+    .all('statusType', statusIn)
+    .concat(row.all('leadStatus', statusIn));
   const receivedAt = row.pastTime('leadReceived', 'leadClock');
   const source = row.get('leadSource', shortText);
-  const soldAt = row.time('soldAt');
+  const soldAt = readSoldAt(row);
   // A sale from before the lead came in was another deal.
   const sold = soldAt && !(soldAt + DAY < Date.parse(receivedAt ?? ''));
   const status = sold ? 'sold' : said;
@@ -191,6 +204,9 @@ export function readCustomer(row: Row, store: Dealership): CustomerLine {
     source,
     vehicleOfInterest,
     status: doNotContact && !closes(status) ? 'lost' : status,
+    isDuplicate: /dup/i.test(
+      `${row.text('statusType')} ${row.text('leadStatus')}`,
+    ),
     soldAt: sold ? soldAt : undefined,
     notes: cut(notes, MAX_LENGTH.note) || undefined,
   };

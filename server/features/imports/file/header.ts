@@ -24,6 +24,8 @@ export interface Layout<Field extends string> {
   dateFields: Field[];
   /** The parts of a header's key that it also matches without. */
   optionalWords?: RegExp;
+  /** For the fields whose headers are too many to list. */
+  patterns?: Partial<Record<Field, RegExp>>;
 }
 
 export interface Column<Field extends string> {
@@ -70,19 +72,26 @@ export function findHeader<Field extends string>(
   );
   const chosen = new Map(Object.entries(choices));
 
+  const patterns = Object.entries(layout.patterns ?? {}) as [Field, RegExp][];
+
+  function meaningOf(header: string): Partial<Column<Field>> | undefined {
+    const key = matchKey(header.replace(REMARK, ''));
+    const bare = key.replace(layout.optionalWords ?? /^/, '');
+    const [field] = patterns.find(([, pattern]) => pattern.test(bare)) ?? [];
+    return known.get(key) ?? known.get(bare) ?? (field && { field });
+  }
+
   function columnsOf({ cells }: FileRecord): Column<Field>[] {
     const counts = new Map<string, number>();
     return cells.slice(0, MAX_IMPORT_COLUMNS).map((cell, at) => {
       const header = cleanCell(cut(cell.trim(), NAME_LENGTH));
-      const key = matchKey(header.replace(REMARK, ''));
       const nth = (counts.get(matchKey(header)) ?? 0) + 1;
       counts.set(matchKey(header), nth);
       const numbered = nth > 1 ? `${header} (${nth})` : header;
       const name = header ? numbered : `Column ${at + 1}`;
       const meaning = chosen.has(name)
         ? { field: chosen.get(name) as Field | null, rank: -1 }
-        : known.get(key) ??
-          known.get(key.replace(layout.optionalWords ?? /^/, ''));
+        : meaningOf(header);
       return { at, name, header, values: [], field: null, rank: 0, ...meaning };
     });
   }

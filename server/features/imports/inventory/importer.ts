@@ -49,7 +49,7 @@ function priceIn(row: FileRow<Field>): number | null | undefined {
       : cents(cell, `${header} ${currency}`) || undefined;
   const asking = row.all('price', amount);
   const isNew = row
-    .all('condition', cell => /^(n|new|true|y|yes)\b/i.test(cell))
+    .all('condition', cell => /^(n|new)\b/i.test(cell))
     .includes(true);
   const price =
     asking.length > 0 ? Math.min(...asking) : isNew && row.get('msrp', amount);
@@ -61,6 +61,7 @@ function priceIn(row: FileRow<Field>): number | null | undefined {
 function read(row: FileRow<Field>): VehicleRow {
   const unit = row.text('mileageUnit');
   const whole = row.get('vehicle', vehicleIn);
+  const statuses = row.all('status', status);
   const said = {
     vin: row.get('vin', vin),
     stockNo: row.get('stockNo', stockNo),
@@ -70,7 +71,8 @@ function read(row: FileRow<Field>): VehicleRow {
     trim: row.get('trim', shortText),
     mileage: row.get('mileage', (cell, header) => miles(cell, unit ?? header)),
     priceCents: priceIn(row),
-    status: row.get('status', status),
+    // A catalog's listing can be active while its vehicle is not available.
+    status: statuses.find(each => each !== 'available') ?? statuses[0],
   };
   if (!isFullVin(said.vin) && !said.stockNo) {
     const fault = said.vin
@@ -115,7 +117,7 @@ function byStockNumber(
 export const inventoryImporter: Importer<Field, VehicleRow> = {
   columns: INVENTORY_COLUMNS,
   required: [['vin', 'stockNo']],
-  several: ['price', 'condition'],
+  several: ['price', 'condition', 'status'],
   dateFields: [],
   partsAtOnce: 1,
   changes: 'inventory',
@@ -165,7 +167,7 @@ export const inventoryImporter: Importer<Field, VehicleRow> = {
         tally.reject(records[index][0].line, reason);
         continue;
       }
-      tally.vehicles.set(after.id, !before);
+      tally.vehicles.add(after.id);
       if (tally.compare(before, after)) {
         changed.push(after);
       }

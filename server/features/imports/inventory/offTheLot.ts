@@ -5,14 +5,14 @@ import {
   inventoryFiles,
   inventoryVehicles as vehicles,
 } from '../../../platform/db/tables/inventory';
-import { among, saveRows } from '../bulk';
+import { among } from '../bulk';
 import type { BatchContext } from '../importer';
 import { listed } from '../problems';
 
 /**
  * Takes off the lot each vehicle that the file lacks, if the file holds at least
  * half of the vehicles that it last came with. So the used cars' feed does not
- * clear the new cars.
+ * clear the new cars. A vehicle that came with no known file stays.
  */
 export async function takeMissingOffTheLot(
   context: BatchContext,
@@ -32,18 +32,13 @@ export async function takeMissingOffTheLot(
     .where(
       and(eq(vehicles.dealershipId, store.id), ne(vehicles.status, 'sold')),
     );
-  const saved = await db.select().from(inventoryFiles).where(ours);
-  // Release 0.1.0 kept no files, so its vehicles count as one.
-  const earlier =
-    saved.length > 0
-      ? saved
-      : [fileOf(onLot.map(({ id }) => id).filter(id => !here.get(id)))];
+  const earlier = await db.select().from(inventoryFiles).where(ours);
 
   // A vehicle whose row was rejected is still in the file.
   const rejected = new Set(tally.rejectedVins);
   const spared = onLot.flatMap(({ id, vin }) => (rejected.has(vin) ? id : []));
   const missing = new Set<string>();
-  const files = [fileOf([...new Set([...here.keys(), ...spared])])];
+  const files = [fileOf([...new Set([...here, ...spared])])];
   for (const file of earlier) {
     const held = file.vehicleIds.filter(id => here.has(id)).length;
     const absent = file.notSeenSince.filter(id => !here.has(id));
@@ -82,5 +77,7 @@ export async function takeMissingOffTheLot(
     );
   await db.delete(inventoryFiles).where(ours);
   const needed = files.filter(file => file.notSeenSince.length > 0);
-  await saveRows(context, inventoryFiles, needed);
+  if (needed.length > 0) {
+    await db.insert(inventoryFiles).values(needed);
+  }
 }
