@@ -1,5 +1,6 @@
 /** Merges a file's rows into a store, while the store goes on working. */
 import { crc32 } from 'node:zlib';
+import { noop } from 'es-toolkit';
 import { groupDigits } from '../../../core/money';
 import type { Services } from '../../platform/context';
 import { brokenConstraint } from '../../platform/db/errors';
@@ -67,6 +68,9 @@ export async function mergeInBatches(
   let [rowsDone, tidyAt] = [0, FIRST_TIDY_AT];
   const percent = (): number => Math.floor((100 * rowsDone) / rows.length);
 
+  // Only speed depends on it, so nobody waits for it.
+  const tidy = (): unknown => database.tidy().catch(noop);
+
   async function inTurn(
     work: (context: BatchContext) => unknown,
     part?: number,
@@ -111,7 +115,7 @@ export async function mergeInBatches(
       }
       if (!dryRun && tally.changes >= tidyAt) {
         tidyAt *= TIDY_GROWTH;
-        await database.tidy();
+        tidy();
       }
     }
   }
@@ -134,6 +138,6 @@ export async function mergeInBatches(
     }
   }
   if (!dryRun && tally.changes > FIRST_TIDY_AT) {
-    await database.tidy();
+    tidy();
   }
 }

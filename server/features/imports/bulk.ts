@@ -19,7 +19,7 @@ export function among(
 
 /**
  * Inserts rows in one statement, replacing any with the same `key`. They travel
- * as one JSON value, since a parameter for each cell takes far longer to build.
+ * as one array for each column, which is the quickest form to build and to read.
  * A dry run writes nothing.
  */
 export async function saveRows<Table extends PgTable>(
@@ -37,17 +37,25 @@ export async function saveRows<Table extends PgTable>(
   const fields = columns.map(([field]) => field);
   const names = (some: string[], prefix = ''): string =>
     some.map(field => `${prefix}"${toSnakeCase(field)}"`).join();
-  const shape = columns.map(
-    ([field, type]) => `"${field}" ${type.getSQLType()}`,
+  // Escaping JSON inside an array would take longer than all the other columns.
+  const types = columns.map(([, type]) => type.getSQLType().split(' coll')[0]);
+  const lists = types.map((type, at) =>
+    type === 'jsonb'
+      ? `jsonb_array_elements($${at + 1}::text::jsonb)`
+      : `unnest($${at + 1}::${type}[])`,
   );
+  const values = fields.map((field, at) => {
+    const cells = rows.map(row => row[field]);
+    return types[at] === 'jsonb' ? JSON.stringify(cells) : cells;
+  });
   const rest = fields.filter(field => !key.includes(field));
   const replace = `on conflict (${names(key)}) do update
     set (${names(rest)}) = row(${names(rest, 'excluded.')})`;
   await db.rows(
     `insert into ${getTableName(table)} (${names(fields)})
-    select * from json_to_recordset($1::text::json) as given(${shape})
+    select * from rows from (${lists})
     ${key.length > 0 ? replace : ''}`,
-    [JSON.stringify(rows)],
+    values,
   );
 }
 

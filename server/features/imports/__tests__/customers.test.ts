@@ -57,6 +57,20 @@ async function imported(first: Cells) {
   return { store, id, report, again, byHand, dana: () => recordsOf(store) };
 }
 
+test("a lead has its customer's owner, on arriving and when a file changes it", async () => {
+  const store = await world.newStore();
+  for (const { id, email } of [store.rep, store.otherRep]) {
+    await importRows(store, 'customers', {
+      Mobile: DANA,
+      Salesperson: email,
+      Source: 'Website',
+    });
+    expect((await recordsOf(store)).leads).toMatchObject([
+      { assignedUserId: id },
+    ]);
+  }
+});
+
 describe('a customer', () => {
   test('takes new values, and an empty cell leaves the old', async () => {
     const { again, dana } = await imported({

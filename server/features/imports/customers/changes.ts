@@ -51,6 +51,9 @@ export async function saveChanges(
     const { customer, optOuts, pauses } = dossier;
     const was = before?.customer ?? customer;
     Object.assign(customer, nameColumns(customer.firstName, customer.lastName));
+    dossier.leads.forEach(
+      lead => (lead.assignedUserId = customer.assignedUserId),
+    );
     const moved = was.assignedUserId !== customer.assignedUserId;
     if (moved) {
       dossier.notes.push(
