@@ -1,17 +1,71 @@
-import { useRef, type ReactElement } from 'react';
-import { StyleSheet, View, type TextInput } from 'react-native';
+import { type ReactElement, useRef } from 'react';
+import { CODE_SENT_MESSAGE, RESEND_WAIT_SECONDS } from '../../core/signIn';
+import { SECOND } from '../../core/time';
+import { signInStrings as strings } from '../constants/strings/signIn';
+import { useAnnouncement } from '../hooks/useAnnouncement';
+import { useNow } from '../hooks/useNow';
+import { useCodeRequest } from '../services/session/codeRequests';
+import { AppText } from '../components/common/text/AppText';
 import { Button } from '../components/common/buttons/Button';
+import { StyleSheet, View, type TextInput } from 'react-native';
 import { BackHeader } from '../components/common/layout/BackHeader';
 import { Screen } from '../components/common/layout/Screen';
-import { AppText } from '../components/common/text/AppText';
 import { InlineError } from '../components/common/text/InlineError';
 import { CodeBoxes } from '../components/signIn/CodeBoxes';
-import { CodeNotice } from '../components/signIn/CodeNotice';
-import { ResendControl } from '../components/signIn/ResendControl';
 import { SignInHeading } from '../components/signIn/SignInHeading';
-import { signInStrings as strings } from '../constants/strings/signIn';
 import { useCodeEntry } from '../hooks/signIn/useCodeEntry';
 import type { ScreenProps } from '../types/navigation';
+
+/** Says that a code was sent, or else why none was and how long the wait is. */
+function CodeNotice(): ReactElement {
+  const { limit, resendAt = 0 } = useCodeRequest() ?? {};
+  const wait = resendAt - useNow(SECOND);
+  const notSent = limit
+    ? wait > 0
+      ? strings.notSent[limit](wait)
+      : strings.waitOver
+    : undefined;
+  useAnnouncement(notSent);
+  return (
+    <AppText aria-live="polite" tone={notSent ? 'amber' : 'muted'}>
+      {notSent ?? CODE_SENT_MESSAGE}
+    </AppText>
+  );
+}
+
+interface ResendControlProps {
+  busy: boolean;
+  onResend: () => void;
+}
+
+/** Reads the time left from the clock, since timers stop while the mail app is open. */
+function ResendControl({ busy, onResend }: ResendControlProps): ReactElement {
+  // An administrator can lift the longer waits, so those leave the button on.
+  const resendAt = useCodeRequest(request =>
+    request && (request.limit ?? 'too_soon') === 'too_soon'
+      ? request.resendAt
+      : 0,
+  );
+  const left = Math.min(
+    Math.ceil((resendAt - useNow(SECOND)) / SECOND),
+    RESEND_WAIT_SECONDS,
+  );
+  return left > 0 ? (
+    <AppText tone="muted">
+      {strings.resendIn}
+      <AppText variant="figure" tone="muted">
+        {`0:${String(left).padStart(2, '0')}`}
+      </AppText>
+    </AppText>
+  ) : (
+    <Button
+      variant="link"
+      label={strings.resend}
+      busy={busy}
+      onPress={onResend}
+    />
+  );
+}
 
 export function CodeEntryScreen({
   route,

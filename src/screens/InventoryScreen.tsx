@@ -6,14 +6,19 @@ import { BackHeader } from '../components/common/layout/BackHeader';
 import { OfflineBanner } from '../components/common/layout/OfflineBanner';
 import { Screen } from '../components/common/layout/Screen';
 import { InventoryChips } from '../components/inventory/InventoryChips';
-import { VehicleList } from '../components/inventory/VehicleList';
 import { inventoryStrings as words } from '../constants/strings/inventory';
 import { layout } from '../constants/theme';
 import { useInventory } from '../hooks/inventory/useInventory';
+import { FoundList } from '../components/search/FoundList';
+import { VehicleRow } from '../components/inventory/VehicleRow';
+import { MessagePanel } from '../components/common/layout/MessagePanel';
+import CarFront from 'lucide-react-native/icons/car-front';
 
 export function InventoryScreen(): ReactElement {
   const inventory = useInventory();
-  const { search, change, found } = inventory;
+  const { search, change, found, narrowed, clear } = inventory;
+  const action = { label: words.noMatch.action, onPress: clear };
+  const nothing = narrowed ? { ...words.noMatch, action } : words.empty;
   return (
     <Screen
       header={
@@ -34,7 +39,13 @@ export function InventoryScreen(): ReactElement {
       </View>
       <InventoryChips inventory={inventory} />
       <OfflineBanner updatedAt={found.dataUpdatedAt} />
-      <VehicleList inventory={inventory} />
+      <FoundList
+        search={search}
+        found={found}
+        nothing={<MessagePanel icon={CarFront} {...nothing} />}
+      >
+        {vehicle => <VehicleRow vehicle={vehicle} />}
+      </FoundList>
     </Screen>
   );
 }

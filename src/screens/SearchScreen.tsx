@@ -5,9 +5,32 @@ import { SearchField } from '../components/common/forms/SearchField';
 import { BackHeader } from '../components/common/layout/BackHeader';
 import { MessagePanel } from '../components/common/layout/MessagePanel';
 import { Screen } from '../components/common/layout/Screen';
-import { MatchList } from '../components/search/MatchList';
 import { searchStrings as words } from '../constants/strings/search';
 import { layout } from '../constants/theme';
+import { FoundList } from '../components/search/FoundList';
+import { MatchRow } from '../components/search/MatchRow';
+import { useSearch } from '../hooks/customer/useSearch';
+import { useNavigation } from '@react-navigation/native';
+import SearchX from 'lucide-react-native/icons/search-x';
+
+function MatchList({ q }: { q: string }): ReactElement {
+  const { navigate } = useNavigation();
+  const action = {
+    label: words.noMatch.action,
+    onPress: () => navigate('LeadForm'),
+  };
+  return (
+    <FoundList
+      search={q}
+      found={useSearch(q)}
+      nothing={
+        <MessagePanel icon={SearchX} {...words.noMatch} action={action} />
+      }
+    >
+      {match => <MatchRow match={match} />}
+    </FoundList>
+  );
+}
 
 export function SearchScreen(): ReactElement {
   const [typed, setTyped] = useState('');

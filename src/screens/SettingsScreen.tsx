@@ -1,3 +1,21 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import type { User } from '../../core/api/staff';
+import {
+  roleStrings,
+  settingsStrings as strings,
+  awayStrings,
+  hoursStrings,
+  staffStrings,
+} from '../constants/strings/settings';
+import { Card } from '../components/common/layout/Card';
+import { AppText } from '../components/common/text/AppText';
+import { Pill } from '../components/common/text/Pill';
+import { useSession } from '../context/SessionContext';
+import { setAway, setNudges } from '../services/api/staff';
+import { refreshAccount } from '../services/session/account';
+import { Section } from '../components/common/layout/Section';
+import { SwitchRow } from '../components/settings/SwitchRow';
 import { useNavigation } from '@react-navigation/native';
 import Clock from 'lucide-react-native/icons/clock';
 import FileUp from 'lucide-react-native/icons/file-up';
@@ -5,24 +23,47 @@ import LogOut from 'lucide-react-native/icons/log-out';
 import MessageSquareText from 'lucide-react-native/icons/message-square-text';
 import UserX from 'lucide-react-native/icons/user-x';
 import Users from 'lucide-react-native/icons/users';
-import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 import { can } from '../../core/permissions';
 import { Button } from '../components/common/buttons/Button';
 import { PageHeader } from '../components/common/layout/PageHeader';
 import { Screen } from '../components/common/layout/Screen';
-import { Section } from '../components/common/layout/Section';
 import { ListRow } from '../components/common/lists/ListRow';
-import { MySwitches } from '../components/settings/MySwitches';
-import { ProfileCard } from '../components/settings/ProfileCard';
-import {
-  awayStrings,
-  hoursStrings,
-  settingsStrings as strings,
-  staffStrings,
-} from '../constants/strings/settings';
-import { useSession } from '../context/SessionContext';
 import { signOutWithWarning } from '../services/session/signOutWithWarning';
+
+function ProfileCard({ user }: { user: User }): ReactElement {
+  return (
+    <Card style={styles.card}>
+      <Pill tone="blue" label={roleStrings[user.role].label} />
+      <AppText variant="title">{user.name}</AppText>
+      <AppText variant="mono" tone="muted">
+        {user.email}
+      </AppText>
+    </Card>
+  );
+}
+
+function MySwitches(): ReactElement {
+  const { user } = useSession();
+  return (
+    <Section title={strings.leads}>
+      {/* Only salespeople take new leads in turn. */}
+      {user.role === 'rep' && (
+        <SwitchRow
+          title={strings.away}
+          subtitle={strings.awayDetail}
+          on={user.away}
+          save={away => setAway(user.id, away).then(refreshAccount)}
+        />
+      )}
+      <SwitchRow
+        title={strings.nudges}
+        subtitle={strings.nudgesDetail}
+        on={!user.nudgesOff}
+        save={on => setNudges(on).then(refreshAccount)}
+      />
+    </Section>
+  );
+}
 
 const STORE_ROWS = [
   {
@@ -98,4 +139,7 @@ export function SettingsScreen(): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ signOut: { marginTop: 10 } });
+const styles = StyleSheet.create({
+  card: { gap: 6, padding: 16 },
+  signOut: { marginTop: 10 },
+});

@@ -5,18 +5,21 @@ import {
   QueryView,
 } from '../components/common/layout/QueryView';
 import { Screen } from '../components/common/layout/Screen';
-import { AccountAccess } from '../components/settings/AccountAccess';
+import {
+  AccountAccess,
+  UnlockButton,
+} from '../components/settings/AccountAccess';
 import { StaffEditor } from '../components/settings/StaffEditor';
-import { UnlockButton } from '../components/settings/UnlockButton';
 import { staffStrings } from '../constants/strings/settings';
-import { useAccounts } from '../hooks/settings/useAccounts';
 import type { ScreenProps } from '../types/navigation';
+import { useQuery } from '@tanstack/react-query';
+import { accountsQuery } from '../services/api/staff';
 
 export function StaffFormScreen({
   route,
 }: ScreenProps<'StaffForm'>): ReactElement {
   const userId = route.params?.userId;
-  const accounts = useAccounts();
+  const accounts = useQuery(accountsQuery);
   const staff = accounts.data ?? [];
   const person = staff.find(({ id }) => id === userId);
 

@@ -1,18 +1,58 @@
-import Plus from 'lucide-react-native/icons/plus';
+import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
+import type { User } from '../../core/api/staff';
+import {
+  roleStrings,
+  staffStrings as strings,
+} from '../constants/strings/settings';
+import { useSession } from '../context/SessionContext';
+import { Section } from '../components/common/layout/Section';
+import { ListRow } from '../components/common/lists/ListRow';
+import { Pill } from '../components/common/text/Pill';
+import Plus from 'lucide-react-native/icons/plus';
 import { IconButton } from '../components/common/buttons/IconButton';
 import { BackHeader } from '../components/common/layout/BackHeader';
 import { QueryView } from '../components/common/layout/QueryView';
 import { Screen } from '../components/common/layout/Screen';
-import { StaffSection } from '../components/settings/StaffSection';
-import { staffStrings as strings } from '../constants/strings/settings';
-import { useAccounts } from '../hooks/settings/useAccounts';
 import type { ScreenProps } from '../types/navigation';
+import { useQuery } from '@tanstack/react-query';
+import { accountsQuery } from '../services/api/staff';
+
+interface StaffSectionProps {
+  title: string;
+  people: User[];
+}
+
+function StaffSection({
+  title,
+  people,
+}: StaffSectionProps): ReactElement | null {
+  const navigation = useNavigation();
+  const { user } = useSession();
+  return people.length === 0 ? null : (
+    <Section title={title}>
+      {people.map(({ id, name, email, role, active }) => (
+        <ListRow
+          key={id}
+          title={id === user.id ? strings.you(name) : name}
+          subtitle={email}
+          trailing={
+            <Pill
+              label={roleStrings[role].label}
+              tone={active && role !== 'rep' ? 'blue' : 'muted'}
+            />
+          }
+          onPress={() => navigation.navigate('StaffForm', { userId: id })}
+        />
+      ))}
+    </Section>
+  );
+}
 
 export function StaffScreen({
   navigation,
 }: ScreenProps<'Staff'>): ReactElement {
-  const accounts = useAccounts();
+  const accounts = useQuery(accountsQuery);
   const add = (
     <IconButton
       variant="primary"

@@ -4,10 +4,11 @@ import { QueryView } from '../components/common/layout/QueryView';
 import { Screen } from '../components/common/layout/Screen';
 import { StoreHoursEditor } from '../components/settings/StoreHoursEditor';
 import { hoursStrings } from '../constants/strings/settings';
-import { useStoreHours } from '../hooks/settings/useStoreHours';
+import { useQuery } from '@tanstack/react-query';
+import { storeHoursQuery } from '../services/api/storeHours';
 
 export function StoreHoursScreen(): ReactElement {
-  const hours = useStoreHours();
+  const hours = useQuery(storeHoursQuery);
   return hours.data ? (
     <StoreHoursEditor saved={hours.data} />
   ) : (

@@ -1,16 +1,62 @@
+import MicOff from 'lucide-react-native/icons/mic-off';
+import WifiOff from 'lucide-react-native/icons/wifi-off';
+import { type ReactElement, useState } from 'react';
+import { StyleSheet, View, Keyboard } from 'react-native';
+import { assistantStrings as words } from '../../constants/strings/assistant';
+import { palette, layout, radius } from '../../constants/theme';
+import { useAnnouncement } from '../../hooks/useAnnouncement';
+import { openMicrophoneSettings } from '../../services/device/speech';
+import type { SpeechFailure } from '../../types/device';
+import { Button } from '../common/buttons/Button';
+import { AppText } from '../common/text/AppText';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import Mic from 'lucide-react-native/icons/mic';
 import Square from 'lucide-react-native/icons/square';
-import { useState, type ReactElement } from 'react';
-import { Keyboard, StyleSheet, View } from 'react-native';
 import { MAX_LENGTH } from '../../../core/limits';
-import { assistantStrings as words } from '../../constants/strings/assistant';
-import { layout, palette, radius } from '../../constants/theme';
 import { useMicrophone } from '../../hooks/assistant/useMicrophone';
 import { useOnline } from '../../hooks/useOnline';
 import { IconButton } from '../common/buttons/IconButton';
 import { AppTextInput } from '../common/forms/AppTextInput';
-import { AskNotice } from './AskNotice';
+
+/** Says why a question cannot be asked, or spoken. */
+function AskNotice({
+  reason,
+}: {
+  reason: SpeechFailure | 'offline';
+}): ReactElement {
+  const message =
+    reason === 'offline' ? words.offline : words.microphone[reason];
+  const Icon = reason === 'offline' ? WifiOff : MicOff;
+  const denied = reason === 'denied';
+  useAnnouncement(message);
+  return (
+    <View
+      collapsable={false}
+      role="status"
+      aria-live="polite"
+      style={styles.notice}
+    >
+      <Icon size={16} color={palette.amber} />
+      <View style={styles.words}>
+        <AppText variant="label" tone="amber">
+          {message}
+        </AppText>
+        {denied && !openMicrophoneSettings && (
+          <AppText variant="caption" tone="muted">
+            {words.browserSettings}
+          </AppText>
+        )}
+      </View>
+      {denied && openMicrophoneSettings && (
+        <Button
+          variant="link"
+          label={words.settings}
+          onPress={openMicrophoneSettings}
+        />
+      )}
+    </View>
+  );
+}
 
 export function AskBox({
   onAsk,
@@ -69,6 +115,8 @@ export function AskBox({
 }
 
 const styles = StyleSheet.create({
+  notice: { flexDirection: 'row', alignItems: 'center', gap: 8 },
+  words: { flex: 1 },
   line: { flexDirection: 'row', alignItems: 'center', gap: 7 },
   input: {
     flex: 1,

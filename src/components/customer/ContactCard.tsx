@@ -1,8 +1,13 @@
+import type { LucideIcon } from 'lucide-react-native';
+import { type ReactElement, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { palette, type TextVariant } from '../../constants/theme';
+import { useLargeText } from '../../hooks/useLargeText';
+import { Tappable } from '../common/buttons/Tappable';
+import { AppText } from '../common/text/AppText';
 import Mail from 'lucide-react-native/icons/mail';
 import Phone from 'lucide-react-native/icons/phone';
 import UserRound from 'lucide-react-native/icons/user-round';
-import { useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 import type { CustomerDetail } from '../../../core/api/customerDetail';
 import type { Contact } from '../../../core/api/customers';
 import { phoneLabel } from '../../../core/names';
@@ -19,7 +24,46 @@ import { changeCustomer } from '../../services/api/customers';
 import { callNumber, writeEmail } from '../../services/prompts/handOff';
 import { Card } from '../common/layout/Card';
 import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
-import { ContactLine } from './ContactLine';
+
+interface ContactLineProps {
+  icon: LucideIcon;
+  text: string;
+  variant?: TextVariant;
+  /** `word` shows at the line's end. */
+  action?: { word: string; onPress: () => void };
+}
+
+function ContactLine({
+  icon: Icon,
+  text,
+  variant,
+  action,
+}: ContactLineProps): ReactElement {
+  const stacked = useLargeText();
+  const style = stacked ? styles.stacked : styles.line;
+  const content = (
+    <>
+      {!stacked && <Icon size={18} color={palette.textMuted} />}
+      <AppText
+        variant={variant}
+        numberOfLines={stacked ? undefined : 1}
+        style={!stacked && styles.text}
+      >
+        {text}
+      </AppText>
+    </>
+  );
+  return action ? (
+    <Tappable onPress={() => action.onPress()} style={style}>
+      {content}
+      <AppText variant="label" tone="blue">
+        {action.word}
+      </AppText>
+    </Tappable>
+  ) : (
+    <View style={style}>{content}</View>
+  );
+}
 
 /** Whose customer this is. A manager taps it to reassign them. */
 function OwnerLine({ customer }: { customer: Contact }): ReactElement {
@@ -96,4 +140,15 @@ export function ContactCard({
   );
 }
 
-const styles = StyleSheet.create({ card: { paddingVertical: 4 } });
+const styles = StyleSheet.create({
+  line: {
+    minHeight: 46,
+    flexDirection: 'row',
+    alignItems: 'center',
+    columnGap: 12,
+    paddingVertical: 4,
+  },
+  stacked: { minHeight: 46, paddingVertical: 8 },
+  text: { flex: 1, minWidth: 0 },
+  card: { paddingVertical: 4 },
+});

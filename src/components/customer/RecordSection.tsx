@@ -1,10 +1,14 @@
+import { type ReactElement, Children, type ReactNode } from 'react';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 import Plus from 'lucide-react-native/icons/plus';
-import { Children, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
 import { layout, palette } from '../../constants/theme';
 import { Tappable } from '../common/buttons/Tappable';
 import { AppText } from '../common/text/AppText';
-import { SpreadLine } from './SpreadLine';
+
+/** Two things at opposite ends of a line, or stacked if they do not fit. */
+export function SpreadLine({ style, ...rest }: ViewProps): ReactElement {
+  return <View {...rest} style={[styles.line, style]} />;
+}
 
 interface RecordSectionProps {
   words: { title: string; none: string; add?: string };
@@ -48,6 +52,14 @@ export function RecordSection({
 }
 
 const styles = StyleSheet.create({
+  line: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    alignContent: 'center',
+    justifyContent: 'space-between',
+    columnGap: 12,
+  },
   head: { minHeight: layout.touch, marginTop: -8 },
   add: {
     minHeight: layout.touch,

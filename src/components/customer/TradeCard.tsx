@@ -13,7 +13,7 @@ import { useLargeText } from '../../hooks/useLargeText';
 import { Card } from '../common/layout/Card';
 import { AppText } from '../common/text/AppText';
 import { Pill } from '../common/text/Pill';
-import { SpreadLine } from './SpreadLine';
+import { SpreadLine } from './RecordSection';
 import { joined, valuedLabel } from './wording';
 
 const words = customerStrings.trade;

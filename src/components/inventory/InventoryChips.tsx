@@ -2,11 +2,12 @@ import { useState, type ReactElement } from 'react';
 import { dollarsLabel } from '../../../core/money';
 import { inventoryStrings } from '../../constants/strings/inventory';
 import type { Inventory } from '../../hooks/inventory/useInventory';
-import { useMakes } from '../../hooks/inventory/useMakes';
 import { Chip } from '../common/buttons/Chip';
 import { ChipRow } from '../common/buttons/ChipRow';
 import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { LimitsSheet } from './LimitsSheet';
+import { useQuery } from '@tanstack/react-query';
+import { makesQuery } from '../../services/api/inventory';
 
 const { fields, filters, statuses, miles } = inventoryStrings;
 
@@ -28,7 +29,7 @@ export function InventoryChips({
 }: {
   inventory: Inventory;
 }): ReactElement {
-  const makes = useMakes();
+  const { data: makes = [] } = useQuery(makesQuery);
   const [open, setOpen] = useState<'make' | 'model' | 'limits' | null>(null);
   const close = () => setOpen(null);
   const chips = [

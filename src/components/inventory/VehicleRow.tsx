@@ -1,13 +1,24 @@
-import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
+import type { VehicleStatus } from '../../../core/terms';
+import { inventoryStrings as words } from '../../constants/strings/inventory';
+import { Pill } from '../common/text/Pill';
+import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
 import type { Vehicle } from '../../../core/api/inventory';
 import { vehicleLabel } from '../../../core/names';
-import { inventoryStrings as words } from '../../constants/strings/inventory';
 import { useLargeText } from '../../hooks/useLargeText';
 import { Card } from '../common/layout/Card';
 import { AppText } from '../common/text/AppText';
-import { VehicleStatusPill } from './VehicleStatusPill';
+
+const TONES = { available: 'green', pending: 'amber', sold: 'red' } as const;
+
+export function VehicleStatusPill({
+  status,
+}: {
+  status: VehicleStatus;
+}): ReactElement {
+  return <Pill label={words.statuses[status]} tone={TONES[status]} />;
+}
 
 export function VehicleRow({ vehicle }: { vehicle: Vehicle }): ReactElement {
   const navigation = useNavigation();

@@ -80,7 +80,7 @@ export function MatchRow({ match }: { match: SearchMatch }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  card: { marginHorizontal: layout.margin, marginTop: layout.rowGap, gap: 8 },
+  card: { gap: 8 },
   line: { flexDirection: 'row', alignItems: 'center' },
   words: { minHeight: layout.touch, justifyContent: 'center', gap: 2 },
   fill: { flex: 1 },

@@ -1,16 +1,45 @@
-import { useState, type ReactElement } from 'react';
+import { useMutation, useQueryClient } from '@tanstack/react-query';
+import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { User } from '../../../core/api/staff';
+import type { User, UserChange } from '../../../core/api/staff';
 import {
-  roleStrings,
   staffStrings as strings,
+  roleStrings,
 } from '../../constants/strings/settings';
-import { useSession } from '../../context/SessionContext';
-import { useAccountAccess } from '../../hooks/settings/useAccountAccess';
+import { describeError } from '../../services/api/apiError';
+import {
+  unlockSignIn,
+  changeAccount,
+  STAFF_KEY,
+} from '../../services/api/staff';
+import { raiseToast } from '../../services/prompts/toast';
 import { Button } from '../common/buttons/Button';
-import { MenuSheet } from '../common/overlays/MenuSheet';
 import { AppText } from '../common/text/AppText';
 import { InlineError } from '../common/text/InlineError';
+import { useSession } from '../../context/SessionContext';
+import { MenuSheet } from '../common/overlays/MenuSheet';
+import { askToConfirm } from '../../services/prompts/confirm';
+
+export function UnlockButton({ person }: { person: User }): ReactElement {
+  const { mutate, isPending, error } = useMutation({
+    mutationFn: () => unlockSignIn(person.id),
+    onSuccess: () => raiseToast({ message: strings.wasUnlocked(person.name) }),
+  });
+  return (
+    <View style={styles.access}>
+      <AppText variant="small" tone="muted">
+        {strings.unlockHint}
+      </AppText>
+      <Button
+        variant="secondary"
+        label={strings.unlock}
+        busy={isPending}
+        onPress={() => mutate()}
+      />
+      <InlineError message={error ? describeError(error) : undefined} />
+    </View>
+  );
+}
 
 interface AccountAccessProps {
   person: User;
@@ -23,8 +52,29 @@ export function AccountAccess({
   staff,
 }: AccountAccessProps): ReactElement {
   const { user } = useSession();
-  const { busy, error, deactivate, reactivate } = useAccountAccess(person);
+  const queryClient = useQueryClient();
   const [choosing, setChoosing] = useState(false);
+  const { mutate, isPending, error } = useMutation({
+    mutationFn: (change: UserChange) => changeAccount(person.id, change),
+    async onSuccess({ name, active }) {
+      await queryClient.invalidateQueries({ queryKey: STAFF_KEY });
+      const news = active ? strings.wasReactivated : strings.wasDeactivated;
+      raiseToast({ message: news(name) });
+    },
+  });
+
+  /** With no successor, the customers become unassigned. */
+  async function deactivate(successor?: User): Promise<void> {
+    const confirmed = await askToConfirm({
+      title: strings.confirmTitle(person.name),
+      message: strings.confirmMessage(successor),
+      confirmLabel: strings.deactivate,
+      destructive: true,
+    });
+    if (confirmed) {
+      mutate({ active: false, successorUserId: successor?.id ?? null });
+    }
+  }
 
   if (person.id === user.id) {
     return (
@@ -46,7 +96,7 @@ export function AccountAccess({
         <Button
           variant="danger"
           label={strings.deactivate}
-          busy={busy}
+          busy={isPending}
           onPress={() => setChoosing(true)}
         />
       ) : (
@@ -57,12 +107,12 @@ export function AccountAccess({
           <Button
             variant="secondary"
             label={strings.reactivate}
-            busy={busy}
-            onPress={reactivate}
+            busy={isPending}
+            onPress={() => mutate({ active: true })}
           />
         </>
       )}
-      <InlineError message={error} />
+      <InlineError message={error ? describeError(error) : undefined} />
       <MenuSheet
         visible={choosing}
         onClose={() => setChoosing(false)}

@@ -1,11 +1,12 @@
 import { useState, type ReactElement } from 'react';
 import { hoursStrings as strings } from '../../constants/strings/settings';
-import { useTimezones } from '../../hooks/settings/useStoreHours';
 import { searchTimezones, timezoneLabel } from '../../utils/timezoneSearch';
 import { SearchField } from '../common/forms/SearchField';
 import { QueryView } from '../common/layout/QueryView';
 import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { AppText } from '../common/text/AppText';
+import { useQuery } from '@tanstack/react-query';
+import { timezonesQuery } from '../../services/api/storeHours';
 
 interface TimezoneSheetProps {
   value: string;
@@ -14,7 +15,7 @@ interface TimezoneSheetProps {
 }
 
 export function TimezoneSheet(props: TimezoneSheetProps): ReactElement {
-  const zones = useTimezones();
+  const zones = useQuery(timezonesQuery);
   const [typed, setTyped] = useState('');
   const choices = searchTimezones(zones.data ?? [], typed).map(value => ({
     value,

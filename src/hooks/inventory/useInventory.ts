@@ -12,7 +12,7 @@ export interface Inventory {
   narrowed: boolean;
   change: (part: InventoryQuery) => void;
   clear: () => void;
-  found: UseInfiniteQueryResult<{ vehicles: Vehicle[]; total: number }>;
+  found: UseInfiniteQueryResult<{ items: Vehicle[]; total: number }>;
 }
 
 export function useInventory(): Inventory {
@@ -25,7 +25,7 @@ export function useInventory(): Inventory {
     getNextPageParam: page => page.nextCursor,
     placeholderData: keepPreviousData,
     select: ({ pages }) => ({
-      vehicles: pages.flatMap(page => page.items),
+      items: pages.flatMap(page => page.items),
       total: pages[0].total,
     }),
   });

@@ -1,5 +1,4 @@
 import { useNavigation } from '@react-navigation/native';
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useState } from 'react';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { StoreHours, StoreHoursChange } from '../../../core/api/store';
@@ -7,32 +6,11 @@ import { hoursProblems } from '../../../core/hours';
 import { hoursStrings } from '../../constants/strings/settings';
 import { hasStatus } from '../../services/api/apiError';
 import { showServerErrors } from '../../services/api/formErrors';
-import {
-  fetchStoreHours,
-  fetchTimezones,
-  saveStoreHours,
-} from '../../services/api/storeHours';
+import { saveStoreHours } from '../../services/api/storeHours';
 import { askToConfirm } from '../../services/prompts/confirm';
 import { raiseToast } from '../../services/prompts/toast';
 import { refreshAccount } from '../../services/session/account';
 import { useLeaveGuard } from '../useLeaveGuard';
-
-/** Never from the cache, since the form keeps the values that it starts with. */
-export function useStoreHours(): UseQueryResult<StoreHours> {
-  return useQuery({
-    queryKey: ['storeHours'],
-    queryFn: fetchStoreHours,
-    gcTime: 0,
-  });
-}
-
-export function useTimezones(): UseQueryResult<string[]> {
-  return useQuery({
-    queryKey: ['timezones'],
-    queryFn: fetchTimezones,
-    staleTime: Infinity,
-  });
-}
 
 /** Asks first if held texts would go out at once. False if that is declined. */
 async function saveAsking(change: StoreHoursChange): Promise<boolean> {

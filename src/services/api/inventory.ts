@@ -5,6 +5,7 @@ import type {
   Vehicle,
 } from '../../../core/api/inventory';
 import { http } from './http';
+import type { UseQueryOptions } from '@tanstack/react-query';
 
 export const INVENTORY_KEY = ['inventory'] as const;
 
@@ -15,10 +16,15 @@ export async function fetchVehicles(
   return (await http.get('/inventory', { params, signal })).data;
 }
 
-export async function fetchVehicle(id: string): Promise<Vehicle> {
-  return (await http.get(`/inventory/${encodeURIComponent(id)}`)).data;
+export function vehicleQuery(id: string): UseQueryOptions<Vehicle> {
+  return {
+    queryKey: [...INVENTORY_KEY, 'vehicle', id],
+    queryFn: async () =>
+      (await http.get(`/inventory/${encodeURIComponent(id)}`)).data,
+  };
 }
 
-export async function fetchStockedMakes(): Promise<StockedMake[]> {
-  return (await http.get('/inventory/makes')).data.items;
-}
+export const makesQuery: UseQueryOptions<StockedMake[]> = {
+  queryKey: [...INVENTORY_KEY, 'makes'],
+  queryFn: async () => (await http.get('/inventory/makes')).data.items,
+};

@@ -6,6 +6,7 @@ import type {
   UserChange,
 } from '../../../core/api/staff';
 import { http } from './http';
+import type { UseQueryOptions } from '@tanstack/react-query';
 
 export const STAFF_KEY = ['staff'] as const;
 
@@ -13,9 +14,11 @@ export async function fetchColleagues(): Promise<Colleague[]> {
   return (await http.get<Page<Colleague>>('/colleagues')).data.items;
 }
 
-export async function fetchAccounts(): Promise<User[]> {
-  return (await http.get<Page<User>>('/staff')).data.items;
-}
+/** The store's accounts in full, for administrators. */
+export const accountsQuery: UseQueryOptions<User[]> = {
+  queryKey: [...STAFF_KEY, 'accounts'],
+  queryFn: async () => (await http.get('/staff')).data.items,
+};
 
 export async function addAccount(user: NewUser): Promise<User> {
   return (await http.post<User>('/staff', user)).data;

@@ -1,25 +1,97 @@
 import type { CustomerRecord } from '../../../../core/api/customerDetail';
-import { equityOf, isStale, unknownEquityLabel } from '../../../../core/equity';
-import { exactDollarsLabel } from '../../../../core/money';
-import { phoneLabel, vehicleLabel } from '../../../../core/names';
-import { agoLabel } from '../../../../core/time';
-import { OUTLOOK_WORDING } from '../../../../core/worklist/score';
+import { groupDigits, exactDollarsLabel } from '../../../../core/money';
+import { vehicleLabel, phoneLabel } from '../../../../core/names';
+import { agoLabel, clockLabel, storeDate } from '../../../../core/time';
 import type { StoreContext, UserContext } from '../../../platform/context';
+import type { When, CustomerQuestion, Topic } from '../understand/question';
+import { dayWords, fallsIn, quoted, whenWords, type Reply } from './reply';
+import { equityOf, isStale, unknownEquityLabel } from '../../../../core/equity';
+import { OUTLOOK_WORDING } from '../../../../core/worklist/score';
 import { notFound } from '../../../platform/refusal';
 import { openCustomer } from '../../customers/detail';
 import { readConversation } from '../../inbox/conversations';
-import type { CustomerQuestion, Topic, When } from '../understand/question';
-import {
-  followUpWords,
-  interestWords,
-  lastVisitWords,
-  momentWords,
-  noteWords,
-  tradeWords,
-} from './facts';
 import { cardOf } from './names';
-import { fallsIn, whenWords, type Reply } from './reply';
 import { threadWords } from './texts';
+
+const OUTCOME_WORDS = {
+  scheduled: 'no outcome recorded',
+  showed: 'they showed',
+  no_show: 'a no-show',
+  cancelled: 'cancelled',
+};
+
+function momentWords(context: StoreContext, at: number): string {
+  const { timezone } = context.store;
+  return `${dayWords(context, storeDate(at, timezone))} at ${clockLabel(
+    at,
+    timezone,
+  )}`;
+}
+
+function tradeWords({ trade }: CustomerRecord): string {
+  if (!trade) {
+    return 'No trade is recorded.';
+  }
+  const miles =
+    trade.mileage === null
+      ? 'mileage unknown'
+      : `${groupDigits(trade.mileage)} miles`;
+  return `Their trade: ${vehicleLabel(trade) || 'vehicle unknown'}, ${miles}.`;
+}
+
+function interestWords({ appointments, leads }: CustomerRecord): string {
+  const named = [...appointments, ...leads].map(
+    entry => entry.vehicleOfInterest,
+  );
+  const wanted = [...new Set(named)].filter(Boolean);
+  return wanted.length > 0
+    ? `Interested in ${wanted.join(', ')}.`
+    : 'No vehicle of interest is recorded.';
+}
+
+function noteWords(
+  { now }: StoreContext,
+  { notes: [latest] }: CustomerRecord,
+): string {
+  return latest
+    ? `The latest note, ${agoLabel(
+        now - Date.parse(latest.createdAt),
+      )}: ${quoted([latest.body])}`
+    : 'No notes.';
+}
+
+function lastVisitWords(
+  context: StoreContext,
+  { appointments }: CustomerRecord,
+  when: When,
+): string {
+  const last = appointments.find(
+    ({ startsAt, status }) =>
+      fallsIn(context, when, startsAt) &&
+      (Date.parse(startsAt) <= context.now || status === 'showed'),
+  );
+  return last
+    ? `Last appointment ${momentWords(context, Date.parse(last.startsAt))}: ${
+        OUTCOME_WORDS[last.status]
+      }.`
+    : `No past appointment ${whenWords(context, when)}`.trim() + '.';
+}
+
+function followUpWords(
+  context: StoreContext,
+  { followUp }: CustomerRecord,
+): string {
+  if (!followUp) {
+    return 'No follow-up is set.';
+  }
+  const overdue =
+    followUp.date < storeDate(context.now, context.store.timezone);
+  const about = followUp.note && `: ${quoted([followUp.note])}`;
+  return `Follow-up ${overdue ? 'was ' : ''}due ${dayWords(
+    context,
+    followUp.date,
+  )}${about}.`;
+}
 
 /** As opening the customer's screen would show it, fresh valuation included. */
 export async function recordFor(

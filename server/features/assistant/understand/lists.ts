@@ -1,10 +1,41 @@
+import { CREDIT_TIERS, type CreditTier } from '../../../../core/terms';
+import type { EquityLimit, Question, Setting } from './question';
+import type { Words } from './words';
 import { compact } from 'es-toolkit';
 import { matchKey } from '../../../../core/names';
 import type { RowType } from '../../../../core/worklist/filters';
-import { OUTCOMES, takeEquityLimits, takeTiers } from './conditions';
-import type { Question, Setting } from './question';
 import { datesFrom, takeDates, takeWeek, takeWhen } from './when';
-import type { Words } from './words';
+
+const LETTERS = '[abcd](?: (?:(?:or|and) )?(?:tier )?[abcd])*';
+
+function takeTiers(words: Words): CreditTier[] {
+  const said = words
+    .takeAll(
+      `(?:credit )?tiers? (${LETTERS}|unknown)(?: credit)?|(${LETTERS}|unknown) (?:credit tier|tier(?! [abcd]\\b)|credit|paper)`,
+    )
+    .flatMap(match => (match[1] ?? match[2]).split(' '));
+  return CREDIT_TIERS.filter(tier => said.includes(tier.toLowerCase()));
+}
+
+const COMPARISONS: [EquityLimit['is'], string][] = [
+  ['at least', 'at least'],
+  ['over', 'over|above|more than'],
+  ['under', 'under|below|less than'],
+];
+const DOLLARS = '\\$?(\\d{3,7})(?: dollars| bucks)?';
+
+/** "Over 5k in equity", or "equity over 5k". */
+function takeEquityLimits(words: Words): EquityLimit[] {
+  return COMPARISONS.flatMap(([is, said]) =>
+    words
+      .takeAll(
+        `(?:${said}) ${DOLLARS}(?: in| of)?(?: positive)? equity|(?<!negative )equity(?: of| is)? (?:${said}) ${DOLLARS}`,
+      )
+      .map(match => ({ is, dollars: Number(match[1] ?? match[2]) })),
+  );
+}
+
+export const OUTCOMES = { no_show: /noshow/, showed: /showed( up)?|show up/ };
 
 export const APPOINTMENT =
   /appointments?|appts?|coming( in| by)?|booked|scheduled?|calendar|test drives?|visits?|due in/;

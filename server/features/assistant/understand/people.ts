@@ -1,5 +1,4 @@
-import { OUTCOMES } from './conditions';
-import { APPOINTMENT, FOLLOW_UP, PEOPLE } from './lists';
+import { OUTCOMES, APPOINTMENT, FOLLOW_UP, PEOPLE } from './lists';
 import type { Question, Setting } from './question';
 import { takeKinds } from './vehicles';
 import { takeWhen } from './when';

@@ -1,47 +1,43 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import CarFront from 'lucide-react-native/icons/car-front';
+import type { UseInfiniteQueryResult } from '@tanstack/react-query';
 import { useEffect, useRef, type ReactElement } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
-import type { Vehicle } from '../../../core/api/inventory';
-import { inventoryStrings as words } from '../../constants/strings/inventory';
 import { layout } from '../../constants/theme';
-import type { Inventory } from '../../hooks/inventory/useInventory';
 import { pagingOf } from '../../hooks/paging';
 import { useBottomClearance } from '../../hooks/useBottomClearance';
-import { MessagePanel } from '../common/layout/MessagePanel';
 import { QueryView } from '../common/layout/QueryView';
 import { MoreRows } from '../common/lists/MoreRows';
-import { VehicleRow } from './VehicleRow';
 
-export function VehicleList({
-  inventory,
-}: {
-  inventory: Inventory;
-}): ReactElement {
-  const { search, found, narrowed, clear } = inventory;
+interface FoundListProps<Item> {
+  /** A new one starts the list from the top. */
+  search: unknown;
+  found: UseInfiniteQueryResult<{ items: Item[] }>;
+  nothing: ReactElement;
+  children: (item: Item) => ReactElement;
+}
+
+/** What a search finds, a page at a time. */
+export function FoundList<Item extends { id: string }>({
+  search,
+  found,
+  nothing,
+  children,
+}: FoundListProps<Item>): ReactElement {
   const paging = pagingOf(found);
   const paddingBottom = useBottomClearance();
-  const list = useRef<FlashListRef<Vehicle>>(null);
+  const list = useRef<FlashListRef<Item>>(null);
   useEffect(() => list.current?.scrollToTop(), [search]);
-  const nothing = narrowed
-    ? {
-        ...words.noMatch,
-        action: { label: words.noMatch.action, onPress: clear },
-      }
-    : words.empty;
   return (
     <FlashList
       ref={list}
-      data={found.data?.vehicles}
+      data={found.data?.items}
       keyExtractor={({ id }) => id}
       renderItem={({ item }) => (
-        <View style={styles.row}>
-          <VehicleRow vehicle={item} />
-        </View>
+        <View style={styles.row}>{children(item)}</View>
       )}
       ListEmptyComponent={
         <QueryView inset query={found}>
-          {() => <MessagePanel icon={CarFront} {...nothing} />}
+          {() => nothing}
         </QueryView>
       }
       ListFooterComponent={<MoreRows paging={paging} />}
