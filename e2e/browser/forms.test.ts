@@ -40,6 +40,7 @@ test('an appointment is booked in store time, changed and deleted', async () => 
     { startsAt: store.at('19:00') },
   ]);
   await phone.text('Today, 7 PM').tap();
+  world.clock.set(store.at('18:30'));
   await phone.button('Status: Scheduled').tap();
   await phone.button('Showed').tap();
   await phone.button('Save').tap();

@@ -1,19 +1,19 @@
 import { type ReactElement, useRef } from 'react';
+import { StyleSheet, View, type TextInput } from 'react-native';
 import { CODE_SENT_MESSAGE, RESEND_WAIT_SECONDS } from '../../core/signIn';
 import { SECOND } from '../../core/time';
-import { signInStrings as strings } from '../constants/strings/signIn';
-import { useAnnouncement } from '../hooks/useAnnouncement';
-import { useNow } from '../hooks/useNow';
-import { useCodeRequest } from '../services/session/codeRequests';
-import { AppText } from '../components/common/text/AppText';
 import { Button } from '../components/common/buttons/Button';
-import { StyleSheet, View, type TextInput } from 'react-native';
 import { BackHeader } from '../components/common/layout/BackHeader';
 import { Screen } from '../components/common/layout/Screen';
+import { AppText } from '../components/common/text/AppText';
 import { InlineError } from '../components/common/text/InlineError';
 import { CodeBoxes } from '../components/signIn/CodeBoxes';
 import { SignInHeading } from '../components/signIn/SignInHeading';
+import { signInStrings as strings } from '../constants/strings/signIn';
 import { useCodeEntry } from '../hooks/signIn/useCodeEntry';
+import { useAnnouncement } from '../hooks/useAnnouncement';
+import { useNow } from '../hooks/useNow';
+import { useCodeRequest } from '../services/session/codeRequests';
 import type { ScreenProps } from '../types/navigation';
 
 /** Says that a code was sent, or else why none was and how long the wait is. */

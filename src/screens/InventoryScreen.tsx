@@ -1,18 +1,18 @@
+import CarFront from 'lucide-react-native/icons/car-front';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { MAX_LENGTH } from '../../core/limits';
 import { SearchField } from '../components/common/forms/SearchField';
 import { BackHeader } from '../components/common/layout/BackHeader';
+import { MessagePanel } from '../components/common/layout/MessagePanel';
 import { OfflineBanner } from '../components/common/layout/OfflineBanner';
 import { Screen } from '../components/common/layout/Screen';
 import { InventoryChips } from '../components/inventory/InventoryChips';
+import { VehicleRow } from '../components/inventory/VehicleRow';
+import { FoundList } from '../components/search/FoundList';
 import { inventoryStrings as words } from '../constants/strings/inventory';
 import { layout } from '../constants/theme';
 import { useInventory } from '../hooks/inventory/useInventory';
-import { FoundList } from '../components/search/FoundList';
-import { VehicleRow } from '../components/inventory/VehicleRow';
-import { MessagePanel } from '../components/common/layout/MessagePanel';
-import CarFront from 'lucide-react-native/icons/car-front';
 
 export function InventoryScreen(): ReactElement {
   const inventory = useInventory();

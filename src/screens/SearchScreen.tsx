@@ -1,17 +1,17 @@
+import { useNavigation } from '@react-navigation/native';
 import Search from 'lucide-react-native/icons/search';
+import SearchX from 'lucide-react-native/icons/search-x';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SearchField } from '../components/common/forms/SearchField';
 import { BackHeader } from '../components/common/layout/BackHeader';
 import { MessagePanel } from '../components/common/layout/MessagePanel';
 import { Screen } from '../components/common/layout/Screen';
-import { searchStrings as words } from '../constants/strings/search';
-import { layout } from '../constants/theme';
 import { FoundList } from '../components/search/FoundList';
 import { MatchRow } from '../components/search/MatchRow';
+import { searchStrings as words } from '../constants/strings/search';
+import { layout } from '../constants/theme';
 import { useSearch } from '../hooks/customer/useSearch';
-import { useNavigation } from '@react-navigation/native';
-import SearchX from 'lucide-react-native/icons/search-x';
 
 function MatchList({ q }: { q: string }): ReactElement {
   const { navigate } = useNavigation();

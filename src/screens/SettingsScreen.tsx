@@ -1,19 +1,3 @@
-import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
-import type { User } from '../../core/api/staff';
-import {
-  roleStrings,
-  settingsStrings as strings,
-  awayStrings,
-  hoursStrings,
-  staffStrings,
-} from '../constants/strings/settings';
-import { Card } from '../components/common/layout/Card';
-import { AppText } from '../components/common/text/AppText';
-import { Pill } from '../components/common/text/Pill';
-import { useSession } from '../context/SessionContext';
-import { setAway, setNudges } from '../services/api/staff';
-import { refreshAccount } from '../services/session/account';
 import { Section } from '../components/common/layout/Section';
 import { SwitchRow } from '../components/settings/SwitchRow';
 import { useNavigation } from '@react-navigation/native';
@@ -23,11 +7,27 @@ import LogOut from 'lucide-react-native/icons/log-out';
 import MessageSquareText from 'lucide-react-native/icons/message-square-text';
 import UserX from 'lucide-react-native/icons/user-x';
 import Users from 'lucide-react-native/icons/users';
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import type { User } from '../../core/api/staff';
 import { can } from '../../core/permissions';
 import { Button } from '../components/common/buttons/Button';
+import { Card } from '../components/common/layout/Card';
 import { PageHeader } from '../components/common/layout/PageHeader';
 import { Screen } from '../components/common/layout/Screen';
 import { ListRow } from '../components/common/lists/ListRow';
+import { AppText } from '../components/common/text/AppText';
+import { Pill } from '../components/common/text/Pill';
+import {
+  roleStrings,
+  settingsStrings as strings,
+  awayStrings,
+  hoursStrings,
+  staffStrings,
+} from '../constants/strings/settings';
+import { useSession } from '../context/SessionContext';
+import { setAway, setNudges } from '../services/api/staff';
+import { refreshAccount } from '../services/session/account';
 import { signOutWithWarning } from '../services/session/signOutWithWarning';
 
 function ProfileCard({ user }: { user: User }): ReactElement {

@@ -1,3 +1,4 @@
+import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { BackHeader } from '../components/common/layout/BackHeader';
 import {
@@ -11,9 +12,8 @@ import {
 } from '../components/settings/AccountAccess';
 import { StaffEditor } from '../components/settings/StaffEditor';
 import { staffStrings } from '../constants/strings/settings';
-import type { ScreenProps } from '../types/navigation';
-import { useQuery } from '@tanstack/react-query';
 import { accountsQuery } from '../services/api/staff';
+import type { ScreenProps } from '../types/navigation';
 
 export function StaffFormScreen({
   route,

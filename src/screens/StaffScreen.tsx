@@ -1,22 +1,22 @@
 import { useNavigation } from '@react-navigation/native';
+import { useQuery } from '@tanstack/react-query';
+import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
 import type { User } from '../../core/api/staff';
+import { IconButton } from '../components/common/buttons/IconButton';
+import { BackHeader } from '../components/common/layout/BackHeader';
+import { QueryView } from '../components/common/layout/QueryView';
+import { Screen } from '../components/common/layout/Screen';
+import { Section } from '../components/common/layout/Section';
+import { ListRow } from '../components/common/lists/ListRow';
+import { Pill } from '../components/common/text/Pill';
 import {
   roleStrings,
   staffStrings as strings,
 } from '../constants/strings/settings';
 import { useSession } from '../context/SessionContext';
-import { Section } from '../components/common/layout/Section';
-import { ListRow } from '../components/common/lists/ListRow';
-import { Pill } from '../components/common/text/Pill';
-import Plus from 'lucide-react-native/icons/plus';
-import { IconButton } from '../components/common/buttons/IconButton';
-import { BackHeader } from '../components/common/layout/BackHeader';
-import { QueryView } from '../components/common/layout/QueryView';
-import { Screen } from '../components/common/layout/Screen';
-import type { ScreenProps } from '../types/navigation';
-import { useQuery } from '@tanstack/react-query';
 import { accountsQuery } from '../services/api/staff';
+import type { ScreenProps } from '../types/navigation';
 
 interface StaffSectionProps {
   title: string;

@@ -1,18 +1,18 @@
+import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Vehicle } from '../../core/api/inventory';
 import { vehicleLabel } from '../../core/names';
-import { inventoryStrings as words } from '../constants/strings/inventory';
+import { BackHeader } from '../components/common/layout/BackHeader';
 import { Card } from '../components/common/layout/Card';
 import { FigureStrip } from '../components/common/layout/FigureStrip';
-import { AppText } from '../components/common/text/AppText';
-import { VehicleStatusPill } from '../components/inventory/VehicleRow';
-import { BackHeader } from '../components/common/layout/BackHeader';
 import { QueryView } from '../components/common/layout/QueryView';
 import { Screen } from '../components/common/layout/Screen';
-import type { ScreenProps } from '../types/navigation';
-import { useQuery } from '@tanstack/react-query';
+import { AppText } from '../components/common/text/AppText';
+import { VehicleStatusPill } from '../components/inventory/VehicleRow';
+import { inventoryStrings as words } from '../constants/strings/inventory';
 import { vehicleQuery } from '../services/api/inventory';
+import type { ScreenProps } from '../types/navigation';
 
 const DETAILS = ['make', 'model', 'trim', 'stockNo', 'vin'] as const;
 

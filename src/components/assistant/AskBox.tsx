@@ -1,22 +1,22 @@
+import ArrowUp from 'lucide-react-native/icons/arrow-up';
+import Mic from 'lucide-react-native/icons/mic';
 import MicOff from 'lucide-react-native/icons/mic-off';
+import Square from 'lucide-react-native/icons/square';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View, Keyboard } from 'react-native';
+import { MAX_LENGTH } from '../../../core/limits';
 import { assistantStrings as words } from '../../constants/strings/assistant';
 import { palette, layout, radius } from '../../constants/theme';
+import { useMicrophone } from '../../hooks/assistant/useMicrophone';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
+import { useOnline } from '../../hooks/useOnline';
 import { openMicrophoneSettings } from '../../services/device/speech';
 import type { SpeechFailure } from '../../types/device';
 import { Button } from '../common/buttons/Button';
-import { AppText } from '../common/text/AppText';
-import ArrowUp from 'lucide-react-native/icons/arrow-up';
-import Mic from 'lucide-react-native/icons/mic';
-import Square from 'lucide-react-native/icons/square';
-import { MAX_LENGTH } from '../../../core/limits';
-import { useMicrophone } from '../../hooks/assistant/useMicrophone';
-import { useOnline } from '../../hooks/useOnline';
 import { IconButton } from '../common/buttons/IconButton';
 import { AppTextInput } from '../common/forms/AppTextInput';
+import { AppText } from '../common/text/AppText';
 
 /** Says why a question cannot be asked, or spoken. */
 function AskNotice({

@@ -1,11 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { type ReactElement, useRef, useState } from 'react';
-import type { AnswerCard } from '../../../core/api/assistant';
-import { InboxRow } from '../inbox/InboxRow';
-import { VehicleRow } from '../inventory/VehicleRow';
-import { CustomerResult } from './CustomerResult';
-import { DraftResult } from './DraftResult';
 import { StyleSheet, View, ScrollView } from 'react-native';
+import type { AnswerCard } from '../../../core/api/assistant';
 import { assistantStrings } from '../../constants/strings/assistant';
 import { commonStrings } from '../../constants/strings/common';
 import { layout, palette, radius } from '../../constants/theme';
@@ -14,6 +10,10 @@ import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { Button } from '../common/buttons/Button';
 import { AppText } from '../common/text/AppText';
 import { InlineError } from '../common/text/InlineError';
+import { InboxRow } from '../inbox/InboxRow';
+import { VehicleRow } from '../inventory/VehicleRow';
+import { CustomerResult } from './CustomerResult';
+import { DraftResult } from './DraftResult';
 
 function ResultCard({ card }: { card: AnswerCard }): ReactElement {
   const navigation = useNavigation();

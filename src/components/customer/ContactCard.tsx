@@ -1,13 +1,9 @@
 import type { LucideIcon } from 'lucide-react-native';
-import { type ReactElement, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { palette, type TextVariant } from '../../constants/theme';
-import { useLargeText } from '../../hooks/useLargeText';
-import { Tappable } from '../common/buttons/Tappable';
-import { AppText } from '../common/text/AppText';
 import Mail from 'lucide-react-native/icons/mail';
 import Phone from 'lucide-react-native/icons/phone';
 import UserRound from 'lucide-react-native/icons/user-round';
+import { type ReactElement, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import type { CustomerDetail } from '../../../core/api/customerDetail';
 import type { Contact } from '../../../core/api/customers';
 import { phoneLabel } from '../../../core/names';
@@ -16,14 +12,18 @@ import { canBeTexted } from '../../../core/smsText';
 import { customerStrings as words } from '../../constants/strings/customers';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { worklistStrings } from '../../constants/strings/worklist';
+import { palette, type TextVariant } from '../../constants/theme';
 import { useSession } from '../../context/SessionContext';
 import { useRecordAction } from '../../hooks/customer/useRecordAction';
+import { useLargeText } from '../../hooks/useLargeText';
 import { usePersonName } from '../../hooks/usePersonName';
 import { useStaff } from '../../hooks/useStaff';
 import { changeCustomer } from '../../services/api/customers';
 import { callNumber, writeEmail } from '../../services/prompts/handOff';
+import { Tappable } from '../common/buttons/Tappable';
 import { Card } from '../common/layout/Card';
 import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
+import { AppText } from '../common/text/AppText';
 
 interface ContactLineProps {
   icon: LucideIcon;

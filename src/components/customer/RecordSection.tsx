@@ -1,6 +1,6 @@
+import Plus from 'lucide-react-native/icons/plus';
 import { type ReactElement, Children, type ReactNode } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
-import Plus from 'lucide-react-native/icons/plus';
 import { layout, palette } from '../../constants/theme';
 import { Tappable } from '../common/buttons/Tappable';
 import { AppText } from '../common/text/AppText';

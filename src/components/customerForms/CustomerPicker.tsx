@@ -1,24 +1,24 @@
+import UserRound from 'lucide-react-native/icons/user-round';
 import { useState, type ReactElement } from 'react';
+import { useController, useWatch } from 'react-hook-form';
+import { StyleSheet, View } from 'react-native';
 import type { Contact } from '../../../core/api/customers';
 import { phoneLabel } from '../../../core/names';
+import { isEmail, normaliseEmail } from '../../../core/signIn';
 import { customerFormStrings } from '../../constants/strings/customers';
+import type {
+  ActivityEditor,
+  NamedCustomer,
+} from '../../hooks/customer/useActivityForm';
 import { useCustomerSearch } from '../../hooks/customer/useSearch';
 import { Button } from '../common/buttons/Button';
+import { Chip } from '../common/buttons/Chip';
+import { FieldButton } from '../common/forms/FieldButton';
 import { SearchField } from '../common/forms/SearchField';
 import { QueryView } from '../common/layout/QueryView';
 import { ListRow } from '../common/lists/ListRow';
 import { Sheet } from '../common/overlays/Sheet';
 import { AppText } from '../common/text/AppText';
-import UserRound from 'lucide-react-native/icons/user-round';
-import { useController, useWatch } from 'react-hook-form';
-import { StyleSheet, View } from 'react-native';
-import { isEmail, normaliseEmail } from '../../../core/signIn';
-import type {
-  ActivityEditor,
-  NamedCustomer,
-} from '../../hooks/customer/useActivityForm';
-import { Chip } from '../common/buttons/Chip';
-import { FieldButton } from '../common/forms/FieldButton';
 import { ContactFields } from './ContactFields';
 
 const words = customerFormStrings.picker;

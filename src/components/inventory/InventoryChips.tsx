@@ -1,13 +1,13 @@
+import { useQuery } from '@tanstack/react-query';
 import { useState, type ReactElement } from 'react';
 import { dollarsLabel } from '../../../core/money';
 import { inventoryStrings } from '../../constants/strings/inventory';
 import type { Inventory } from '../../hooks/inventory/useInventory';
+import { makesQuery } from '../../services/api/inventory';
 import { Chip } from '../common/buttons/Chip';
 import { ChipRow } from '../common/buttons/ChipRow';
 import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { LimitsSheet } from './LimitsSheet';
-import { useQuery } from '@tanstack/react-query';
-import { makesQuery } from '../../services/api/inventory';
 
 const { fields, filters, statuses, miles } = inventoryStrings;
 

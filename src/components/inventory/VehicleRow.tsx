@@ -1,14 +1,14 @@
-import type { ReactElement } from 'react';
-import type { VehicleStatus } from '../../../core/terms';
-import { inventoryStrings as words } from '../../constants/strings/inventory';
-import { Pill } from '../common/text/Pill';
 import { useNavigation } from '@react-navigation/native';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Vehicle } from '../../../core/api/inventory';
 import { vehicleLabel } from '../../../core/names';
+import type { VehicleStatus } from '../../../core/terms';
+import { inventoryStrings as words } from '../../constants/strings/inventory';
 import { useLargeText } from '../../hooks/useLargeText';
 import { Card } from '../common/layout/Card';
 import { AppText } from '../common/text/AppText';
+import { Pill } from '../common/text/Pill';
 
 const TONES = { available: 'green', pending: 'amber', sold: 'red' } as const;
 

@@ -6,19 +6,19 @@ import {
   staffStrings as strings,
   roleStrings,
 } from '../../constants/strings/settings';
+import { useSession } from '../../context/SessionContext';
 import { describeError } from '../../services/api/apiError';
 import {
   unlockSignIn,
   changeAccount,
   STAFF_KEY,
 } from '../../services/api/staff';
+import { askToConfirm } from '../../services/prompts/confirm';
 import { raiseToast } from '../../services/prompts/toast';
 import { Button } from '../common/buttons/Button';
+import { MenuSheet } from '../common/overlays/MenuSheet';
 import { AppText } from '../common/text/AppText';
 import { InlineError } from '../common/text/InlineError';
-import { useSession } from '../../context/SessionContext';
-import { MenuSheet } from '../common/overlays/MenuSheet';
-import { askToConfirm } from '../../services/prompts/confirm';
 
 export function UnlockButton({ person }: { person: User }): ReactElement {
   const { mutate, isPending, error } = useMutation({

@@ -1,12 +1,12 @@
+import { useQuery } from '@tanstack/react-query';
 import { useState, type ReactElement } from 'react';
 import { hoursStrings as strings } from '../../constants/strings/settings';
+import { timezonesQuery } from '../../services/api/storeHours';
 import { searchTimezones, timezoneLabel } from '../../utils/timezoneSearch';
 import { SearchField } from '../common/forms/SearchField';
 import { QueryView } from '../common/layout/QueryView';
 import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { AppText } from '../common/text/AppText';
-import { useQuery } from '@tanstack/react-query';
-import { timezonesQuery } from '../../services/api/storeHours';
 
 interface TimezoneSheetProps {
   value: string;

@@ -1,3 +1,4 @@
+import type { UseQueryOptions } from '@tanstack/react-query';
 import type { Page } from '../../../core/api/common';
 import type {
   InventoryQuery,
@@ -5,7 +6,6 @@ import type {
   Vehicle,
 } from '../../../core/api/inventory';
 import { http } from './http';
-import type { UseQueryOptions } from '@tanstack/react-query';
 
 export const INVENTORY_KEY = ['inventory'] as const;
 

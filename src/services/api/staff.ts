@@ -1,3 +1,4 @@
+import type { UseQueryOptions } from '@tanstack/react-query';
 import type { Page } from '../../../core/api/common';
 import type {
   Colleague,
@@ -6,7 +7,6 @@ import type {
   UserChange,
 } from '../../../core/api/staff';
 import { http } from './http';
-import type { UseQueryOptions } from '@tanstack/react-query';
 
 export const STAFF_KEY = ['staff'] as const;
 

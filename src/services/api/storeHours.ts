@@ -1,6 +1,6 @@
+import type { UseQueryOptions } from '@tanstack/react-query';
 import type { StoreHours, StoreHoursChange } from '../../../core/api/store';
 import { http } from './http';
-import type { UseQueryOptions } from '@tanstack/react-query';
 
 /** Never from the cache, since the form keeps the values that it starts with. */
 export const storeHoursQuery: UseQueryOptions<StoreHours> = {

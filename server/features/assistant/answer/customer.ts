@@ -1,16 +1,16 @@
 import type { CustomerRecord } from '../../../../core/api/customerDetail';
+import { equityOf, isStale, unknownEquityLabel } from '../../../../core/equity';
 import { groupDigits, exactDollarsLabel } from '../../../../core/money';
 import { vehicleLabel, phoneLabel } from '../../../../core/names';
 import { agoLabel, clockLabel, storeDate } from '../../../../core/time';
-import type { StoreContext, UserContext } from '../../../platform/context';
-import type { When, CustomerQuestion, Topic } from '../understand/question';
-import { dayWords, fallsIn, quoted, whenWords, type Reply } from './reply';
-import { equityOf, isStale, unknownEquityLabel } from '../../../../core/equity';
 import { OUTLOOK_WORDING } from '../../../../core/worklist/score';
+import type { StoreContext, UserContext } from '../../../platform/context';
 import { notFound } from '../../../platform/refusal';
 import { openCustomer } from '../../customers/detail';
 import { readConversation } from '../../inbox/conversations';
+import type { When, CustomerQuestion, Topic } from '../understand/question';
 import { cardOf } from './names';
+import { dayWords, fallsIn, quoted, whenWords, type Reply } from './reply';
 import { threadWords } from './texts';
 
 const OUTCOME_WORDS = {

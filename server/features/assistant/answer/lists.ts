@@ -1,3 +1,5 @@
+import { capitalize, uniqBy } from 'es-toolkit';
+import type { CustomerCard } from '../../../../core/api/assistant';
 import type { WorklistRow } from '../../../../core/api/worklist';
 import { dollarsLabel } from '../../../../core/money';
 import { can } from '../../../../core/permissions';
@@ -5,6 +7,7 @@ import { addDays, storeDate, storeInstant } from '../../../../core/time';
 import { passesFilter } from '../../../../core/worklist/filters';
 import { leadsOf, appointmentsOf } from '../../../../core/worklist/row';
 import type { UserContext } from '../../../platform/context';
+import { worklistFor } from '../../worklist/worklist';
 import type { EquityLimit, ListQuestion } from '../understand/question';
 import {
   whenWords,
@@ -14,9 +17,6 @@ import {
   MAX_CARDS,
   type Reply,
 } from './reply';
-import { capitalize, uniqBy } from 'es-toolkit';
-import type { CustomerCard } from '../../../../core/api/assistant';
-import { worklistFor } from '../../worklist/worklist';
 
 const RECEIVED_SINCE = {
   thatDay: { days: 0, clock: '00:00', words: 'received that day' },

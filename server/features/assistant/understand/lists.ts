@@ -1,10 +1,10 @@
-import { CREDIT_TIERS, type CreditTier } from '../../../../core/terms';
-import type { EquityLimit, Question, Setting } from './question';
-import type { Words } from './words';
 import { compact } from 'es-toolkit';
 import { matchKey } from '../../../../core/names';
+import { CREDIT_TIERS, type CreditTier } from '../../../../core/terms';
 import type { RowType } from '../../../../core/worklist/filters';
+import type { EquityLimit, Question, Setting } from './question';
 import { datesFrom, takeDates, takeWeek, takeWhen } from './when';
+import type { Words } from './words';
 
 const LETTERS = '[abcd](?: (?:(?:or|and) )?(?:tier )?[abcd])*';
 
