@@ -1,5 +1,3 @@
-import { Section } from '../components/common/layout/Section';
-import { SwitchRow } from '../components/settings/SwitchRow';
 import { useNavigation } from '@react-navigation/native';
 import Clock from 'lucide-react-native/icons/clock';
 import FileUp from 'lucide-react-native/icons/file-up';
@@ -15,9 +13,11 @@ import { Button } from '../components/common/buttons/Button';
 import { Card } from '../components/common/layout/Card';
 import { PageHeader } from '../components/common/layout/PageHeader';
 import { Screen } from '../components/common/layout/Screen';
+import { Section } from '../components/common/layout/Section';
 import { ListRow } from '../components/common/lists/ListRow';
 import { AppText } from '../components/common/text/AppText';
 import { Pill } from '../components/common/text/Pill';
+import { SwitchRow } from '../components/settings/SwitchRow';
 import {
   roleStrings,
   settingsStrings as strings,
