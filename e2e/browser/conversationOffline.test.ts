@@ -76,6 +76,9 @@ test('Text on a worklist row works offline, for a customer never texted', async 
   await phone.heading('Dana Whitfield').waitFor();
   await sendText(phone, 'Hello {first_name}');
   await phone.screenshot('conversation-never-loaded');
+  await phone.button('More actions').tap();
+  await phone.button('Next step').waitFor();
+  await phone.page.keyboard.press('Escape');
   await phone.setOffline(false);
   await expectBubbles(phone, /^Hello.*Delivered$/);
   expect(await dana.received()).toEqual(['Hello Dana']);

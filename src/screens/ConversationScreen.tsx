@@ -21,10 +21,14 @@ export function ConversationScreen({
     <Screen
       header={
         <>
-          {head ? (
-            <ThreadHeader head={head} lastSeenId={thread.lastInViewId} />
+          {known ? (
+            <ThreadHeader
+              known={known}
+              figures={head?.figures}
+              lastSeenId={thread.lastInViewId}
+            />
           ) : (
-            <BackHeader title={known?.name ?? threadStrings.title} />
+            <BackHeader title={threadStrings.title} />
           )}
           <OfflineBanner updatedAt={query.dataUpdatedAt} />
         </>

@@ -16,26 +16,29 @@ import { BackHeader } from '../common/layout/BackHeader';
 import { AppText } from '../common/text/AppText';
 import { ConversationMenu } from '../inbox/ConversationMenu';
 import { ThreadFigures } from './ThreadFigures';
+import type { KnownCustomer } from '../../services/cache/inboxCache';
 
 interface ThreadHeaderProps {
-  head: ThreadHead;
+  known: KnownCustomer;
+  figures: ThreadHead['figures'] | undefined;
   lastSeenId: string | null;
 }
 
 /** Large text leaves no room for the details, so they move into the menu. */
 export function ThreadHeader({
-  head,
+  known,
+  figures,
   lastSeenId,
 }: ThreadHeaderProps): ReactElement {
-  const { name, figures } = head;
+  const { name, assignedUserId = null, conversation = null } = known;
   const navigation = useNavigation();
-  const { makeLead, firstItems, lastItems } = useThreadActions(head);
-  const owner = usePersonName()(head.assignedUserId);
+  const { makeLead, firstItems, lastItems } = useThreadActions(known);
+  const owner = usePersonName()(assignedUserId);
   const cramped = useLargeText();
   const keyboardOpen = useKeyboardOpen();
   const [menuOpen, setMenuOpen] = useState(false);
 
-  const phone = head.phone && phoneLabel(head.phone);
+  const phone = known.phone && phoneLabel(known.phone);
   const subtitle = !phone || phone === name ? owner : `${phone} · ${owner}`;
   const strip = figures && <ThreadFigures figures={figures} />;
   const belowHeader = makeLead ? (
@@ -64,7 +67,7 @@ export function ThreadHeader({
         visible={menuOpen}
         onClose={() => setMenuOpen(false)}
         name={name}
-        conversation={head.conversation}
+        conversation={conversation}
         lastSeenId={lastSeenId}
         firstItems={
           cramped && makeLead ? [makeLead, ...firstItems] : firstItems

@@ -8,7 +8,6 @@ import Phone from 'lucide-react-native/icons/phone';
 import Signpost from 'lucide-react-native/icons/signpost';
 import UserRound from 'lucide-react-native/icons/user-round';
 import UserRoundPlus from 'lucide-react-native/icons/user-round-plus';
-import type { ThreadHead } from '../../../core/api/inbox';
 import { can } from '../../../core/permissions';
 import { canBeTexted } from '../../../core/smsText';
 import { canMakeLead } from '../../../core/strangers';
@@ -18,6 +17,7 @@ import { useSession } from '../../context/SessionContext';
 import { callNumber, writeEmail } from '../../services/prompts/handOff';
 import { openNextStep } from '../../services/prompts/nextStep';
 import { useConversationActions } from './useConversationActions';
+import type { KnownCustomer } from '../../services/cache/inboxCache';
 
 interface ThreadAction {
   label: string;
@@ -42,8 +42,14 @@ function action(
 }
 
 /** What the user may do about a customer from their conversation. */
-export function useThreadActions(head: ThreadHead): ThreadActions {
-  const { customerId, name, phone, email, assignedUserId } = head;
+export function useThreadActions(known: KnownCustomer): ThreadActions {
+  const {
+    customerId,
+    name,
+    phone = null,
+    email,
+    assignedUserId = null,
+  } = known;
   const { navigate } = useNavigation();
   const { user } = useSession();
   const { askToOptOut } = useConversationActions();
@@ -56,7 +62,7 @@ export function useThreadActions(head: ThreadHead): ThreadActions {
   );
   return {
     makeLead:
-      hasNumber && head.conversation && canMakeLead(user, head)
+      hasNumber && known.conversation && canMakeLead(user, known.conversation)
         ? action(threadStrings.makeLead, UserRoundPlus, () =>
             navigate('LeadForm', { customerId, back: true }),
           )
@@ -78,6 +84,6 @@ export function useThreadActions(head: ThreadHead): ThreadActions {
         ),
     ]),
     lastItems:
-      hasNumber && !head.optedOut ? [{ ...optOut, destructive: true }] : [],
+      hasNumber && !known.optedOut ? [{ ...optOut, destructive: true }] : [],
   };
 }
