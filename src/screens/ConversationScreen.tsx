@@ -3,7 +3,7 @@ import { BackHeader } from '../components/common/layout/BackHeader';
 import { OfflineBanner } from '../components/common/layout/OfflineBanner';
 import { Screen } from '../components/common/layout/Screen';
 import { Composer } from '../components/conversation/Composer';
-import { NoNumberNotice } from '../components/conversation/NoNumberNotice';
+import { NoNumberNotice } from '../components/conversation/ComposerNotices';
 import { ThreadHeader } from '../components/conversation/ThreadHeader';
 import { ThreadList } from '../components/conversation/ThreadList';
 import { threadStrings } from '../constants/strings/inbox';
@@ -38,7 +38,7 @@ export function ConversationScreen({
         (thread.reachable ? (
           <Composer thread={thread} />
         ) : (
-          <NoNumberNotice thread={thread} />
+          known && <NoNumberNotice {...known} />
         ))
       }
     >

@@ -3,7 +3,6 @@ import type { Conversation } from '../../core/api/inbox';
 import { DockFade } from '../components/common/layout/DockFade';
 import { Screen } from '../components/common/layout/Screen';
 import { ConversationMenu } from '../components/inbox/ConversationMenu';
-import { InboxFilters } from '../components/inbox/InboxFilters';
 import { InboxHeader } from '../components/inbox/InboxHeader';
 import { InboxList } from '../components/inbox/InboxList';
 import { useInbox } from '../hooks/inbox/useInbox';
@@ -21,12 +20,7 @@ export function InboxScreen(): ReactElement {
   );
   useEffect(askAlertPermission, []);
 
-  const header = (
-    <>
-      <InboxHeader />
-      <InboxFilters inbox={inbox} />
-    </>
-  );
+  const header = <InboxHeader inbox={inbox} />;
   return (
     <Screen header={cramped ? null : header}>
       <InboxList

@@ -1,4 +1,5 @@
 /** Lays the texts that are queued on the device over what the server has said. */
+import { pick } from 'es-toolkit';
 import type { Conversation, InboxCounts } from '../../core/api/inbox';
 import { INBOX_SCOPES, SEGMENTS } from '../../core/terms';
 import type { ListedConversation } from '../types/inbox';
@@ -11,25 +12,29 @@ export interface QueuedReply {
   after: ListedConversation;
 }
 
-export function firstRow(
-  { id, customerId, name, body, writtenAt }: OutgoingText,
-  assignedUserId: string | null,
-): ListedConversation {
-  return {
-    id,
-    customerId,
-    name,
-    firstName: '',
-    lastName: '',
-    phone: null,
-    assignedUserId,
+/** What a queued text makes of its row. */
+const replied = ({ body, writtenAt }: OutgoingText) =>
+  ({
     preview: body,
-    lastMessageId: null,
     lastDirection: 'out',
     lastMessageAt: writtenAt,
     waitingSince: null,
     active: true,
     replyStatus: 'queued',
+  } as const);
+
+export function firstRow(
+  text: OutgoingText,
+  assignedUserId: string | null,
+): ListedConversation {
+  return {
+    ...pick(text, ['id', 'customerId', 'name']),
+    ...replied(text),
+    firstName: '',
+    lastName: '',
+    phone: null,
+    assignedUserId,
+    lastMessageId: null,
     hasFailedText: false,
     optedOut: false,
     optOutPending: false,
@@ -40,20 +45,11 @@ export function firstRow(
 /** A row that has had a text since the reply was written stays as it is. */
 export function answeredRow(
   row: Conversation,
-  { body, writtenAt, lastSeenId }: OutgoingText,
+  text: OutgoingText,
 ): Conversation {
-  if (row.lastMessageId !== lastSeenId && row.lastMessageAt > writtenAt) {
-    return row;
-  }
-  return {
-    ...row,
-    preview: body,
-    lastDirection: 'out',
-    lastMessageAt: writtenAt,
-    waitingSince: null,
-    active: true,
-    replyStatus: 'queued',
-  };
+  const hasMovedOn =
+    row.lastMessageId !== text.lastSeenId && row.lastMessageAt > text.writtenAt;
+  return hasMovedOn ? row : { ...row, ...replied(text) };
 }
 
 export function rowsWithQueued(

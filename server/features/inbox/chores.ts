@@ -1,9 +1,9 @@
-import { and, eq, isNull, lte, min, sql } from 'drizzle-orm';
+import { and, eq, lte, sql } from 'drizzle-orm';
 import { MINUTE, toIso } from '../../../core/time';
 import type { Services } from '../../platform/context';
 import { inboundParts } from '../../platform/db/tables/carrier';
 import { messages } from '../../platform/db/tables/inbox';
-import { withCustomer } from './customerWork';
+import { customersWithText, forEachText, withCustomer } from './customerWork';
 import { recordInbound } from './inbound';
 import { changeMessage } from './messages';
 import { forgetShownParts, PART_WAIT, takeParts } from './parts';
@@ -16,16 +16,11 @@ const REPEATS_COME_WITHIN = 10 * MINUTE;
 const NO_LINK = 'No connection to the carrier';
 
 async function releaseHeldTexts(services: Services): Promise<void> {
-  const { dealershipId, customerId, releaseAt, createdAt } = messages;
-  const due = await services.database.acrossStores(db =>
-    db
-      .select({ dealershipId, customerId })
-      .from(messages)
-      .where(and(sql`status = 'held'`, lte(releaseAt, toIso(services.clock()))))
-      .groupBy(dealershipId, customerId)
-      .orderBy(min(createdAt)),
-  );
-  for (const whose of due) {
+  const isDue = lte(messages.releaseAt, toIso(services.clock()));
+  for (const whose of await customersWithText(
+    services,
+    and(sql`status = 'held'`, isDue),
+  )) {
     await withCustomer(services, whose, reviewUnsent);
   }
 }
@@ -54,30 +49,12 @@ async function showIncompleteTexts(services: Services): Promise<void> {
 }
 
 /** Gives queued texts the reason that they wait. */
-async function explainWait(services: Services): Promise<void> {
-  const { dealershipId, customerId, error, claimedUntil } = messages;
-  const isUnexplained = and(
-    sql`status = 'queued'`,
-    isNull(claimedUntil),
-    sql`${error} is distinct from ${NO_LINK}`,
+function explainWait(services: Services): Promise<void> {
+  return forEachText(
+    services,
+    sql`status = 'queued' and claimed_until is null and error is distinct from ${NO_LINK}`,
+    (context, text) => changeMessage(context, text, { error: NO_LINK }),
   );
-  const waiting = await services.database.acrossStores(db =>
-    db
-      .selectDistinct({ dealershipId, customerId })
-      .from(messages)
-      .where(isUnexplained),
-  );
-  for (const whose of waiting) {
-    await withCustomer(services, whose, async context => {
-      const texts = await context.db
-        .select()
-        .from(messages)
-        .where(and(eq(customerId, whose.customerId), isUnexplained));
-      for (const text of texts) {
-        await changeMessage(context, text, { error: NO_LINK });
-      }
-    });
-  }
 }
 
 /**

@@ -3,7 +3,7 @@ import { invalid } from '../../platform/refusal';
 import { storeCustomer } from '../customers/access';
 import { stopTexts } from './optOuts';
 import { findOptOut } from './optOutState';
-import { failUnsentTexts, NUMBER_CHANGED, unsentTextsTo } from './unsent';
+import { failUnsentTexts, NUMBER_CHANGED } from './unsent';
 
 export async function prepareTextsForNewNumber(
   context: StoreContext,
@@ -11,13 +11,11 @@ export async function prepareTextsForNewNumber(
   phone: string | null,
 ): Promise<void> {
   const customer = await storeCustomer(context, customerId);
-  const unsent = await unsentTextsTo(context, customerId);
-  // The carrier may yet hand this one back, to be sent again.
-  if (unsent.some(({ claimedUntil }) => claimedUntil)) {
+  // They were written for the old number, so someone must choose to retry them.
+  // The carrier may yet hand back one that is leaving, to be sent again.
+  if (!(await failUnsentTexts(context, customerId, NUMBER_CHANGED))) {
     throw invalid({ phone: 'A text is being sent. Save again in a moment.' });
   }
-  // They were written for the old number, so someone must choose to retry them.
-  await failUnsentTexts(context, customerId, NUMBER_CHANGED);
 
   // A request to stop follows the customer, unless it said "wrong number". A
   // bare STOP may be a stranger's too, so staff can lift it from the new number.

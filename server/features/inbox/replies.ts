@@ -200,16 +200,11 @@ export async function retryText(
   ) {
     throw unseenReply();
   }
-  const [author] = await context.db
-    .select({ active: users.active })
-    .from(users)
-    .where(
-      and(
-        eq(users.dealershipId, context.store.id),
-        eq(users.id, message.authorUserId!),
-      ),
-    );
-  if (!author.active) {
+  const activeAuthor = and(
+    eq(users.id, message.authorUserId!),
+    eq(users.active, true),
+  );
+  if ((await context.db.$count(users, activeAuthor)) === 0) {
     throw invalid(
       { authorUserId: `${AUTHOR_DEACTIVATED}. Write it again.` },
       'author_deactivated',

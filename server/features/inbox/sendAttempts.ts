@@ -5,7 +5,7 @@
  * real clock, which all processes share.
  */
 import { randomUUID } from 'node:crypto';
-import { and, eq, inArray, isNotNull, sql } from 'drizzle-orm';
+import { and, eq, inArray, isNotNull, notInArray, sql } from 'drizzle-orm';
 import { MINUTE, SECOND, toIso } from '../../../core/time';
 import type { Services, StoreContext } from '../../platform/context';
 import type { Statement } from '../../platform/db/engine';
@@ -16,7 +16,7 @@ import type { OutgoingText, SendOutcome } from '../../platform/sms/carrier';
 import { numberOf, storeCustomer } from '../customers/access';
 import { changeOwner } from '../customers/owner';
 import { withStore } from '../stores/stores';
-import { storeContext, withCustomer, type Whose } from './customerWork';
+import { forEachText, storeContext, type Whose } from './customerWork';
 import {
   changeMessage,
   failMessage,
@@ -110,28 +110,17 @@ export async function extendDeadlines(
 }
 
 /** Fails the texts of processes that died. `own` are this process's attempts. */
-export async function failInterrupted(
+export function failInterrupted(
   services: Services,
   own: SendAttempt[],
 ): Promise<void> {
   const isOverdue = sql`${messages.claimedUntil} < clock_timestamp()`;
-  const overdue = await services.database.acrossStores(db =>
-    db.select().from(messages).where(isOverdue),
+  const ownIds = own.map(attempt => attempt.attemptId);
+  return forEachText(
+    services,
+    and(isOverdue, notInArray(messages.attemptId, ownIds)),
+    (context, text) => failMessage(context, text, MAY_NOT_HAVE_ARRIVED),
   );
-  for (const message of overdue) {
-    if (!own.some(attempt => attempt.attemptId === message.attemptId)) {
-      await withCustomer(services, message, async context => {
-        if (
-          await context.db.$count(
-            messages,
-            and(eq(messages.id, message.id), isOverdue),
-          )
-        ) {
-          await failMessage(context, message, MAY_NOT_HAVE_ARRIVED);
-        }
-      });
-    }
-  }
 }
 
 async function markSent(

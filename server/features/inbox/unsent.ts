@@ -93,33 +93,31 @@ export async function reviewUnsentWhere(
   }
 }
 
-export function unsentTextsTo(
+function unsentTexts(
   { db, store }: StoreContext,
-  customerId: string,
+  which: SQL,
 ): Promise<MessageRow[]> {
   return db
     .select()
     .from(messages)
-    .where(
-      and(
-        eq(messages.dealershipId, store.id),
-        eq(messages.customerId, customerId),
-        IS_UNSENT,
-      ),
-    );
+    .where(and(eq(messages.dealershipId, store.id), IS_UNSENT, which));
 }
 
-/** Fails a locked customer's unsent texts, except one that is leaving now. */
+/** Fails a locked customer's unsent texts. False if one is leaving now, and so cannot be. */
 export async function failUnsentTexts(
   context: StoreContext,
   customerId: string,
   reason: string,
-): Promise<void> {
-  for (const message of await unsentTextsTo(context, customerId)) {
-    if (!message.claimedUntil) {
-      await failMessage(context, message, reason);
-    }
+): Promise<boolean> {
+  const unsent = await unsentTexts(
+    context,
+    eq(messages.customerId, customerId),
+  );
+  const waiting = unsent.filter(({ claimedUntil }) => !claimedUntil);
+  for (const message of waiting) {
+    await failMessage(context, message, reason);
   }
+  return waiting.length === unsent.length;
 }
 
 /** Moves held texts to fit the hours and timezone in `context.store`. */
@@ -137,12 +135,10 @@ export function failUnsentTextsOf(
 
 /** After a restore: a text that was due may have left since the backup. */
 export async function failDueTexts(context: StoreContext): Promise<number> {
-  const { db, store, now } = context;
-  const isDue = sql`coalesce(${messages.releaseAt} <= ${toIso(now)}, true)`;
-  const due = await db
-    .select()
-    .from(messages)
-    .where(and(eq(messages.dealershipId, store.id), IS_UNSENT, isDue));
+  const isDue = sql`coalesce(${messages.releaseAt} <= ${toIso(
+    context.now,
+  )}, true)`;
+  const due = await unsentTexts(context, isDue);
   for (const message of due) {
     await failMessage(context, message, MAY_NOT_HAVE_ARRIVED);
   }

@@ -1,5 +1,6 @@
 import { isIP } from 'node:net';
 import smpp, { type Pdu, type PduFields } from 'smpp';
+import { SECOND } from '../../../core/time';
 import type { SmppSettings } from './smppSettings';
 
 const SMPP_3_4 = 0x34;
@@ -34,7 +35,8 @@ export function openSmppLink(
   settings: SmppSettings,
   events: LinkEvents,
 ): SmppLink {
-  const { host, port, tls, ca, timeoutMs } = settings;
+  const { host, port, tls, ca } = settings;
+  const timeoutMs = settings.timeout * SECOND;
   const awaited = new Set<(response: SmppResponse) => void>();
   let isClosed = false;
   let keepAlive: NodeJS.Timeout | undefined;
@@ -54,7 +56,7 @@ export function openSmppLink(
     const response = await request('bind_transceiver', {
       system_id: settings.systemId,
       password: settings.password,
-      system_type: settings.systemType,
+      system_type: settings.system_type,
       interface_version: SMPP_3_4,
     });
     if (isClosed || typeof response === 'string') {
@@ -62,7 +64,11 @@ export function openSmppLink(
     } else if (response.command_status) {
       close(`the bind was refused: ${statusName(response.command_status)}`);
     } else {
-      keepAlive = setInterval(request, settings.keepAliveMs, 'enquire_link');
+      keepAlive = setInterval(
+        request,
+        settings.keepalive * SECOND,
+        'enquire_link',
+      );
       events.onBound();
     }
   }

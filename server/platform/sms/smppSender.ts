@@ -40,7 +40,7 @@ export function createSmppSender(
     return window.runExclusive(async () => {
       const now = performance.now();
       const turn = Math.max(now, nextTurn);
-      nextTurn = turn + 1000 / settings.segmentsPerSecond;
+      nextTurn = turn + 1000 / settings.rate;
       if (turn > now) {
         await sleep(turn - now);
       }

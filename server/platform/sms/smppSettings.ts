@@ -18,19 +18,25 @@ export type Alphabet = z.infer<typeof alphabet>;
 
 const optionsSchema = z.strictObject({
   system_type: z.string().default(''),
+  /** Segments a second. */
   rate: positive.default(10),
+  /** How many submissions may await an answer at once. */
   window: positive.int().default(4),
+  /** Both in seconds. */
   timeout: positive.max(300).default(20),
   keepalive: positive.max(3600).default(30),
   ca: z.string().optional(),
+  /** What `data_coding` 0 means to this carrier. */
   alphabet: alphabet.default('gsm'),
+  /** Type of number and numbering plan, for the store's and the customer's. */
   source_ton: ton,
   source_npi: npi,
   dest_ton: ton,
   dest_npi: npi,
 });
 
-export interface SmppSettings {
+export interface SmppSettings
+  extends Omit<z.infer<typeof optionsSchema>, 'ca'> {
   host: string;
   port: number;
   tls: boolean;
@@ -38,19 +44,6 @@ export interface SmppSettings {
   ca: Buffer | undefined;
   systemId: string;
   password: string;
-  systemType: string;
-  segmentsPerSecond: number;
-  /** How many submissions may await an answer at once. */
-  window: number;
-  timeoutMs: number;
-  keepAliveMs: number;
-  /** What `data_coding` 0 means to this carrier. */
-  alphabet: Alphabet;
-  /** Type of number and numbering plan, for the store's and the customer's. */
-  sourceTon: number;
-  sourceNpi: number;
-  destinationTon: number;
-  destinationNpi: number;
 }
 
 /** Throws a message that never repeats the URL, which holds a password. */
@@ -71,21 +64,12 @@ export function readSmppUrl(text: string): SmppSettings {
     throw new Error('SMPP_URL: "ca" needs ssmpp://');
   }
   return {
+    ...options,
     host: url.hostname.replace(/^\[|\]$/g, ''),
     port: Number(url.port || (tls ? 3550 : 2775)),
     tls,
     ca: options.ca ? readFileSync(options.ca) : undefined,
     systemId: unescape(url.username),
     password: unescape(url.password),
-    systemType: options.system_type,
-    segmentsPerSecond: options.rate,
-    window: options.window,
-    timeoutMs: options.timeout * 1000,
-    keepAliveMs: options.keepalive * 1000,
-    alphabet: options.alphabet,
-    sourceTon: options.source_ton,
-    sourceNpi: options.source_npi,
-    destinationTon: options.dest_ton,
-    destinationNpi: options.dest_npi,
   };
 }

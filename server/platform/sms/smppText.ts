@@ -56,14 +56,14 @@ export function toSubmissions(
     isLong
       ? [5, HEADER_TAG.part8Bit, 3, reference, segments.length, index + 1]
       : [];
-  const source = toAddress(from, settings.sourceTon, from);
-  const destination = toAddress(to, settings.destinationTon, from);
+  const source = toAddress(from, settings.source_ton, from);
+  const destination = toAddress(to, settings.dest_ton, from);
   return segments.map((segment, index) => ({
     source_addr_ton: source.ton,
-    source_addr_npi: settings.sourceNpi,
+    source_addr_npi: settings.source_npi,
     source_addr: source.digits,
     dest_addr_ton: destination.ton,
-    dest_addr_npi: settings.destinationNpi,
+    dest_addr_npi: settings.dest_npi,
     destination_addr: destination.digits,
     esm_class: isLong ? HAS_HEADER : 0,
     registered_delivery: FINAL_RECEIPT,

@@ -3,14 +3,49 @@ import TextQuote from 'lucide-react-native/icons/text-quote';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { composerStrings } from '../../constants/strings/inbox';
+import { layout, palette } from '../../constants/theme';
 import { useComposer } from '../../hooks/inbox/useComposer';
+import { useGrowingInput } from '../../hooks/inbox/useGrowingInput';
 import type { Thread } from '../../hooks/inbox/useThread';
 import { IconButton } from '../common/buttons/IconButton';
+import { AppTextInput } from '../common/forms/AppTextInput';
 import { SnippetPicker } from '../snippets/SnippetPicker';
-import { ComposerField } from './ComposerField';
-import { ComposerNotices } from './ComposerNotices';
-import { OptOutNotice } from './OptOutNotice';
+import { OptOutNotice, WritingNotices } from './ComposerNotices';
 import { TextSizeLine } from './TextSizeLine';
+
+interface ComposerFieldProps {
+  value: string;
+  onChange: (value: string) => void;
+  disabled: boolean;
+}
+
+function ComposerField({
+  value,
+  onChange,
+  disabled,
+}: ComposerFieldProps): ReactElement {
+  const input = useGrowingInput(value);
+  const [focused, setFocused] = useState(false);
+  return (
+    <View style={[styles.box, focused && !disabled && styles.focused]}>
+      <AppTextInput
+        ref={input}
+        multiline
+        aria-label={composerStrings.field}
+        aria-disabled={disabled}
+        readOnly={disabled}
+        placeholder={
+          disabled ? composerStrings.off : composerStrings.placeholder
+        }
+        value={value}
+        onChangeText={onChange}
+        onFocus={() => setFocused(true)}
+        onBlur={() => setFocused(false)}
+        style={styles.input}
+      />
+    </View>
+  );
+}
 
 export function Composer({ thread }: { thread: Thread }): ReactElement {
   const { customerId, known, mayText } = thread;
@@ -19,9 +54,9 @@ export function Composer({ thread }: { thread: Thread }): ReactElement {
   return (
     <>
       {mayText ? (
-        <ComposerNotices customerId={customerId} />
+        <WritingNotices customerId={customerId} />
       ) : (
-        <OptOutNotice thread={thread} />
+        known && <OptOutNotice {...known} />
       )}
       <View style={styles.line}>
         <IconButton
@@ -52,5 +87,20 @@ export function Composer({ thread }: { thread: Thread }): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  box: {
+    flex: 1,
+    borderRadius: layout.touch / 2,
+    borderWidth: 1,
+    borderColor: palette.borderStrong,
+    backgroundColor: palette.card,
+  },
+  focused: { borderColor: palette.blue },
+  input: {
+    minHeight: layout.touch,
+    maxHeight: 132,
+    paddingHorizontal: 15,
+    paddingTop: 11,
+    paddingBottom: 11,
+  },
   line: { flexDirection: 'row', alignItems: 'flex-end', gap: 7 },
 });

@@ -1,17 +1,58 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
+import { releaseLabel } from '../../../core/hours';
 import { PICTURE_NOTICE } from '../../../core/smsText';
-import { SECOND } from '../../../core/time';
+import { clockLabel, SECOND } from '../../../core/time';
 import { STATUS_LOOKS } from '../../constants/statusLooks';
 import { threadStrings } from '../../constants/strings/inbox';
 import { palette, tones } from '../../constants/theme';
+import { useSession } from '../../context/SessionContext';
 import type { BubbleAction } from '../../hooks/inbox/useBubbleActions';
 import { useLargeText } from '../../hooks/useLargeText';
 import { useOnline } from '../../hooks/useOnline';
+import { usePersonName } from '../../hooks/usePersonName';
 import type { Bubble, BubbleStatus } from '../../types/inbox';
 import { Chip } from '../common/buttons/Chip';
 import { AppText } from '../common/text/AppText';
-import { BubbleCaption } from './BubbleCaption';
+
+interface TextBubbleProps {
+  bubble: Bubble;
+  actions: BubbleAction[];
+  now: number;
+}
+
+/** Who wrote a text and when, in store time, and how far it has got. */
+function BubbleCaption({
+  bubble: { authorUserId, at, status, releaseAt },
+  now,
+}: Omit<TextBubbleProps, 'actions'>): ReactElement {
+  const { user, dealership } = useSession();
+  const { timezone } = dealership;
+  const personName = usePersonName();
+  const look = STATUS_LOOKS[status];
+  const time = clockLabel(Date.parse(at), timezone, 'full');
+  const release =
+    status === 'held' &&
+    releaseAt &&
+    releaseLabel(Date.parse(releaseAt), now, timezone);
+  return (
+    <View style={styles.caption}>
+      {!(release && authorUserId === user.id) && (
+        <AppText variant="mono" tone="muted" style={styles.words}>
+          {authorUserId ? `${personName(authorUserId)} · ${time}` : time}
+        </AppText>
+      )}
+      {look && (
+        <View style={styles.status}>
+          <look.icon size={14} color={tones[look.tone].color} />
+          <AppText variant="mono" tone={look.tone} style={styles.words}>
+            {release ? threadStrings.willSendAt(release) : look.label}
+          </AppText>
+        </View>
+      )}
+    </View>
+  );
+}
 
 const WAITING: ViewStyle = {
   borderColor: palette.amber,
@@ -56,12 +97,6 @@ function reasonOf({ status, error, unsent }: Bubble): string | null {
   return status === 'paused' ? waitingFor.decision : error;
 }
 
-interface TextBubbleProps {
-  bubble: Bubble;
-  actions: BubbleAction[];
-  now: number;
-}
-
 export function TextBubble({
   bubble,
   actions,
@@ -95,6 +130,16 @@ export function TextBubble({
 }
 
 const styles = StyleSheet.create({
+  caption: {
+    maxWidth: '100%',
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'flex-end',
+    columnGap: 6,
+    marginTop: 5,
+  },
+  status: { flexDirection: 'row', alignItems: 'center', gap: 4, flexShrink: 1 },
+  words: { flexShrink: 1, textAlign: 'right' },
   in: { alignItems: 'flex-start', paddingBottom: 12 },
   out: { alignItems: 'flex-end', paddingBottom: 12 },
   bubble: {

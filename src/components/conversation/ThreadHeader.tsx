@@ -3,20 +3,74 @@ import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { ThreadHead } from '../../../core/api/inbox';
+import {
+  equityBandOf,
+  equityOf,
+  unknownEquityLabel,
+} from '../../../core/equity';
+import { signedDollarsLabel } from '../../../core/money';
 import { phoneLabel } from '../../../core/names';
+import { MINUTE } from '../../../core/time';
 import { threadStrings } from '../../constants/strings/inbox';
 import { layout } from '../../constants/theme';
+import { EQUITY_TONES, OUTLOOK_TONES } from '../../constants/tones';
+import { useSession } from '../../context/SessionContext';
 import { useThreadActions } from '../../hooks/inbox/useThreadActions';
 import { useKeyboardOpen } from '../../hooks/useKeyboard';
 import { useLargeText } from '../../hooks/useLargeText';
+import { useNow } from '../../hooks/useNow';
 import { usePersonName } from '../../hooks/usePersonName';
+import type { KnownCustomer } from '../../services/cache/inboxCache';
+import { appointmentLabel } from '../../utils/thread';
 import { Button } from '../common/buttons/Button';
 import { IconButton } from '../common/buttons/IconButton';
 import { BackHeader } from '../common/layout/BackHeader';
+import { FigureStrip } from '../common/layout/FigureStrip';
 import { AppText } from '../common/text/AppText';
+import { OUTLOOK_WORDS } from '../common/text/OutlookLabel';
 import { ConversationMenu } from '../inbox/ConversationMenu';
-import { ThreadFigures } from './ThreadFigures';
-import type { KnownCustomer } from '../../services/cache/inboxCache';
+
+const words = threadStrings.figures;
+
+function ThreadFigures({
+  trade,
+  approvalOutlook,
+  nextAppointmentAt,
+}: NonNullable<ThreadHead['figures']>): ReactElement {
+  const { timezone } = useSession().dealership;
+  const now = useNow(MINUTE);
+  const equity = equityOf(trade);
+  const band = equityBandOf(equity);
+  return (
+    <FigureStrip
+      figures={[
+        {
+          label: words.equity,
+          value:
+            equity === null
+              ? unknownEquityLabel(trade)
+              : signedDollarsLabel(equity),
+          tone: band ? EQUITY_TONES[band] : 'muted',
+        },
+        {
+          label: words.outlook,
+          value:
+            approvalOutlook === 'unknown'
+              ? words.unknown
+              : OUTLOOK_WORDS[approvalOutlook],
+          tone: OUTLOOK_TONES[approvalOutlook],
+        },
+        {
+          label: words.appointment,
+          value: nextAppointmentAt
+            ? appointmentLabel(Date.parse(nextAppointmentAt), now, timezone)
+            : words.none,
+          tone: nextAppointmentAt ? 'plain' : 'muted',
+        },
+      ]}
+    />
+  );
+}
 
 interface ThreadHeaderProps {
   known: KnownCustomer;
@@ -40,7 +94,7 @@ export function ThreadHeader({
 
   const phone = known.phone && phoneLabel(known.phone);
   const subtitle = !phone || phone === name ? owner : `${phone} · ${owner}`;
-  const strip = figures && <ThreadFigures figures={figures} />;
+  const strip = figures && <ThreadFigures {...figures} />;
   const belowHeader = makeLead ? (
     <Button {...makeLead} variant="secondary" />
   ) : (

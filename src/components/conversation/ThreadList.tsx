@@ -1,6 +1,8 @@
 import ArrowDown from 'lucide-react-native/icons/arrow-down';
+import MessageSquare from 'lucide-react-native/icons/message-square';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
+import type { ThreadHead } from '../../../core/api/inbox';
 import { MINUTE, storeDate } from '../../../core/time';
 import { threadStrings } from '../../constants/strings/inbox';
 import { layout } from '../../constants/theme';
@@ -12,12 +14,36 @@ import { useNow } from '../../hooks/useNow';
 import type { Bubble } from '../../types/inbox';
 import { dayLabel } from '../../utils/thread';
 import { IconButton } from '../common/buttons/IconButton';
+import { Card } from '../common/layout/Card';
+import { MessagePanel } from '../common/layout/MessagePanel';
+import { QueryView } from '../common/layout/QueryView';
 import { MoreRows } from '../common/lists/MoreRows';
 import { AppText } from '../common/text/AppText';
 import { EditTextSheet } from './EditTextSheet';
-import { LeadComments } from './LeadComments';
 import { TextBubble } from './TextBubble';
-import { ThreadNotice } from './ThreadNotice';
+
+/** What came with the lead, so that the first text can answer it. */
+function LeadComments({
+  source,
+  receivedAt,
+  vehicleOfInterest,
+  notes,
+}: NonNullable<ThreadHead['lead']>): ReactElement {
+  const { timezone } = useSession().dealership;
+  const today = storeDate(useNow(MINUTE), timezone);
+  const day = dayLabel(storeDate(Date.parse(receivedAt), timezone), today);
+  return (
+    <Card style={styles.card}>
+      <AppText variant="eyebrow" tone="muted">
+        {[threadStrings.lead, source, day].filter(Boolean).join(' · ')}
+      </AppText>
+      {vehicleOfInterest ? (
+        <AppText variant="strong">{vehicleOfInterest}</AppText>
+      ) : null}
+      <AppText selectable>{notes}</AppText>
+    </Card>
+  );
+}
 
 const NEAR_END = 60;
 
@@ -68,9 +94,16 @@ export function ThreadList({ thread }: { thread: Thread }): ReactElement {
           <>
             <MoreRows paging={paging} />
             {head?.lead && !query.hasNextPage && (
-              <LeadComments lead={head.lead} />
+              <LeadComments {...head.lead} />
             )}
-            <ThreadNotice thread={thread} />
+            <QueryView query={query}>
+              {() =>
+                bubbles.length === 0 &&
+                thread.mayText && (
+                  <MessagePanel icon={MessageSquare} {...threadStrings.empty} />
+                )
+              }
+            </QueryView>
           </>
         }
         ListFooterComponentStyle={bubbles.length === 0 && styles.alone}
@@ -104,6 +137,7 @@ export function ThreadList({ thread }: { thread: Thread }): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  card: { gap: 4, marginVertical: 8 },
   content: { flexGrow: 1, paddingHorizontal: layout.margin },
   alone: { flexGrow: 1, justifyContent: 'center' },
   day: { paddingTop: 8, paddingBottom: 12, textAlign: 'center' },

@@ -1,17 +1,39 @@
-import { useScrollToTop } from '@react-navigation/native';
+import { useNavigation, useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import MessageSquare from 'lucide-react-native/icons/message-square';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Conversation } from '../../../core/api/inbox';
+import { inboxStrings } from '../../constants/strings/inbox';
 import type { Inbox } from '../../hooks/inbox/useInbox';
 import { useBottomClearance } from '../../hooks/useBottomClearance';
 import { closeSwipe } from '../../hooks/useOpenSwipe';
+import { MessagePanel } from '../common/layout/MessagePanel';
 import { QueryView } from '../common/layout/QueryView';
 import { MoreRows } from '../common/lists/MoreRows';
 import { PullToRefresh } from '../common/lists/PullToRefresh';
-import { NoConversations } from './NoConversations';
 import { NotSentCards } from './NotSentCards';
 import { SwipeableRow } from './SwipeableRow';
+
+const { empty } = inboxStrings;
+
+function NoConversations({ inbox }: { inbox: Inbox }): ReactElement {
+  const navigation = useNavigation();
+  const { segment, scope } = inbox.view;
+  const action =
+    scope === 'store'
+      ? {
+          label: empty.openToday,
+          onPress: () => navigation.navigate('Tabs', { screen: 'Today' }),
+        }
+      : {
+          label: empty.showStore,
+          onPress: () => inbox.show({ scope: 'store' }),
+        };
+  return (
+    <MessagePanel icon={MessageSquare} {...empty[segment]} action={action} />
+  );
+}
 
 interface InboxListProps {
   inbox: Inbox;

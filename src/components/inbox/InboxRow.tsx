@@ -1,18 +1,78 @@
+import { compact } from 'es-toolkit';
+import Ban from 'lucide-react-native/icons/ban';
+import CirclePause from 'lucide-react-native/icons/circle-pause';
+import Clock from 'lucide-react-native/icons/clock';
 import UserRound from 'lucide-react-native/icons/user-round';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Conversation } from '../../../core/api/inbox';
 import { PICTURE_NOTICE } from '../../../core/smsText';
+import { agoLabel, SECOND } from '../../../core/time';
+import { STATUS_LOOKS, type StatusLook } from '../../constants/statusLooks';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { palette } from '../../constants/theme';
 import { useLargeText } from '../../hooks/useLargeText';
+import { useNow } from '../../hooks/useNow';
 import { usePersonName } from '../../hooks/usePersonName';
 import { useTypists } from '../../services/live/typing';
+import { useOutgoingTexts } from '../../services/outbox/texts';
+import { waitLabel, waitTone } from '../../utils/waiting';
 import { Tappable } from '../common/buttons/Tappable';
 import { Card } from '../common/layout/Card';
 import { AppText } from '../common/text/AppText';
-import { RowState } from './RowState';
-import { RowTime } from './RowTime';
+import { Pill } from '../common/text/Pill';
+
+/** How long the customer has waited, or how long ago the store replied. */
+function RowTime({ waitingSince, lastMessageAt }: Conversation): ReactElement {
+  const age = useNow(10 * SECOND) - Date.parse(waitingSince ?? lastMessageAt);
+  return waitingSince ? (
+    <Pill mono icon={Clock} label={waitLabel(age)} tone={waitTone(age)} />
+  ) : (
+    <AppText variant="mono" tone="muted">
+      {agoLabel(age)}
+    </AppText>
+  );
+}
+
+function lookOf({
+  optedOut,
+  optOutPending,
+  replyStatus,
+}: Conversation): StatusLook | undefined {
+  if (optedOut) {
+    return { label: inboxStrings.optedOut, icon: Ban, tone: 'red' };
+  }
+  if (optOutPending) {
+    return {
+      label: inboxStrings.optOutPending,
+      icon: CirclePause,
+      tone: 'amber',
+    };
+  }
+  return replyStatus === 'held' || replyStatus === 'queued'
+    ? STATUS_LOOKS[replyStatus]
+    : undefined;
+}
+
+/** An opt-out or a reply that has not left, and a failed text. Most rows have none. */
+function RowState(conversation: Conversation): ReactElement {
+  const refused = useOutgoingTexts().find(
+    text =>
+      text.customerId === conversation.customerId && text.status === 'refused',
+  );
+  const failure = refused?.needsConfirming ? 'unconfirmed' : 'failed';
+  const looks = compact([
+    lookOf(conversation),
+    (refused || conversation.hasFailedText) && STATUS_LOOKS[failure],
+  ]);
+  return (
+    <View style={styles.pills}>
+      {looks.map(look => (
+        <Pill key={look.label} {...look} />
+      ))}
+    </View>
+  );
+}
 
 interface InboxRowProps {
   conversation: Conversation;
@@ -40,7 +100,7 @@ export function InboxRow({
           <AppText variant="name" numberOfLines={lines} style={styles.shrink}>
             {name}
           </AppText>
-          <RowTime conversation={conversation} />
+          <RowTime {...conversation} />
         </View>
         <AppText numberOfLines={lines}>
           {previewsReply && (
@@ -63,7 +123,7 @@ export function InboxRow({
               )}
             </AppText>
           </View>
-          <RowState conversation={conversation} />
+          <RowState {...conversation} />
         </View>
       </Card>
     </Tappable>
@@ -71,6 +131,7 @@ export function InboxRow({
 }
 
 const styles = StyleSheet.create({
+  pills: { flexDirection: 'row', flexWrap: 'wrap', flexShrink: 1, gap: 6 },
   card: { gap: 3, paddingTop: 12, paddingBottom: 10 },
   top: {
     minHeight: 22,

@@ -14,10 +14,10 @@ import { canMakeLead } from '../../../core/strangers';
 import { threadStrings } from '../../constants/strings/inbox';
 import { nextStepStrings } from '../../constants/strings/nextStep';
 import { useSession } from '../../context/SessionContext';
+import type { KnownCustomer } from '../../services/cache/inboxCache';
 import { callNumber, writeEmail } from '../../services/prompts/handOff';
 import { openNextStep } from '../../services/prompts/nextStep';
 import { useConversationActions } from './useConversationActions';
-import type { KnownCustomer } from '../../services/cache/inboxCache';
 
 interface ThreadAction {
   label: string;

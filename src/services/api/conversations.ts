@@ -1,29 +1,5 @@
-import type { Page } from '../../../core/api/common';
-import type {
-  Conversation,
-  ConversationChange,
-  InboxCounts,
-  ThreadHead,
-} from '../../../core/api/inbox';
-import type { InboxView } from '../../utils/inboxPages';
+import type { ConversationChange } from '../../../core/api/inbox';
 import { http } from './http';
-
-export async function fetchConversations(
-  view: InboxView,
-  cursor: string | null,
-): Promise<Page<Conversation>> {
-  const params = { ...view, cursor };
-  return (await http.get('/conversations', { params })).data;
-}
-
-export async function fetchInboxCounts(): Promise<InboxCounts> {
-  return (await http.get('/conversations/counts')).data;
-}
-
-export async function fetchThreadHead(customerId: string): Promise<ThreadHead> {
-  const id = encodeURIComponent(customerId);
-  return (await http.get(`/customers/${id}/conversation`)).data;
-}
 
 export async function changeConversation(
   id: string,

@@ -1,14 +1,5 @@
-import type { Page } from '../../../core/api/common';
-import type { FailedText, Message, NewMessage } from '../../../core/api/inbox';
+import type { Message, NewMessage } from '../../../core/api/inbox';
 import { http } from './http';
-
-export async function fetchMessages(
-  conversationId: string,
-  cursor: string | null,
-): Promise<Page<Message>> {
-  const path = `/conversations/${conversationId}/messages`;
-  return (await http.get(path, { params: { cursor } })).data;
-}
 
 export async function postMessage(message: NewMessage): Promise<Message> {
   return (await http.post('/messages', message)).data;
@@ -40,8 +31,4 @@ export async function retryMessage(
 
 export async function dismissFailure(id: string): Promise<Message> {
   return (await http.post(`/messages/${id}/dismiss`)).data;
-}
-
-export async function fetchFailedTexts(): Promise<FailedText[]> {
-  return (await http.get<Page<FailedText>>('/messages/failed')).data.items;
 }

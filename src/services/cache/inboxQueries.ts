@@ -7,16 +7,13 @@ import {
 import type { Page } from '../../../core/api/common';
 import type {
   Conversation,
+  FailedText,
+  InboxCounts,
   Message,
   ThreadHead,
 } from '../../../core/api/inbox';
 import type { InboxView } from '../../utils/inboxPages';
-import {
-  fetchConversations,
-  fetchInboxCounts,
-  fetchThreadHead,
-} from '../api/conversations';
-import { fetchFailedTexts, fetchMessages } from '../api/messages';
+import { http } from '../api/http';
 
 export const INBOX_KEY = ['inbox'] as const;
 export const LISTS_KEY = [...INBOX_KEY, 'list'] as const;
@@ -32,16 +29,20 @@ type PagedQuery<Part, Place> = UseInfiniteQueryOptions<
   Place | null
 >;
 
+async function read<Body>(path: string, params?: object): Promise<Body> {
+  return (await http.get(path, { params })).data;
+}
+
 export const countsQuery = queryOptions({
   queryKey: [...INBOX_KEY, 'counts'],
-  queryFn: fetchInboxCounts,
+  queryFn: () => read<InboxCounts>('/conversations/counts'),
   meta,
 });
 
 /** The user's own texts that failed, until they are retried or dismissed. */
 export const failedTextsQuery = queryOptions({
   queryKey: [...INBOX_KEY, 'failed'],
-  queryFn: fetchFailedTexts,
+  queryFn: async () => (await read<Page<FailedText>>('/messages/failed')).items,
   meta,
 });
 
@@ -50,7 +51,8 @@ export function listQuery(
 ): PagedQuery<Page<Conversation>, string> {
   return {
     queryKey: [...LISTS_KEY, view],
-    queryFn: ({ pageParam }) => fetchConversations(view, pageParam),
+    queryFn: ({ pageParam }) =>
+      read('/conversations', { ...view, cursor: pageParam }),
     initialPageParam: null,
     getNextPageParam: page => page.nextCursor,
     meta,
@@ -62,8 +64,12 @@ export interface ThreadPage extends Omit<Page<Message>, 'total'> {
   head?: ThreadHead;
 }
 
+const fetchMessages = (conversationId: string, cursor: string | null) =>
+  read<Page<Message>>(`/conversations/${conversationId}/messages`, { cursor });
+
 async function fetchFirstPage(customerId: string): Promise<ThreadPage> {
-  const head = await fetchThreadHead(customerId);
+  const id = encodeURIComponent(customerId);
+  const head = await read<ThreadHead>(`/customers/${id}/conversation`);
   return head.conversation
     ? { head, ...(await fetchMessages(head.conversation.id, null)) }
     : { head, items: [], nextCursor: null };

@@ -1,3 +1,4 @@
+import { pick } from 'es-toolkit';
 import { v4 as newId } from 'uuid';
 import { useShallow } from 'zustand/react/shallow';
 import type { Message } from '../../../core/api/inbox';
@@ -26,27 +27,19 @@ export function useOutgoingTexts(): OutgoingText[] {
   );
 }
 
-type Written = Pick<
-  OutgoingText,
-  'customerId' | 'name' | 'body' | 'lastSeenId'
->;
+const WRITTEN = ['customerId', 'name', 'body', 'lastSeenId'] as const;
+type Written = Pick<OutgoingText, (typeof WRITTEN)[number]>;
 
 /** Also queues a refused text again, as if it were written now. */
 export function queueText({
   id = newId(),
-  customerId,
-  name,
-  body,
-  lastSeenId,
+  ...written
 }: Written & { id?: string }): Promise<void> {
   return saveItem({
+    ...pick(written, WRITTEN),
     ...atTheBack(),
     type: 'text',
     id,
-    customerId,
-    name,
-    body,
-    lastSeenId,
     writtenAt: toIso(serverNow()),
     error: null,
   });
@@ -81,20 +74,15 @@ export function keepSendingTexts(outcomes: Outcomes): () => void {
   }
 
   async function post(text: OutgoingText): Promise<void> {
-    const { id, customerId, body, lastSeenId, writtenAt } = text;
-    if (serverNow() - Date.parse(writtenAt) > DAY) {
+    if (serverNow() - Date.parse(text.writtenAt) > DAY) {
       return holdBack(text, threadStrings.overADayOld, true);
     }
-    const message = await postMessage({
-      id,
-      customerId,
-      body,
-      lastSeenId,
-      writtenAt,
-    });
+    const message = await postMessage(
+      pick(text, ['id', 'customerId', 'body', 'lastSeenId', 'writtenAt']),
+    );
     outcomes.onTaken(message);
     if (!cancelledMeanwhile(text)) {
-      await dropItem(id);
+      await dropItem(text.id);
     }
     if (message.status === 'failed') {
       outcomes.onNotSent(text);

@@ -18,7 +18,7 @@ describe('SMPP_URL', () => {
       host: '::1',
       port: 3550,
       tls: true,
-      segmentsPerSecond: 2,
+      rate: 2,
     });
   });
 
