@@ -54,6 +54,8 @@ export async function sharedBrowser(world: World) {
         deviceScaleFactor: 2,
         hasTouch: true,
         locale: 'en-US',
+        // A tap aimed at a sheet that has yet to rise would land on another button.
+        reducedMotion: 'reduce',
         timezoneId: timezone,
         storageState: {
           cookies: [],

@@ -1,5 +1,6 @@
 import { useEffect, useState } from 'react';
 import {
+  AccessibilityInfo,
   Animated,
   Easing,
   PanResponder,
@@ -11,6 +12,9 @@ import { useLatest } from './useLatest';
 const RISE = 80;
 const DRAG_TO_CLOSE = 70;
 
+let reduceMotion = false;
+void AccessibilityInfo.isReduceMotionEnabled().then(on => (reduceMotion = on));
+
 /** Lifts a sheet into place, and closes it when its top is dragged down. */
 export function useSheetMotion(onClose: () => void): {
   translateY: Animated.Value;
@@ -19,7 +23,7 @@ export function useSheetMotion(onClose: () => void): {
   const close = useLatest(onClose);
 
   const [motion] = useState(() => {
-    const translateY = new Animated.Value(RISE);
+    const translateY = new Animated.Value(reduceMotion ? 0 : RISE);
     const settle = () =>
       Animated.timing(translateY, {
         toValue: 0,
