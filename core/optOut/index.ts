@@ -1,5 +1,6 @@
 import { kindsIn } from './kinds';
-import { anyOf, REQUESTS, WRONG_NUMBERS } from './rules';
+import { testFor } from './patterns';
+import { NO_CONTACT, STOP_WORD, WRONG_NUMBER } from './rules';
 import { plainLetters } from './words';
 
 /**
@@ -18,8 +19,9 @@ const STOP_KEYWORD =
   /^(stop|stop ?all|quit|end|cancel|unsubscribe|revoke|remove|opt ?out)$/;
 const START_KEYWORD = /^(start|unstop)$/;
 
-const isWrongNumber = anyOf(WRONG_NUMBERS);
-const isRequest = anyOf(REQUESTS);
+const isWrongNumber = testFor(WRONG_NUMBER);
+const hasStopWord = testFor(STOP_WORD);
+const refusesContact = testFor(NO_CONTACT);
 
 /**
  * What a customer's text says about being texted. Its words are respelled
@@ -41,5 +43,5 @@ export function readOptOut(body: string): OptOutMeaning {
   if (isWrongNumber(kinds)) {
     return 'wrongNumber';
   }
-  return isRequest(kinds) ? 'request' : 'none';
+  return hasStopWord(kinds) || refusesContact(kinds) ? 'request' : 'none';
 }

@@ -7,15 +7,7 @@ import { wordsIn, type Word } from './words';
 export type Kind = keyof typeof ENGLISH | 'name' | 'figure' | 'doing';
 
 /** Courtesy before one of these begins a clause: "we got a Kia please stop". */
-const COMMANDS: Kind[] = [
-  'stop',
-  'quit',
-  'cancel',
-  'dont',
-  'remove',
-  'no',
-  'shoo',
-];
+const COMMANDS: Kind[] = ['stop', 'quit', 'cancel', 'dont', 'no', 'text'];
 
 export const KINDS = [...Object.keys(ENGLISH), 'name', 'figure', 'doing'];
 

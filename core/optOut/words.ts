@@ -23,11 +23,11 @@ const PHONE_SIGNATURE =
 const SPACED_LETTERS =
   /(?<![\p{L}\p{N}])\p{L}([ .*-]{1,2}\p{L}){3,}(?!\p{L})/gu;
 /** "Do. Not. Text. Me." */
-const SPACED_WORDS = /(?<=^|[.!?] )(\p{L}{1,12}[.!]{1,3}( |$)){3,}/gu;
+const SPACED_WORDS = /(?<=^|[.!?] {1,2})(\p{L}{1,12}[.!]{1,3}( {1,2}|$)){3,}/gu;
 const PIECES =
   /[\p{L}\p{N}]+|[.,;:!?\n()–—~]|\s-|-\s|\p{Extended_Pictographic}/gu;
 const SIGNS: [RegExp, string][] = [
-  [/#(?! ?\d)/g, ' number '],
+  [/#(?! ?\d)|\b\d{3}[ .-]?\d{3}[ .-]?\d{4}\b/g, ' number '],
   [/\b(mrs?|ms|dr|sra?)\./gi, ''],
   [/[/&]/g, ' or '],
   [/(?<=\p{L})\*+(?=\p{L})/gu, ''],
@@ -35,7 +35,7 @@ const SIGNS: [RegExp, string][] = [
   [/\bthe (fuck|hell|heck|f)\b/gi, ''],
   [/🖕/gu, ' fuck off '],
   [/[🛑⛔🚫✋]/gu, ' stopsign '],
-  [/[😂🤣😍🥰😆😅]/gu, ' lol '],
+  [/[😂🤣😍🥰😆😅]/gu, ' jk '],
 ];
 const LONGEST_WORD = 24;
 
