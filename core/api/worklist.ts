@@ -73,7 +73,6 @@ export const worklistRow = plan.extend({
   customerId: id,
   name: z.string(),
   firstName: z.string(),
-  phone: z.string().nullable(),
   assignedUserId: id.nullable(),
   score: z.number(),
   reason: z.string(),
@@ -82,10 +81,11 @@ export const worklistRow = plan.extend({
   creditTier: z.enum(CREDIT_TIERS),
   approvalOutlook: z.enum(OUTLOOKS),
   /** Nobody recorded an outlook, so an import took it from the credit tier. */
-  outlookFromTier: z.boolean(),
+  outlookFromTier: z.boolean().optional(),
   trade: rowTrade.nullable(),
-  /** Only for a customer with no number, who is written to instead of texted. */
-  email: z.string().nullable(),
+  /** These two are only for a customer with no number, who is emailed instead. */
+  phone: z.null().optional(),
+  email: z.string().optional(),
   contact: rowContact.nullable(),
   /** A follow-up is due by this day, or was until the day's Done. */
   followUpDue: z.boolean(),

@@ -87,6 +87,11 @@ test('offline, next steps and their Undo hold over two midnights, and reach the 
   expect(await today.violations()).toEqual([]);
   await today.button('Tomorrow, Thu, Jan 7').tap();
 
+  await today.pickDay('Tomorrow');
+  await today.expectNames('Marcus Oyelaran');
+  await today.screenshot('today-tomorrow-offline');
+  await today.button('Back to today').tap();
+
   await done(today, 'Priya Raman', 'Lost');
   await today.text('Priya Raman marked lost').waitFor();
   await today.button('Undo').tap();

@@ -118,7 +118,7 @@ function narrowed(narrowing: Narrowing): [Statement, ...string[]] {
 }
 
 /** `listed` is false for a customer whom only a follow-up might list. */
-type QueryRow = Omit<WorklistFacts, 'name' | keyof Plan> &
+type QueryRow = Omit<WorklistFacts, keyof Named | 'name' | keyof Plan> &
   Named &
   FollowUpFacts & { listed: boolean };
 
@@ -138,12 +138,15 @@ export async function dayFacts(
     ...narrowedBy,
   ]);
   return rows.flatMap(row => {
-    const { lastName, saved, pending, listed, ...facts } = row;
-    const { firstName, phone, email } = facts;
+    const { lastName, phone, saved, pending, listed, ...facts } = row;
+    const { firstName, email } = facts;
     const plan = planOf({ saved, pending }, store, now);
     return listed || listsCustomer(plan.followUp, day, now)
       ? Object.assign(facts, plan, {
           name: customerName({ firstName, lastName, phone, email }),
+          phone: phone === null ? null : undefined,
+          email: email ?? undefined,
+          outlookFromTier: facts.outlookFromTier || undefined,
         })
       : [];
   });

@@ -85,9 +85,10 @@ export async function endFollowUps(
   const { db, store, now } = context;
   await markFollowedUp(context, customerIds, 'infinity');
   await db.rows(
-    `update follow_ups set date = null, note = '', quiet_dones = ${NO_MORE_FOLLOW_UPS},
-      heard_at = $3, set_at = $3, set_by_user_id = null, mark_id = null
-    where dealership_id = $1 and customer_id = any($2::uuid[])`,
+    `insert into follow_ups (dealership_id, customer_id, quiet_dones, heard_at, set_at)
+    select $1::uuid, unnest($2::uuid[]), ${NO_MORE_FOLLOW_UPS}, $3::timestamptz, $3::timestamptz
+    on conflict (customer_id) do update set date = null, note = '', quiet_dones = excluded.quiet_dones,
+      heard_at = excluded.heard_at, set_at = excluded.set_at, set_by_user_id = null, mark_id = null`,
     [store.id, customerIds, toIso(now)],
   );
 }

@@ -5,7 +5,7 @@ import { afterChanges } from '../../../../core/worklist/changes';
 import { rankWorklist } from '../../../../core/worklist/rank';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { newTexter } from '../../../testing/texts';
-import { importFollowUps } from '../../customers/followUps/followUps';
+import { endFollowUps, importFollowUps } from '../../customers/followUps/followUps';
 import { followUpOf } from '../../customers/followUps/plan';
 
 const world = await sharedWorld();
@@ -314,4 +314,11 @@ test('a sold customer stays away when an earlier Done is undone', async () => {
   await store.rep.delete(`/worklist/2027-01-06/done/${dana.id}`);
   await goTo('2027-01-08');
   expect(await rows()).toEqual([]);
+});
+
+test('a customer whom a file shows as sold gets no follow-up from their first Done', async () => {
+  const { store, dana, done, back } = await setUp();
+  await store.run(context => endFollowUps(context, [dana.id]));
+  await done();
+  expect(await back()).toBeUndefined();
 });
