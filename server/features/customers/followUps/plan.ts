@@ -18,6 +18,10 @@ const LAST_HEARD = `greatest(
     where conversation_id = (select id from conversations where customer_id = c.id) and direction = 'in'
     order by position desc limit 1))`;
 
+/** A no-show after Done needs a follow-up, but not if it is then taken back. */
+const NOT_COVERED = `(status = 'no_show' or not exists (select from work_marks
+  where customer_id = c.id and appointments.id = any(appointment_ids) and created_at >= booked_at))`;
+
 /** The columns of `FollowUpFacts`, for the customer `c`. `now` is SQL. */
 export function followUpColumns(now: string): string {
   return `
@@ -28,7 +32,7 @@ export function followUpColumns(now: string): string {
     (select coalesce(json_agg(json_build_object(
         'id', id, 'startsAt', iso(starts_at), 'status', status) order by starts_at), '[]')
       from appointments where customer_id = c.id
-        and ((${TO_FOLLOW_UP}) or (status = 'scheduled' and starts_at >= ${now}))) as pending`;
+        and ((status = 'scheduled' and starts_at >= ${now}) or (${TO_FOLLOW_UP} and ${NOT_COVERED}))) as pending`;
 }
 
 const ONE_CUSTOMER: Statement = {

@@ -5,7 +5,10 @@ import { afterChanges } from '../../../../core/worklist/changes';
 import { rankWorklist } from '../../../../core/worklist/rank';
 import { sharedWorld } from '../../../testing/sharedWorld';
 import { newTexter } from '../../../testing/texts';
-import { endFollowUps, importFollowUps } from '../../customers/followUps/followUps';
+import {
+  endFollowUps,
+  importFollowUps,
+} from '../../customers/followUps/followUps';
 import { followUpOf } from '../../customers/followUps/plan';
 
 const world = await sharedWorld();
@@ -200,6 +203,17 @@ describe('an appointment', () => {
       ]);
     },
   );
+
+  test('marked no-show by mistake after Done keeps the follow-up that Done set', async () => {
+    const { done, book, back, goTo } = await setUp();
+    const mark = await book('11:00');
+    world.clock.advance(2 * HOUR);
+    await done();
+    await mark('no_show');
+    await mark('showed');
+    await goTo('2027-01-07');
+    expect(await back()).toBe('2027-01-08');
+  });
 
   test('moved to later in the day opens a done row again', async () => {
     const { store, done, book, rows } = await setUp();
