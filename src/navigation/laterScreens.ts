@@ -8,6 +8,7 @@ export { CustomerScreen } from '../screens/CustomerScreen';
 export { InboxScreen } from '../screens/InboxScreen';
 export { InventoryScreen } from '../screens/InventoryScreen';
 export { LeadFormScreen } from '../screens/LeadFormScreen';
+export { ServerScreen } from '../screens/ServerScreen';
 export { SettingsScreen } from '../screens/SettingsScreen';
 export { SnippetFormScreen } from '../screens/SnippetFormScreen';
 export { SnippetsScreen } from '../screens/SnippetsScreen';
