@@ -70,6 +70,7 @@ export const typeface = {
   /** Below 16, iOS browsers zoom in on a focused field. */
   input: face('Manrope-Medium', 16, 22),
   label: face('Manrope-Bold', 13, 18),
+  labelSmall: face('Manrope-Bold', 12, 16),
   small: face('Manrope-SemiBold', 13, 18),
   caption: face('Manrope-SemiBold', 12, 16),
   tag: face('Manrope-Bold', 11, 15),

@@ -16,14 +16,7 @@ const ROOMY_HEIGHT = 700;
 export function TodayScreen(): ReactElement {
   const worklist = useWorklist();
   const [menu, setMenu] = useState<TodayMenu | null>(null);
-  const [explainedId, explain] = useState<string | null>(null);
-  const actions = useRowActions(worklist.day.date, explain);
-
-  const explained =
-    explainedId && worklist.shown.find(row => row.customerId === explainedId);
-  if (explainedId && !explained) {
-    explain(null);
-  }
+  const actions = useRowActions(worklist.day.date);
 
   const largeText = useLargeText();
   const roomy = useWindowDimensions().height >= ROOMY_HEIGHT && !largeText;
@@ -39,14 +32,7 @@ export function TodayScreen(): ReactElement {
         actions={actions}
         header={roomy ? null : header}
       />
-      {explained ? (
-        <ScoreSheet
-          row={explained}
-          worklist={worklist}
-          actions={actions}
-          onClose={() => explain(null)}
-        />
-      ) : null}
+      <ScoreSheet worklist={worklist} actions={actions} />
       {menu && <TodayMenus menu={menu} worklist={worklist} onMenu={setMenu} />}
     </Screen>
   );

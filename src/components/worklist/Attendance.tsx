@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import type { RowAppointment, WorklistRow } from '../../../core/api/worklist';
+import { canBeMarked } from '../../../core/appointments';
 import { appointmentsOf } from '../../../core/worklist/row';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { useDoubleTapGuard } from '../../hooks/useDoubleTapGuard';
@@ -16,13 +17,14 @@ export function unmarkedAppointment(
 ): RowAppointment | undefined {
   return appointmentsOf(row).find(
     ({ status, startsAt }) =>
-      status === 'scheduled' && Date.parse(startsAt) <= now,
+      status === 'scheduled' && canBeMarked('no_show', startsAt, now),
   );
 }
 
 interface AttendanceProps {
   label: string;
   appointment: RowAppointment;
+  now: number;
   onMark: (status: (typeof STATUSES)[number]) => void;
   style?: StyleProp<ViewStyle>;
 }
@@ -31,15 +33,21 @@ interface AttendanceProps {
 export function Attendance({
   label,
   appointment,
+  now,
   onMark,
   style,
 }: AttendanceProps): ReactElement {
+  const offered = STATUSES.filter(
+    status =>
+      status === appointment.status ||
+      canBeMarked(status, appointment.startsAt, now),
+  );
   return (
     <View {...useDoubleTapGuard()} style={[styles.line, style]}>
       <AppText variant="label" tone="muted" style={styles.label}>
         {label}
       </AppText>
-      {STATUSES.map(status => (
+      {offered.map(status => (
         <Chip
           key={status}
           label={worklistStrings.row.appointment[status]}

@@ -8,16 +8,14 @@ import { Meter } from './Meter';
 
 const words = worklistStrings.progress;
 
-function Tally({ count, word }: { count: number; word: string }): ReactElement {
-  return (
-    <View style={styles.tally}>
-      <AppText variant="figure">{count}</AppText>
-      <AppText variant="eyebrow" tone="muted">
-        {word}
-      </AppText>
-    </View>
-  );
-}
+const Tally = memo(({ count, word }: { count: number; word: string }) => (
+  <View style={styles.tally}>
+    <AppText variant="figure">{count}</AppText>
+    <AppText variant="eyebrow" tone="muted">
+      {word}
+    </AppText>
+  </View>
+));
 
 interface DayProgressProps extends Progress {
   /** The chips that are on, named here since they can scroll out of sight. */

@@ -1,6 +1,7 @@
+import { isEqual } from 'es-toolkit';
 import CalendarClock from 'lucide-react-native/icons/calendar-clock';
 import Zap from 'lucide-react-native/icons/zap';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { MINUTE } from '../../../core/time';
 import type { NextUp } from '../../../core/worklist/nextUp';
@@ -15,20 +16,20 @@ const words = worklistStrings.nextUp;
 interface NextUpLineProps {
   nextUp: NextUp;
   now: number;
-  onPress: () => void;
+  onOpen: (row: NextUp['row']) => void;
 }
 
-export function NextUpLine({
+function Line({
   nextUp: { kind, row, at },
   now,
-  onPress,
+  onOpen,
 }: NextUpLineProps): ReactElement {
   const largeText = useLargeText();
   return (
     <SlimLine
       icon={kind === 'lead' ? Zap : CalendarClock}
       tone="blue"
-      onPress={onPress}
+      onPress={() => onOpen(row)}
     >
       <AppText variant="eyebrow" tone="blue">
         {words.label}
@@ -48,6 +49,8 @@ export function NextUpLine({
     </SlimLine>
   );
 }
+
+export const NextUpLine = memo(Line, isEqual);
 
 const styles = StyleSheet.create({
   between: { flex: 1 },

@@ -81,13 +81,13 @@ export function RankedList({
   const renderItem = useCallback(
     ({ item: row, index }: { item: WorklistRow; index: number }) => (
       <WorklistCard
-        {...{ row, day, now, largeText, actions }}
+        {...{ row, day, now, largeText, actions, subject }}
         belowFold={isBelowFold(list.current, index)}
         first={row.customerId === firstId}
         owner={wholeStore ? ownerLabel(row.assignedUserId, nameOf) : undefined}
       />
     ),
-    [day, now, largeText, actions, firstId, wholeStore, nameOf],
+    [day, now, largeText, actions, subject, firstId, wholeStore, nameOf],
   );
 
   const [refreshing, setRefreshing] = useState(false);

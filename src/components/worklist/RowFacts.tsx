@@ -25,9 +25,7 @@ import {
 
 const words = worklistStrings.row;
 
-// A recycled row often gets the same pill again, and an icon is slow to draw.
-const SteadyPill = memo(Pill);
-const SteadyOutlook = memo(OutlookLabel);
+// A recycled row often keeps a pill's icon, which is slow to draw.
 const AppointmentIcon = memo(CalendarClock);
 const LeadIcon = memo(Zap);
 const FollowUpIcon = memo(Repeat);
@@ -115,28 +113,23 @@ export function RowFacts(props: RowFactsProps): ReactElement {
       </View>
       <View style={styles.pills}>
         {appointment && (
-          <SteadyPill
+          <Pill
             icon={AppointmentIcon}
             tone={appointment.status === 'no_show' ? 'amber' : typeTone}
             label={appointmentLabel(appointment, day)}
           />
         )}
-        {leadAge && (
-          <SteadyPill icon={LeadIcon} tone={typeTone} label={leadAge} />
-        )}
+        {leadAge && <Pill icon={LeadIcon} tone={typeTone} label={leadAge} />}
         {followUp && (
-          <SteadyPill
+          <Pill
             icon={FollowUpIcon}
             tone={followUp.overdue ? 'amber' : typeTone}
             label={words.followUp(followUp.overdue)}
           />
         )}
-        <SteadyOutlook outlook={row.approvalOutlook} />
+        <OutlookLabel outlook={row.approvalOutlook} />
         {row.creditTier !== 'Unknown' && (
-          <SteadyPill
-            tone={tone}
-            label={worklistStrings.tier(row.creditTier)}
-          />
+          <Pill tone={tone} label={worklistStrings.tier(row.creditTier)} />
         )}
       </View>
       <AppText testID="worklist-reason" variant="small" tone={tone}>

@@ -1,20 +1,22 @@
 import Pencil from 'lucide-react-native/icons/pencil';
 import Repeat from 'lucide-react-native/icons/repeat';
-import type { ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { WorklistRow } from '../../../core/api/worklist';
+import { canBeMarked } from '../../../core/appointments';
 import { appointmentsOf } from '../../../core/worklist/row';
 import { roundPoints } from '../../../core/worklist/score';
 import { nextStepStrings } from '../../constants/strings/nextStep';
 import { worklistStrings } from '../../constants/strings/worklist';
 import { layout, palette, radius } from '../../constants/theme';
 import { useLargeText } from '../../hooks/useLargeText';
+import { explain, useExplained } from '../../hooks/worklist/useExplained';
 import type { RowActions } from '../../hooks/worklist/useRowActions';
+import type { Worklist } from '../../hooks/worklist/useWorklist';
 import { Button } from '../common/buttons/Button';
 import { Sheet } from '../common/overlays/Sheet';
 import { AppText } from '../common/text/AppText';
 import { Attendance } from './Attendance';
-import type { TodaySheetProps } from './DaySheet';
 import { rowChoicesOf } from './rowChoices';
 import { ScorePartLine } from './ScorePartLine';
 import { scorePartsOf } from './scoreParts';
@@ -22,22 +24,34 @@ import { appointmentLabel, doneLabel } from './wording';
 
 const words = worklistStrings.sheet;
 
-interface ScoreSheetProps extends TodaySheetProps {
-  row: WorklistRow;
+const close = () => explain(null);
+
+interface ScoreSheetProps {
+  worklist: Worklist;
   actions: RowActions;
 }
 
 /** Why a row ranks where it does, with all that can be done about it. */
-export function ScoreSheet({
+export function ScoreSheet(props: ScoreSheetProps): ReactElement | null {
+  const explainedId = useExplained();
+  const row = props.worklist.shown.find(
+    ({ customerId }) => customerId === explainedId,
+  );
+  const listed = !!row;
+  // It stays closed if its row leaves the list and comes back.
+  useEffect(() => (listed ? close : undefined), [listed]);
+  return row ? <RowSheet {...props} row={row} /> : null;
+}
+
+function RowSheet({
   row,
-  worklist: { day, today, now, ownRows },
+  worklist: { day, now, ownRows },
   actions,
-  onClose,
-}: ScoreSheetProps): ReactElement {
+}: ScoreSheetProps & { row: WorklistRow }): ReactElement {
   const largeText = useLargeText();
   const editable = actions.canEdit(row);
   const closeAnd = (run: () => void) => () => {
-    onClose();
+    close();
     run();
   };
 
@@ -65,7 +79,7 @@ export function ScoreSheet({
     <Sheet
       visible
       title={words.title(row.name)}
-      onClose={onClose}
+      onClose={close}
       // Large text leaves no room for a heading that stays put.
       header={largeText ? <View /> : heading}
       footer={
@@ -85,22 +99,24 @@ export function ScoreSheet({
     >
       {largeText && heading}
       {editable &&
-        day.date <= today &&
-        appointmentsOf(row).map(appointment => (
-          <Attendance
-            key={appointment.id}
-            label={appointmentLabel(
-              { ...appointment, status: 'scheduled' },
-              day,
-            )}
-            appointment={appointment}
-            onMark={status => {
-              onClose();
-              actions.markAppointment(row, appointment, status);
-            }}
-            style={styles.attendance}
-          />
-        ))}
+        appointmentsOf(row)
+          .filter(({ startsAt }) => canBeMarked('showed', startsAt, now))
+          .map(appointment => (
+            <Attendance
+              key={appointment.id}
+              label={appointmentLabel(
+                { ...appointment, status: 'scheduled' },
+                day,
+              )}
+              appointment={appointment}
+              now={now}
+              onMark={status => {
+                close();
+                actions.markAppointment(row, appointment, status);
+              }}
+              style={styles.attendance}
+            />
+          ))}
       {scorePartsOf(row, day, now).map(part => (
         <ScorePartLine key={part.kind} {...part} />
       ))}

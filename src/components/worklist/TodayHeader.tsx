@@ -57,13 +57,7 @@ export function TodayHeader({
           partial={!!worklist.rows && !worklist.query.data}
         />
       </HeldHeight>
-      {nextUp && (
-        <NextUpLine
-          nextUp={nextUp}
-          now={now}
-          onPress={() => actions.open(nextUp.row)}
-        />
-      )}
+      {nextUp && <NextUpLine nextUp={nextUp} now={now} onOpen={actions.open} />}
       {day.date !== today && (
         <SlimLine
           icon={Undo2}

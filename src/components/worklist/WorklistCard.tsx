@@ -1,4 +1,5 @@
 import { replaceEqualDeep } from '@tanstack/react-query';
+import { omit } from 'es-toolkit';
 import { memo, useDeferredValue, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { WorklistRow } from '../../../core/api/worklist';
@@ -82,6 +83,7 @@ function CardContent({
             <Attendance
               label={worklistStrings.row.didTheyCome}
               appointment={unmarked}
+              now={now}
               onMark={status =>
                 press(() => actions.markAppointment(row, unmarked, status))
               }
@@ -105,14 +107,22 @@ function looksTheSame(...cards: WorklistCardProps[]): boolean {
 
 const SteadyCard = memo(CardContent, looksTheSame);
 
-/** A card that is out of sight is drawn a moment later, so a tap shows sooner. */
-export function WorklistCard({
-  belowFold,
-  ...card
-}: WorklistCardProps & { belowFold: boolean }): ReactElement {
-  const lagging = useDeferredValue<WorklistCardProps | null>(card, null);
-  const shown = belowFold ? lagging : card;
-  return shown ? <SteadyCard {...shown} /> : <View style={styles.undrawn} />;
+interface PlacedCardProps extends WorklistCardProps {
+  belowFold: boolean;
+  /** The day and the filter. */
+  subject: object;
+}
+
+/** A new subject changes every card, so those out of sight follow a moment later. */
+export function WorklistCard(props: PlacedCardProps): ReactElement {
+  const earlier = useDeferredValue<PlacedCardProps | null>(props, null);
+  const waits = props.belowFold && earlier?.subject !== props.subject;
+  const shown = waits ? earlier : props;
+  return shown ? (
+    <SteadyCard {...omit(shown, ['belowFold', 'subject'])} />
+  ) : (
+    <View style={styles.undrawn} />
+  );
 }
 
 const styles = StyleSheet.create({

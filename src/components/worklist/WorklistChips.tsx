@@ -1,8 +1,14 @@
-import { memo, type ReactElement } from 'react';
+import {
+  createContext,
+  memo,
+  useContext,
+  useDeferredValue,
+  type ReactElement,
+} from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { WorklistRow } from '../../../core/api/worklist';
 import { chipCount } from '../../../core/worklist/counts';
-import type { WorklistFilter } from '../../../core/worklist/filters';
+import { NO_FILTER, type WorklistFilter } from '../../../core/worklist/filters';
 import type { Worklist } from '../../hooks/worklist/useWorklist';
 import { Chip } from '../common/buttons/Chip';
 import { ChipRow } from '../common/buttons/ChipRow';
@@ -14,11 +20,18 @@ import {
   type FilterChoice,
 } from './filterChoices';
 
-interface CountedChipProps {
+interface WorklistChipsProps {
+  rows: WorklistRow[];
+  filter: WorklistFilter;
+  onChange: Worklist['setFilter'];
+  /** The rep that the list is narrowed to, if any. */
+  owner: string | undefined;
+}
+
+interface CountedChipProps extends Pick<WorklistChipsProps, 'onChange'> {
   choice: FilterChoice;
   count: number;
   selected: boolean;
-  onChange: Worklist['setFilter'];
 }
 
 const CountedChip = memo(({ choice, onChange, ...state }: CountedChipProps) => (
@@ -32,28 +45,33 @@ const CountedChip = memo(({ choice, onChange, ...state }: CountedChipProps) => (
   </View>
 ));
 
-interface WorklistChipsProps {
-  rows: WorklistRow[];
-  filter: WorklistFilter;
-  onChange: Worklist['setFilter'];
-  /** The rep that the list is narrowed to, if any. */
-  owner: string | undefined;
+const Counted = createContext<Pick<WorklistChipsProps, 'rows' | 'filter'>>({
+  rows: [],
+  filter: NO_FILTER,
+});
+
+type ChoiceProps = Pick<CountedChipProps, 'choice' | 'onChange'>;
+
+/** It lights up at once. Its count follows the rows, which are what a tap is for. */
+function Choice({ choice, onChange }: ChoiceProps): ReactElement {
+  const { rows, filter } = useContext(Counted);
+  const count = useDeferredValue(chipCount(rows, filter, choice.alone));
+  return (
+    <CountedChip
+      {...{ choice, onChange, count }}
+      selected={choice.isOn(filter)}
+    />
+  );
 }
 
-function Chips({
-  rows,
-  filter,
-  onChange,
-  owner,
-}: WorklistChipsProps): ReactElement {
+type LinesProps = Pick<WorklistChipsProps, 'onChange' | 'owner'> & {
+  empty: boolean;
+};
+
+/** The scrolling lines are slow to render, so the counts pass them by, in a context. */
+const Lines = memo(({ onChange, owner, empty }: LinesProps) => {
   const chipOf = (choice: FilterChoice) => (
-    <CountedChip
-      key={choice.id}
-      choice={choice}
-      count={chipCount(rows, filter, choice.alone)}
-      selected={choice.isOn(filter)}
-      onChange={onChange}
-    />
+    <Choice key={choice.id} choice={choice} onChange={onChange} />
   );
   return (
     <View style={styles.chips}>
@@ -62,15 +80,25 @@ function Chips({
           <Chip
             selected
             label={owner}
-            onPress={() => onChange({ ...filter, ownerId: undefined })}
+            onPress={() =>
+              onChange(filter => ({ ...filter, ownerId: undefined }))
+            }
           />
         ) : null}
-        {rows.length > 0 && [ALL_CHOICE, ...TYPE_CHOICES].map(chipOf)}
+        {!empty && [ALL_CHOICE, ...TYPE_CHOICES].map(chipOf)}
       </ChipRow>
-      {rows.length > 0 && (
+      {!empty && (
         <ChipRow>{[...BAND_CHOICES, ...TIER_CHOICES].map(chipOf)}</ChipRow>
       )}
     </View>
+  );
+});
+
+function Chips({ rows, filter, ...lines }: WorklistChipsProps): ReactElement {
+  return (
+    <Counted value={{ rows, filter }}>
+      <Lines {...lines} empty={rows.length === 0} />
+    </Counted>
   );
 }
 

@@ -5,6 +5,7 @@ import { can } from '../../../core/permissions';
 import { useSession } from '../../context/SessionContext';
 import { writeEmail } from '../../services/prompts/handOff';
 import { openNextStep } from '../../services/prompts/nextStep';
+import { explain } from './useExplained';
 import { useMarking } from './useMarking';
 import { watchRow } from './useMovedRow';
 import { toggleSelected } from './useSelection';
@@ -30,10 +31,7 @@ export interface RowActions {
 }
 
 /** What can be done with a row on a date. It stays the same object, for memoised rows. */
-export function useRowActions(
-  date: string,
-  explain: (customerId: string) => void,
-): RowActions {
+export function useRowActions(date: string): RowActions {
   const navigation = useNavigation();
   const marking = useMarking();
   const { id, role } = useSession().user;
@@ -63,5 +61,5 @@ export function useRowActions(
         : undefined,
       canEdit: row => can({ id, role }, 'editCustomer', row.assignedUserId),
     };
-  }, [navigation, marking, date, explain, id, role]);
+  }, [navigation, marking, date, id, role]);
 }

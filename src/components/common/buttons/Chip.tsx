@@ -1,5 +1,5 @@
 import Check from 'lucide-react-native/icons/check';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import {
   layout,
@@ -20,13 +20,36 @@ interface ChipProps {
   count?: number;
 }
 
-export function Chip({
-  label,
-  onPress,
-  selected,
-  dot,
-  count,
-}: ChipProps): ReactElement {
+const Face = memo(
+  ({ label, selected, dot, count }: Omit<ChipProps, 'onPress'>) => {
+    const counted = count !== undefined;
+    return (
+      <View
+        style={[styles.chip, counted && styles.tight, selected && styles.on]}
+      >
+        {selected && <Check size={13} strokeWidth={2.4} color={palette.blue} />}
+        {dot && !selected && (
+          <View style={[styles.dot, { backgroundColor: tones[dot].color }]} />
+        )}
+        <AppText
+          variant={counted ? 'labelSmall' : 'label'}
+          tone={selected ? 'blue' : 'plain'}
+          style={styles.label}
+        >
+          {label}
+        </AppText>
+        {counted && (
+          <AppText variant="mono" tone={selected ? 'blue' : 'muted'}>
+            {count}
+          </AppText>
+        )}
+      </View>
+    );
+  },
+);
+
+export function Chip({ onPress, ...face }: ChipProps): ReactElement {
+  const { label, selected, count } = face;
   return (
     <Tappable
       aria-label={count === undefined ? label : `${label} ${count}`}
@@ -34,24 +57,7 @@ export function Chip({
       onPress={() => onPress()}
       style={styles.target}
     >
-      <View style={[styles.chip, selected && styles.on]}>
-        {selected && <Check size={13} strokeWidth={2.4} color={palette.blue} />}
-        {dot && !selected && (
-          <View style={[styles.dot, { backgroundColor: tones[dot].color }]} />
-        )}
-        <AppText
-          variant="label"
-          tone={selected ? 'blue' : 'plain'}
-          style={styles.label}
-        >
-          {label}
-        </AppText>
-        {count !== undefined && (
-          <AppText variant="mono" tone={selected ? 'blue' : 'muted'}>
-            {count}
-          </AppText>
-        )}
-      </View>
+      <Face {...face} />
     </Tappable>
   );
 }
@@ -75,6 +81,8 @@ const styles = StyleSheet.create({
     borderColor: palette.borderStrong,
     backgroundColor: palette.card,
   },
+  // Four counted chips fit across a 390 px screen.
+  tight: { gap: 4, paddingHorizontal: 7 },
   on: { backgroundColor: tones.blue.tint, borderColor: palette.blueBorder },
   dot: { width: 6, height: 6, borderRadius: 3, marginRight: 1 },
   label: { flexShrink: 1 },

@@ -28,6 +28,6 @@ export function ChipRow({ children }: PropsWithChildren): ReactElement {
 
 const styles = StyleSheet.create({
   row: { flexGrow: 0, flexShrink: 0 },
-  content: { columnGap: 6, paddingHorizontal: layout.margin },
+  content: { columnGap: 5, paddingHorizontal: layout.margin },
   wrapped: { flexDirection: 'row', flexWrap: 'wrap' },
 });

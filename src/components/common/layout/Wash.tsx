@@ -1,4 +1,4 @@
-import { useId, type ReactElement } from 'react';
+import { memo, useId, type ReactElement } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import Svg, { Defs, LinearGradient, Rect, Stop } from 'react-native-svg';
 
@@ -7,8 +7,7 @@ interface WashProps {
   style?: StyleProp<ViewStyle>;
 }
 
-/** Fills its parent with a colour that fades in from top to bottom. */
-export function Wash({ color, style }: WashProps): ReactElement {
+function Gradient({ color, style }: WashProps): ReactElement {
   const id = useId();
   return (
     <View aria-hidden style={[styles.wash, style]}>
@@ -24,6 +23,9 @@ export function Wash({ color, style }: WashProps): ReactElement {
     </View>
   );
 }
+
+/** Fills its parent with a colour that fades in from top to bottom. */
+export const Wash = memo(Gradient);
 
 const styles = StyleSheet.create({
   wash: {

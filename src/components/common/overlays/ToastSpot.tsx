@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useDeferredValue, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { column, layout, palette, radius } from '../../../constants/theme';
@@ -29,7 +29,10 @@ function ActionLink({ label, onPress }: ToastAction): ReactElement {
 
 /** Draws the toast above the dock or, when `high`, under the status bar. */
 export function ToastSpot({ high }: { high: boolean }): ReactElement {
-  const toast = useToast();
+  // What the toast tells of is drawn first. It goes without delay.
+  const latest = useToast();
+  const drawn = useDeferredValue(latest);
+  const toast = latest && drawn;
   const top = useSafeAreaInsets().top + 6;
   const bottom = useDockOffset() + layout.dockHeight + 10;
   return (

@@ -1,5 +1,5 @@
 import { mapValues } from 'es-toolkit';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, Text, type TextProps } from 'react-native';
 import {
   tones,
@@ -13,7 +13,7 @@ interface AppTextProps extends TextProps {
   tone?: Tone;
 }
 
-export function AppText({
+function StyledText({
   variant = 'body',
   tone = 'plain',
   style,
@@ -27,6 +27,9 @@ export function AppText({
     />
   );
 }
+
+/** A recycled row keeps many of its words, and those are not drawn again. */
+export const AppText = memo(StyledText);
 
 // In a browser these become classes, where plain objects are compiled at each render.
 const faces = StyleSheet.create(typeface);

@@ -1,6 +1,6 @@
 import { mapValues } from 'es-toolkit';
 import type { LucideIcon } from 'lucide-react-native';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { radius, tones, type Tone } from '../../../constants/theme';
 import { AppText } from './AppText';
@@ -13,8 +13,7 @@ interface PillProps {
   mono?: boolean;
 }
 
-/** A small tinted label. It cannot be tapped: that is a `Chip`. */
-export function Pill({
+function TintedLabel({
   label,
   tone = 'plain',
   icon: Icon,
@@ -33,6 +32,9 @@ export function Pill({
     </View>
   );
 }
+
+/** A small tinted label. It cannot be tapped: that is a `Chip`. */
+export const Pill = memo(TintedLabel);
 
 const tints = StyleSheet.create(
   mapValues(tones, ({ tint }) => ({ backgroundColor: tint })),
