@@ -17,13 +17,12 @@ import { useSession } from '../../context/SessionContext';
 import { useRecordAction } from '../../hooks/customer/useRecordAction';
 import { useLargeText } from '../../hooks/useLargeText';
 import { usePersonName } from '../../hooks/usePersonName';
-import { useStaff } from '../../hooks/useStaff';
 import { changeCustomer } from '../../services/api/customers';
 import { callNumber, writeEmail } from '../../services/prompts/handOff';
 import { Tappable } from '../common/buttons/Tappable';
 import { Card } from '../common/layout/Card';
-import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { AppText } from '../common/text/AppText';
+import { NewOwnerSheet } from './NewOwnerSheet';
 
 interface ContactLineProps {
   icon: LucideIcon;
@@ -68,7 +67,6 @@ function ContactLine({
 /** Whose customer this is. A manager taps it to reassign them. */
 function OwnerLine({ customer }: { customer: Contact }): ReactElement {
   const { user } = useSession();
-  const { staff } = useStaff();
   const nameOf = usePersonName();
   const [open, setOpen] = useState(false);
   const reassign = useRecordAction((assignedUserId: string | null) =>
@@ -86,21 +84,10 @@ function OwnerLine({ customer }: { customer: Contact }): ReactElement {
         text={owner}
         action={can(user, 'reassign') ? action : undefined}
       />
-      <ChoiceSheet
+      <NewOwnerSheet
         visible={open}
         onClose={() => setOpen(false)}
-        title={inboxStrings.reassign.title(customer.name)}
-        choices={[
-          ...staff
-            .filter(({ active }) => active)
-            .map(({ id, name, email }) => ({
-              value: id,
-              label: name,
-              detail: email,
-            })),
-          { value: null, label: nameOf(null) },
-        ]}
-        value={customer.assignedUserId}
+        customer={customer}
         onChoose={reassign.mutate}
       />
     </>
