@@ -12,14 +12,14 @@ import { unconfirmedTexts } from '../../platform/db/tables/carrier';
 import type { Delivery } from '../../platform/sms/carrier';
 
 /**
- * A repeat takes over its first delivery's row. One under a second old is left
- * alone, since its link may be another process's and about to confirm it.
+ * A repeat takes over its first delivery's row. A row under three seconds old is
+ * left alone, since its link may be another process's and about to confirm it.
  */
 const REMEMBER: Statement = {
   name: 'remember_delivery',
   text: `
     with earlier as (
-      select id, stored_at > clock_timestamp() - interval '1 second' as is_recent
+      select id, stored_at > clock_timestamp() - interval '3 seconds' as is_recent
       from unconfirmed_texts
       where customer_id = $4 and body = $5 and link_id <> $2
       order by stored_at limit 1),
