@@ -5,7 +5,14 @@ import { cursor, id, instant, requiredText } from './common';
 
 const direction = z.enum(['in', 'out']);
 
-const optOutFlags = z.object({
+/** What a conversation and its thread's head both say of the customer. */
+const texter = z.object({
+  customerId: id,
+  name: z.string(),
+  firstName: z.string(),
+  lastName: z.string(),
+  phone: z.string().nullable(),
+  assignedUserId: id.nullable(),
   optedOut: z.boolean(),
   /** A request in other words has paused sending until staff decide. */
   optOutPending: z.boolean(),
@@ -31,14 +38,8 @@ const lastSeenId = id
     'The last message that the user saw, or null for an empty thread. Without it, nothing is checked.',
   );
 
-export const conversation = optOutFlags.extend({
+export const conversation = texter.extend({
   id,
-  customerId: id,
-  name: z.string(),
-  firstName: z.string(),
-  lastName: z.string(),
-  phone: z.string().nullable(),
-  assignedUserId: id.nullable(),
   preview: z.string(),
   lastMessageId: id.nullable(),
   lastDirection: direction,
@@ -86,14 +87,8 @@ export type ConversationChange = z.infer<typeof conversationChange>;
  * to `PUT /customers/:id/opt-out` (opt out by hand, or confirm a pending one)
  * and `DELETE /customers/:id/opt-out` (dismiss a pending one).
  */
-export const threadHead = optOutFlags.extend({
-  customerId: id,
-  name: z.string(),
-  firstName: z.string(),
-  lastName: z.string(),
-  phone: z.string().nullable(),
+export const threadHead = texter.extend({
   optOutOrigin: z.enum(OPT_OUT_ORIGINS).nullable(),
-  assignedUserId: id.nullable(),
   /** Null until the first text either way. */
   conversation: conversation.nullable(),
   /** This and the rest are null for a user who may not see the record. */

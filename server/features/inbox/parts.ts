@@ -9,7 +9,7 @@ import type { PartPosition } from '../../platform/sms/carrier';
 export const PART_WAIT = 2 * MINUTE;
 const GAP = '[…]';
 
-export interface LongText {
+interface LongText {
   customerId: string;
   reference: number;
   total: number;

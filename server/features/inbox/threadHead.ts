@@ -1,3 +1,4 @@
+import { pick } from 'es-toolkit';
 import type { ThreadHead } from '../../../core/api/inbox';
 import { customerName } from '../../../core/names';
 import { can } from '../../../core/permissions';
@@ -46,8 +47,7 @@ export async function readThreadHead(
   customerId: string,
 ): Promise<ThreadHead> {
   const customer = await reachableCustomer(context, customerId);
-  const { firstName, lastName, phone, assignedUserId, conversationId } =
-    customer;
+  const { phone, assignedUserId, conversationId } = customer;
   const optOut = await findOptOut(context, phone);
   const fromRecord = can(context.user, 'viewCustomer', assignedUserId)
     ? await readFromRecord(context, customer)
@@ -57,10 +57,7 @@ export async function readThreadHead(
     name: customerName(
       fromRecord === WITHHELD ? { ...customer, email: null } : customer,
     ),
-    firstName,
-    lastName,
-    phone,
-    assignedUserId,
+    ...pick(customer, ['firstName', 'lastName', 'phone', 'assignedUserId']),
     ...optOutFlags(optOut),
     optOutOrigin: optOut?.origin ?? null,
     conversation: conversationId

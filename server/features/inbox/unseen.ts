@@ -3,7 +3,7 @@ import type { UserContext } from '../../platform/context';
 import type { Statement } from '../../platform/db/engine';
 import { IS_LIVE_REPLY } from './messages';
 
-export interface LastSeen {
+interface LastSeen {
   /** Null, or an id that is not in the thread, means that nothing was seen. */
   id: string | null | undefined;
   /** Counts only when there is no `id`. With neither, everything was seen. */

@@ -3,7 +3,7 @@ import { Semaphore } from 'async-mutex';
 const MOST_WAITING = 1000;
 
 /** Texts or receipts that wait to be stored. */
-export interface DeliveryQueue {
+interface DeliveryQueue {
   /**
    * Stores a delivery after the earlier ones with the same key. It fails if one
    * of those does, so that none overtakes another, or if too many are waiting.

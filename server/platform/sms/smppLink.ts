@@ -17,7 +17,7 @@ export interface SmppLink {
   unbind(): Promise<void>;
 }
 
-export interface LinkEvents {
+interface LinkEvents {
   onBound(): void;
   /** The carrier repeats a delivery until it is acknowledged with status 0. */
   onDelivery(pdu: Pdu): void;

@@ -3,7 +3,6 @@ import type {
   QueryClient,
   QueryKey,
 } from '@tanstack/react-query';
-import { pick } from 'es-toolkit';
 import type { Page } from '../../../core/api/common';
 import type { CustomerDetail } from '../../../core/api/customerDetail';
 import type {
@@ -75,20 +74,12 @@ export function applyConversation(
       placeConversation(pages, conversation, belongs),
     );
   }
-  const shared = pick(conversation, [
-    'name',
-    'firstName',
-    'lastName',
-    'phone',
-    'assignedUserId',
-    'optedOut',
-    'optOutPending',
-  ]);
+  // The head repeats the row's name, number, owner and opt-out.
   const { queryKey } = threadQuery(conversation.customerId);
   patch<ThreadPage>(client, queryKey, pages =>
     pages.map(page =>
       page.head
-        ? { ...page, head: { ...page.head, ...shared, conversation } }
+        ? { ...page, head: { ...page.head, ...conversation, conversation } }
         : page,
     ),
   );
