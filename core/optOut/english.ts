@@ -61,7 +61,7 @@ export const ENGLISH = {
     leave it (there|at that), shut (you up|you people up), get bent, call it quits, move on,
     beat it, kick rocks, pound sand, get a life, drop dead, drop it, stay away, take a hike,
     save your (breath|time), scram, (dont|do not) waste your time, update your records,
-    give me (some|) (space|peace), never again, lose it`,
+    give me (some|) (space|peace), never again, lose it, refrain`,
   /** As often means an appointment or a fee. */
   cancel: 'cancel, end, remove, delete, erase',
   /** Asks for an end only when it is the whole text. */
@@ -69,8 +69,8 @@ export const ENGLISH = {
     only (email|mail)`,
 
   // Refusals, endings and complaints.
-  halt: `pause, suspend, disable, deactivate, mute, silence, close, block, avoid, refrain, kill,
-    cut, ease up, cool it, chill, done, finished, spare me, skip, drop, nix, without, lose, loose,
+  halt: `pause, suspend, disable, deactivate, mute, silence, close, block, avoid, kill, cut,
+    ease up, cool it, chill, done, finished, spare me, skip, drop, nix, without, lose, loose,
     forget, toss, ditch, trash, throw, purge, scrub, wipe, exclude, omit, rid, clear,
     withdraw(|n|ing), rescind(|ed), retract, revok(ed|ing), declin(e|ing), refuse, reject, object,
     forbid(|den), prohibit(|ed), ban(|ned), remov(ed|al|ing), delet(ed|ion|ing), erased, destroy,
@@ -82,7 +82,7 @@ export const ENGLISH = {
     shove, unlink, get away, rest, save yourself, spare yourself, last thing, peace,
     (the|an) end (of|to) (our|these|your), cut back, slow down, no thank, neednt, need not,
     (a|on) hold on, warn(ed|ing), no use, no point, take back, ending, cancel(|l)ing, quitting,
-    save (the|your)`,
+    save (the|your), stricken, struck`,
   off: 'off, off of, off from, out, out of',
   annoyed: `unwanted, unsolicited, intrusive, invasive, excessive, insane, ridiculous, rude,
     relentless, unacceptable, creepy, unprofessional, out of (hand|control), nuisance, pushy,
@@ -97,7 +97,7 @@ export const ENGLISH = {
     illegal, the law, violat(ion|ing|e), press charges, restraining order, court, see what happens,
     regret, i dare you, i swear, keep (this|it) up, if this (continues|keeps up),
     way too (much|many|often), (every|per) (hour|minute), times a day, (federal|state) law,
-    a review, plenty of`,
+    a review, plenty of, not (appreciated|welcome|wanted), persistence`,
   gone: `(not|no longer|never) interested, no interest, uninterested, no (thanks|thank you),
     (not|no longer) (in the market|looking|shopping|buying), out of the market, elsewhere, bought,
     purchased, (got|found) (one|a car|a truck|something|another), somewhere else, went with,
@@ -210,7 +210,8 @@ export const ENGLISH = {
     lowballing, chat, ad, extras, withdrawal, brochure, speaker, data, lot, entrance, door,
     building, offer, down payment, games, stalling, refund, (a|my|cashiers) check, leases,
     (my|the) house, clock, bluetooth, carplay, nav, wifi, radio, came, arrived,
-    (went|going|go|goes) to (my|) (spam|junk), listing, interior, seats, delays, roof, options`,
+    (went|going|go|goes) to (my|) (spam|junk), listing, interior, seats, delays, roof, options,
+    button, trades`,
   party: `family, kid(|s), wife, husband, spouse, mom, dad, mother, father, son, daughter, ex, boss,
     employer, bank, lender, references, job, work, landlord, cosigner, landline,
     (other|another|wrong) (dealer|dealers|dealership|place|places),
@@ -239,7 +240,7 @@ export const ENGLISH = {
     my phone (was|is off|is dead|has been|stopped|does not|wont|broke|keeps), not (this|) again,
     seen enough, check (my|) (texts|messages), (dont|do not) understand, (i am|we are) good with,
     hard to stop, (hit|press) send, something, (options|price|wish|short|check) list,
-    enough (room|space), list of, no luck`,
+    enough (room|space), list of, no luck, like (these|those|them)`,
   /** Follows "I am not" and is no name. */
   state: `sure, ready, happy, available, able, far, close by, picky, worried, sold, convinced,
     comfortable, local, free, busy, mad, true, fair, good, bad, great, possible, certain, approved,

@@ -62,7 +62,8 @@ export const STOP_WORD: Rule = {
       (it | if | (${THE} | from){0,3} (${OBJECT} | limit) (?<! cancel name)) (?! ${CONTACT})`,
     'Can we do Friday? Please cancel': `(?<= (thing | limit | state) ${NEARBY}) cancel
       | cancel (?= ${NEARBY} (thing | limit))`,
-    'Need to cancel, sorry': `(?<= want to? | word) (?<! gone ${NEARBY}) cancel (?! ${THE} | ${NEARBY} gone)`,
+    'Need to cancel, sorry': `(?<= want to? | word) (?<! gone ${NEARBY} | (this | it | these) want to?)
+      cancel (?! ${THE} | ${NEARBY} gone)`,
     "Stop it, that's gorgeous": `(?<! (gone | annoyed) ${NEARBY}) (stop | quit)
       (?= (any | ${EDGE}){0,7} (praise | invite | i want the thing)) (?! ${NEARBY} (gone | annoyed))`,
     'Oops, hit stop by mistake':
@@ -96,7 +97,8 @@ export const NO_CONTACT: Rule = {
       | about (${THE} word? texts | texts me) | why any{0,6} ${TEXTS}`,
     'I keep getting these': `(?<! break) keep (get these | texts me | doing this) | keep texts me asks
       | dont keep want ${ENDS}`,
-    'Expunge my name': `((?<! ${THE} | i) word | from) (phone | ${THE}? list) (?! be | wrong | ${OBJECT})`,
+    'Expunge my name': `((?<! ${THE} | i) word | from) (phone | ${THE}? list) (?! be | wrong | ${OBJECT})
+      | phone ${NEARBY} dont (gave | text) it`,
     "I've muted you": `(halt (you | me) | if you can? halt) ${ENDS}
       | (no some{1,2} | say it no) break $`,
     "Text me again and you'll see": `(text me again | ${EDGE} texts) and (i | you)`,
@@ -152,7 +154,8 @@ export const WRONG_NUMBER: Rule = {
       ${NAME} name? (${ENDS} | line | and | this | you | ${STOP} | dont | wrong)`,
     'Sorry, not Dave': `(^ break (no break?)? not | it be not | didnt be) name{1,2} (line | ${ENDS})
       | not the line place name`,
-    "I'm not who you want": 'not (who | the? (name | person) (who | it)?) you',
+    "I'm not who you want":
+      'not (who this | (who | the? (name | person) (who | it)?) you)',
     'No Mike here': '(no | not the?) name{1,2} word? (here | place phone)',
     "I don't know any Kevin": `(dont | no | get | ${EDGE}) know (any{1,4} and)?
       (the | some | who | person){1,2} word? name | not state who name`,
