@@ -109,7 +109,7 @@ export const worklistStrings = {
       overdue ? `Follow-up ${overdue}` : 'Follow-up',
     contact: {
       waiting: (age: string | null): string =>
-        age ? `Waiting on us ${age}` : 'Waiting on us',
+        age ? `Waiting on us ${age}` : 'Waiting on us · just now',
       texted: (ago: string): string => `Texted ${ago}`,
       held: 'Text held until opening',
       failed: 'Text failed',
