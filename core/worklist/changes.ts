@@ -15,6 +15,7 @@ import { coveredBy, isRepeat, joinedTo, keptForUndo } from './done';
 import { compareRows, rankWorklist } from './rank';
 import {
   appointmentsOf,
+  isToday,
   leadsOf,
   listsCustomer,
   sortAppointments,
@@ -51,7 +52,7 @@ export interface Undo extends Change {
 
 interface FollowUpChange extends Change {
   kind: 'followUp';
-  followUp: FollowUp | null;
+  plan: Pick<Plan, 'followUp' | 'restarted'>;
 }
 
 interface AppointmentChange extends Change {
@@ -139,39 +140,26 @@ function afterDone(
   );
 }
 
-function afterUndo(
-  facts: WorklistFacts,
-  date: string,
-  undo: Undo,
-): WorklistFacts {
-  if (undo.date !== date) {
-    return { ...facts, ...undo.plan };
-  }
-  return facts.mark?.id === (undo.markId ?? '')
-    ? withoutMark(facts, facts.mark)
-    : facts;
-}
-
 function afterChange(
   facts: WorklistFacts,
   date: string,
   change: DoneChange,
 ): WorklistFacts {
-  switch (change.kind) {
-    case 'done':
-      return afterDone(facts, date, change);
-    case 'undo':
-      return afterUndo(facts, date, change);
-    case 'followUp':
-      return { ...facts, followUp: change.followUp, restarted: false };
-    case 'appointment':
-      return withStatuses(
-        { ...facts, ...change.plan },
-        unchanged,
-        ({ id, status }) =>
-          id === change.appointmentId ? change.appointmentStatus : status,
-      );
+  if (change.kind === 'done') {
+    return afterDone(facts, date, change);
   }
+  if (change.kind === 'undo' && change.date === date) {
+    const { mark } = facts;
+    return mark?.id === (change.markId ?? '')
+      ? withoutMark(facts, mark)
+      : facts;
+  }
+  const planned = change.plan ? { ...facts, ...change.plan } : facts;
+  return change.kind === 'appointment'
+    ? withStatuses(planned, unchanged, ({ id, status }) =>
+        id === change.appointmentId ? change.appointmentStatus : status,
+      )
+    : planned;
 }
 
 /** A customer's changes, without each Done that a later Undo took back. */
@@ -199,13 +187,8 @@ export function followUpAfterChanges(
   { id, followUp }: { id: string; followUp: FollowUp | null },
   changes: readonly DoneChange[],
 ): FollowUp | null {
-  return standingChanges(changes, id).reduce((before, change) => {
-    if (change.kind === 'followUp') {
-      return change.followUp;
-    }
-    const after = change.plan?.followUp;
-    return after === undefined ? before : after;
-  }, followUp);
+  const plans = standingChanges(changes, id).map(change => change.plan);
+  return Object.assign({ followUp }, ...plans).followUp;
 }
 
 /** One customer's facts on a date, after those of the changes that are theirs. */
@@ -226,13 +209,13 @@ export function isListed(
   day: StoreDay,
   now: number,
 ): boolean {
-  const isToday = day.start <= now && now < day.end;
   return (
     facts.mark !== null ||
     appointmentsOf(facts).length > 0 ||
     leadsOf(facts).some(
       ({ receivedAt, status }) =>
-        receivedAt >= toIso(day.start) || (isToday && status === 'new'),
+        receivedAt >= toIso(day.start) ||
+        (isToday(day, now) && status === 'new'),
     ) ||
     listsCustomer(facts.followUp, day, now)
   );

@@ -46,15 +46,18 @@ export function dueFollowUp(
   );
 }
 
+export const isToday = ({ start, end }: StoreDay, now: number): boolean =>
+  start <= now && now < end;
+
 /** A follow-up lists its customer on its day, and on today's from then on. */
 export function listsCustomer(
   followUp: FollowUp | null,
   day: StoreDay,
   now: number,
 ): boolean {
-  const isToday = day.start <= now && now < day.end;
   return (
     !!followUp &&
-    (followUp.date === day.date || (isToday && followUp.date < day.date))
+    (followUp.date === day.date ||
+      (isToday(day, now) && followUp.date < day.date))
   );
 }

@@ -133,7 +133,7 @@ async function applyPlan(
 
   const step = { date, today, outcome, followUp: chosen };
   const after = planAfterDone(before, step, store);
-  // An appointment hides this one, which stands in if it is cancelled.
+  // With an appointment ahead, this stays hidden until it is over or cancelled.
   const standIn =
     after.nextAppointmentAt &&
     automaticFollowUp(store, date > today ? date : today, after.quietDones);

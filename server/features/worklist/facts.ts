@@ -3,17 +3,18 @@ import type { WorklistFacts } from '../../../core/api/worklist';
 import { planOf, type FollowUpFacts } from '../../../core/followUp';
 import { customerName, type Named } from '../../../core/names';
 import { DAY, toIso, type StoreDay } from '../../../core/time';
-import { listsCustomer } from '../../../core/worklist/row';
+import { isToday, listsCustomer } from '../../../core/worklist/row';
 import type { StoreContext } from '../../platform/context';
 import { IN_STORE, type Statement } from '../../platform/db/engine';
 import { followUpColumns, TO_FOLLOW_UP } from '../customers/followUps/plan';
 
 /** Whose rows: one rep's, one customer's, or with null the whole store's. */
-export type Narrowing = { ownerId: string } | { customerId: string } | null;
+type Narrowing = { ownerId: string } | { customerId: string } | null;
 
 const DATE = '(select $2::date)';
 const START = '(select $3::timestamptz)';
 const END = '(select $4::timestamptz)';
+const WHOSE = '(select $8::uuid)';
 const NOW = '(select $5::timestamptz)';
 /** From here a lead is the day's own, or young enough to earn points. */
 const RECENT = '(select $6::timestamptz)';
@@ -98,24 +99,11 @@ function factsStatement(name: string, narrowing: string): Statement {
   return { name, text };
 }
 
-const FOR_STORE = factsStatement('store_facts', '');
-const FOR_OWNER = factsStatement(
-  'owner_facts',
-  'and assigned_user_id = (select $8::uuid)',
-);
-const FOR_CUSTOMER = factsStatement(
-  'customer_facts',
-  'and customer_id = (select $8::uuid)',
-);
-
-function narrowed(narrowing: Narrowing): [Statement, ...string[]] {
-  if (!narrowing) {
-    return [FOR_STORE];
-  }
-  return 'ownerId' in narrowing
-    ? [FOR_OWNER, narrowing.ownerId]
-    : [FOR_CUSTOMER, narrowing.customerId];
-}
+const STATEMENTS = {
+  store: factsStatement('store_facts', ''),
+  ownerId: factsStatement('owner_facts', `and assigned_user_id = ${WHOSE}`),
+  customerId: factsStatement('customer_facts', `and customer_id = ${WHOSE}`),
+};
 
 /** `listed` is false for a customer whom only a follow-up might list. */
 type QueryRow = Omit<WorklistFacts, keyof Named | 'name' | keyof Plan> &
@@ -128,14 +116,14 @@ export async function dayFacts(
   day: StoreDay,
   narrowing: Narrowing,
 ): Promise<WorklistFacts[]> {
-  const [statement, ...narrowedBy] = narrowed(narrowing);
+  const by = narrowing && ('ownerId' in narrowing ? 'ownerId' : 'customerId');
   const recent = Math.min(day.start, Math.min(now, day.end) - DAY);
-  const rows = await db.rows<QueryRow>(statement, [
+  const rows = await db.rows<QueryRow>(STATEMENTS[by ?? 'store'], [
     store.id,
     day.date,
     ...[day.start, day.end, now, recent].map(toIso),
-    day.start <= now && now < day.end,
-    ...narrowedBy,
+    isToday(day, now),
+    ...Object.values(narrowing ?? {}),
   ]);
   return rows.flatMap(row => {
     const { lastName, phone, saved, pending, listed, ...facts } = row;

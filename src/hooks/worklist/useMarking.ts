@@ -88,7 +88,7 @@ export function useMarking(): Marking {
   return useMemo(() => {
     const store = () => session.current.dealership;
     const today = () => storeDate(serverNow(), store().timezone);
-    const backLabel = (plan: Plan) =>
+    const backLabel = (plan: Pick<Plan, 'followUp' | 'nextAppointmentAt'>) =>
       planLabel(plan, today(), store().timezone);
 
     function undo(who: Who, which: Omit<Undo, keyof Who | 'at' | 'kind'>) {
@@ -140,8 +140,10 @@ export function useMarking(): Marking {
       },
 
       followUp(who, followUp, before) {
-        const set = (to: FollowUp | null, onSaved: (id: string) => void) =>
-          queue({ ...stamp(who), kind: 'followUp', followUp: to }, onSaved);
+        function set(to: FollowUp | null, onSaved: (id: string) => void) {
+          const plan = { followUp: to, restarted: false };
+          queue({ ...stamp(who), kind: 'followUp', plan }, onSaved);
+        }
         set(followUp, id =>
           raiseToast({
             message: nextStepStrings.followUpSaved(who.name, !!followUp),
@@ -156,12 +158,8 @@ export function useMarking(): Marking {
       },
 
       appointment(row, date, appointment, status) {
-        const before = planIn(row);
-        const plan = {
-          ...before,
-          ...planAfterVisit(row, appointment, status, store()),
-        };
-        const change = (to: RowAppointment['status'], after: Plan) =>
+        const plan = planAfterVisit(row, appointment, status, store());
+        const change = (to: RowAppointment['status'], after: Partial<Plan>) =>
           ({
             ...stamp(row),
             kind: 'appointment',
@@ -174,7 +172,7 @@ export function useMarking(): Marking {
             message: nextStepStrings.marked(row.name, status),
             detail: status === 'no_show' ? backLabel(plan) : undefined,
             action: undoWith(() =>
-              queue(change(appointment.status, before), hideToast),
+              queue(change(appointment.status, planIn(row)), hideToast),
             ),
             secondAction: nextStepFor(row, date),
           }),

@@ -55,7 +55,8 @@ function request(mark: Mark): Promise<unknown> {
     }
     case 'followUp': {
       const path = `/customers/${customerId}/follow-up`;
-      return mark.followUp ? http.put(path, mark.followUp) : http.delete(path);
+      const { followUp } = mark.plan;
+      return followUp ? http.put(path, followUp) : http.delete(path);
     }
     case 'appointment':
       return http.patch(`/appointments/${mark.appointmentId}`, {

@@ -41,16 +41,11 @@ const ONE_CUSTOMER: Statement = {
     from customers c where dealership_id = $1 and id = $2`,
 };
 
-export interface CustomerPlan extends Plan {
-  pendingIds: string[];
-  heardAt: string | null;
-}
-
 /** For a customer who is known to be the store's. */
 export async function readPlan(
   { db, store, now }: StoreContext,
   customerId: string,
-): Promise<CustomerPlan> {
+): Promise<Plan & { pendingIds: string[]; heardAt: string | null }> {
   const [facts] = await db.rows<FollowUpFacts & { heardAt: string | null }>(
     ONE_CUSTOMER,
     [store.id, customerId, toIso(now)],
