@@ -1,5 +1,5 @@
 /** What a device shows for its user's changes, until the server's rows have them. */
-import { unionBy } from 'es-toolkit';
+import { unionBy, uniqBy } from 'es-toolkit';
 import type { FollowUp, Plan } from '../api/followUps';
 import type {
   DoneMark,
@@ -86,6 +86,10 @@ const unchanged = <Status>({ status }: { status: Status }): Status => status;
 function withoutMark(facts: WorklistFacts, mark: DoneMark): WorklistFacts {
   const { leads = [], appointments = [], ...plan } = mark.before;
   const id = (each: { id: string }) => each.id;
+  // An appointment that somebody has marked since stays as they left it.
+  const markedSince = appointmentsOf(facts).filter(
+    ({ status }) => mark.outcome !== 'sold' || status !== 'showed',
+  );
   return withStatuses(
     {
       ...facts,
@@ -93,7 +97,7 @@ function withoutMark(facts: WorklistFacts, mark: DoneMark): WorklistFacts {
       ...{ mark: null, lead: null, appointment: null },
       leads: sortLeads(unionBy(leads, leadsOf(facts), id)),
       appointments: sortAppointments(
-        unionBy(appointments, appointmentsOf(facts), id),
+        uniqBy([...markedSince, ...appointments, ...appointmentsOf(facts)], id),
       ),
     },
     lead => (mark.leadIds.includes(lead.id) ? 'new' : lead.status),

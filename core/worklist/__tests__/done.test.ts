@@ -74,6 +74,18 @@ test('a next step replaces the one before it', () => {
   );
 });
 
+test.each(['sold', 'lost'])('Undo of %s leaves a later No-show', outcome => {
+  const dana = facts('Dana', { appointments: [appointment('09:00')] });
+  const noShow = change('appointment', dana, {
+    appointmentId: dana.appointments[0].id,
+    appointmentStatus: 'no_show',
+  });
+  const marked = after(dana, change('done', dana, { outcome }), noShow);
+  expect(after(marked, change('undo', dana)).appointments).toMatchObject([
+    { status: 'no_show' },
+  ]);
+});
+
 test("an Undo leaves a colleague's mark", () => {
   const dana = facts('Dana', { mark: mark() });
   expect(after(dana, change('done', dana), change('undo', dana))).toBe(dana);
