@@ -43,9 +43,11 @@ export function OwnerSheet({
   }
 
   const people = staff
-    .map(({ id, name, active, away }) => {
+    .map(({ id, name, email, active, away }) => {
       const absence = active ? away && owners.away : owners.deactivated;
-      return { ...choice(id, absence ? `${name} (${absence})` : name), active };
+      // Only people who share a name come with an email.
+      const aside = [email, absence].filter(Boolean).join(', ');
+      return { ...choice(id, aside ? `${name} (${aside})` : name), active };
     })
     .filter(({ active, load }) => active || load > 0)
     .sort((a, b) => b.load - a.load);

@@ -48,15 +48,21 @@ export function ReassignSheet({
     }
   }
 
-  const owner = (id: string | null, label: string, away = false) => ({
+  const owner = (id: string | null, label: string, detail?: string) => ({
     id,
     label,
-    detail: away ? owners.away : undefined,
+    detail,
     onPress: () => moveTo(id, label),
   });
   const items = staff
     .filter(({ active }) => active)
-    .map(({ id, name, away }) => owner(id, name, away))
+    .map(({ id, name, email, away }) =>
+      owner(
+        id,
+        name,
+        [away && owners.away, email].filter(Boolean).join(' · ') || undefined,
+      ),
+    )
     .concat(owner(null, unassigned))
     .filter(({ id }) => id !== fromUserId);
   return <MenuSheet visible title={words.to} items={items} onClose={onClose} />;
