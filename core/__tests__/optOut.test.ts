@@ -9,6 +9,7 @@ import { phrasesIn } from '../optOut/phrases';
 import * as rules from '../optOut/rules';
 import { SPANISH } from '../optOut/spanish';
 import cases from './optOut/cases.json';
+import heldOut from './optOut/heldOut.json';
 import texts from './optOut/texts.json';
 
 const STOP_KEYWORDS = [
@@ -275,4 +276,17 @@ describe('on many texts', () => {
     expect(share(texts.wrongNumbers, isWrongNumber)).toBeGreaterThan(0.97);
     expect(texts.requests.filter(isWrongNumber)).toEqual([]);
   });
+});
+
+test('the held-out texts are read at the rates that the manual promises', () => {
+  const pausedOf = list =>
+    list.filter(body => readOptOut(body) !== 'none').length / list.length;
+  expect(pausedOf(heldOut.requests)).toBeGreaterThanOrEqual(0.95);
+  expect(pausedOf(heldOut.nearMisses)).toBeLessThanOrEqual(0.05);
+  expect(pausedOf(heldOut.everyday)).toBeLessThanOrEqual(0.01);
+});
+
+test("a phone's driving reply is no request, and a bare subscription is ours", () => {
+  expect(readOptOut("I'm driving with Do Not Disturb on.")).toBe('none');
+  expect(readOptOut('Cancel subscription')).toBe('request');
 });
