@@ -278,7 +278,7 @@ describe('on many texts', () => {
   });
 });
 
-test('the held-out texts are read at the rates that the manual promises', () => {
+it('the held-out texts are read at the rates that the manual promises', () => {
   const pausedOf = list =>
     list.filter(body => readOptOut(body) !== 'none').length / list.length;
   expect(pausedOf(heldOut.requests)).toBeGreaterThanOrEqual(0.95);
@@ -286,7 +286,7 @@ test('the held-out texts are read at the rates that the manual promises', () => 
   expect(pausedOf(heldOut.everyday)).toBeLessThanOrEqual(0.01);
 });
 
-test("a phone's driving reply is no request, and a bare subscription is ours", () => {
+it("a phone's driving reply is no request, and a bare subscription is ours", () => {
   expect(readOptOut("I'm driving with Do Not Disturb on.")).toBe('none');
   expect(readOptOut('Cancel subscription')).toBe('request');
 });

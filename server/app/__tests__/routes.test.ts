@@ -116,6 +116,10 @@ const EXPECTED = {
   'get /customers/:id/conversation': [wholeStore(200)],
   'put /customers/:id/opt-out': [wholeStore(200)],
   'delete /customers/:id/opt-out': [wholeStore(200)],
+  'post /messages/:id/withdraw': [
+    authors(200),
+    async () => ({ customerId: (await texter()).id }),
+  ],
   'post /messages/:id/dismiss': [authors(200)],
   'get /messages/failed': [anyone(200)],
   'post /messages': [
