@@ -167,7 +167,7 @@ test('a manager reassigns from a held row, and the new owner sees it', async () 
 
   await rowNamed(manager, 'Dana').click({ delay: 1500 });
   await manager.button('Reassign').tap();
-  await manager.button('Luis Ortega').tap();
+  await manager.button(/^Luis Ortega/).tap();
   await luis.button('Mine 1').waitFor();
   expect(await rowsOf(luis)).toEqual([expect.stringMatching(/\| You$/)]);
 

@@ -3,13 +3,11 @@ import UsersRound from 'lucide-react-native/icons/users-round';
 import { useState, type ReactElement, type ReactNode } from 'react';
 import type { Conversation } from '../../../core/api/inbox';
 import { can } from '../../../core/permissions';
-import { commonStrings } from '../../constants/strings/common';
 import { inboxStrings } from '../../constants/strings/inbox';
 import { useSession } from '../../context/SessionContext';
 import { useConversationActions } from '../../hooks/inbox/useConversationActions';
-import { useStaff } from '../../hooks/useStaff';
-import { ChoiceSheet } from '../common/overlays/ChoiceSheet';
 import { MenuSheet, type MenuItem } from '../common/overlays/MenuSheet';
+import { NewOwnerSheet } from '../customer/NewOwnerSheet';
 
 interface ConversationMenuProps {
   visible: boolean;
@@ -36,7 +34,6 @@ export function ConversationMenu({
   ...sheet
 }: ConversationMenuProps): ReactElement {
   const { user } = useSession();
-  const { staff } = useStaff();
   const actions = useConversationActions();
   const [reassigning, setReassigning] = useState(false);
 
@@ -56,9 +53,6 @@ export function ConversationMenu({
       onPress: () => setReassigning(true),
     });
   }
-  const owners = staff
-    .filter(({ active }) => active)
-    .map(person => ({ value: person.id, label: person.name }));
 
   return (
     <>
@@ -68,15 +62,10 @@ export function ConversationMenu({
         items={[...firstItems, ...items, ...lastItems]}
       />
       {conversation && (
-        <ChoiceSheet<string | null>
+        <NewOwnerSheet
           visible={reassigning}
           onClose={() => setReassigning(false)}
-          title={inboxStrings.reassign.title(name)}
-          choices={[
-            ...owners,
-            { value: null, label: commonStrings.unassigned },
-          ]}
-          value={conversation.assignedUserId}
+          customer={conversation}
           onChoose={userId => actions.reassign(conversation, userId)}
         />
       )}
