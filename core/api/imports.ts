@@ -28,15 +28,12 @@ export const importQuery = z.object({
     .optional(),
 });
 
-const rejection = z.object({ line: z.int(), reason: z.string() });
-export type Rejection = z.infer<typeof rejection>;
-
 /** The counts are of records: several rows for one customer count once. */
 export const importReport = z.object({
   created: z.int(),
   updated: z.int(),
   unchanged: z.int(),
-  rejected: z.array(rejection),
+  rejected: z.array(z.object({ line: z.int(), reason: z.string() })),
   notices: z.array(z.string()),
 });
 export type ImportReport = z.infer<typeof importReport>;

@@ -1,20 +1,25 @@
-import { and, eq, getTableColumns, getTableName, sql } from 'drizzle-orm';
-import type { SQL } from 'drizzle-orm';
+import { getTableColumns, getTableName, sql, type SQL } from 'drizzle-orm';
 import { toSnakeCase } from 'drizzle-orm/casing';
 import type { PgColumn, PgTable } from 'drizzle-orm/pg-core';
 import type { StoreContext } from '../../platform/context';
 
 /** The store's rows whose column has one of the values, with one parameter. */
-export function among(
+export const among = (
   { store }: StoreContext,
-  table: { dealershipId: PgColumn },
   column: PgColumn,
   values: string[],
-): SQL {
-  return and(
-    eq(table.dealershipId, store.id),
-    sql`${column} = any(${sql.param(values)})`,
-  )!;
+): SQL =>
+  sql`(dealership_id = ${store.id} and ${column} = any(${sql.param(values)}))`;
+
+export async function rowsAmong<Table extends PgTable>(
+  context: StoreContext,
+  table: Table,
+  field: keyof Table['$inferSelect'] & string,
+  values: string[],
+): Promise<Table['$inferSelect'][]> {
+  const wanted = among(context, getTableColumns(table)[field], values);
+  const query = context.db.select().from<PgTable>(table).where(wanted);
+  return (values.length > 0 ? await query : []) as Table['$inferSelect'][];
 }
 
 /**
@@ -57,18 +62,4 @@ export async function saveRows<Table extends PgTable>(
     ${key.length > 0 ? replace : ''}`,
     values,
   );
-}
-
-export async function rowsAmong<
-  Field extends string,
-  Table extends PgTable & Record<Field | 'dealershipId', PgColumn>,
->(
-  context: StoreContext,
-  table: Table,
-  field: Field,
-  values: string[],
-): Promise<Table['$inferSelect'][]> {
-  const wanted = among(context, table, table[field], values);
-  const query = context.db.select().from<PgTable>(table).where(wanted);
-  return (values.length > 0 ? await query : []) as Table['$inferSelect'][];
 }

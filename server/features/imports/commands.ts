@@ -46,12 +46,11 @@ const importOperation: Operation<ImportArgs> = {
     const totals = Object.entries(counts)
       .map(([outcome, count]) => `${groupDigits(count)} ${outcome}`)
       .join(', ');
+    const refused = groupDigits(rejected.length);
     const lines = [
       ...rejected.map(each => `${row} ${each.line} rejected: ${each.reason}`),
       ...notices,
-      `${NOUNS[kind]}: ${totals}. Rows rejected: ${groupDigits(
-        rejected.length,
-      )}.`,
+      `${NOUNS[kind]}: ${totals}. Rows rejected: ${refused}.`,
       ...(args.dryRun ? ['This was a dry run: nothing was changed.'] : []),
     ];
     terminal.print(lines.join('\n'));
@@ -68,13 +67,9 @@ export const importCommands: CommandSet = {
       .argument('<file>')
       .requiredOption('--store <id>', 'the id from "worklist store list"')
       .option('--dry-run', 'report what would happen, and change nothing')
-      .action((kind, file, { store: storeId, dryRun }) =>
-        perform(importOperation, {
-          kind,
-          path: resolve(file),
-          storeId,
-          dryRun,
-        }),
-      );
+      .action((kind, file, { store: storeId, dryRun }) => {
+        const path = resolve(file);
+        return perform(importOperation, { kind, path, storeId, dryRun });
+      });
   },
 };

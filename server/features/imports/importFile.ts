@@ -16,7 +16,7 @@ import { rowsAmong, saveRows } from './bulk';
 import { customerImporter } from './customers/importer';
 import { sheetsIn } from './file/decode';
 import { fieldName, findHeader, headerProblem } from './file/header';
-import { readRows } from './file/table';
+import { readRecords } from './file/table';
 import type { Importer } from './importer';
 import { inventoryImporter } from './inventory/importer';
 import { badFile, listed, quoted } from './problems';
@@ -30,7 +30,7 @@ const IMPORTERS: Record<ImportKind, Importer> = {
 };
 
 /** On disk, with its indexes and its log. */
-const BYTES_PER_ROW = 3000;
+const BYTES_PER_RECORD = 3000;
 
 export interface ImportRequest extends MergeRequest {
   kind: ImportKind;
@@ -48,15 +48,14 @@ async function openFile(
   if (Object.values(columns).some(field => !fields.includes(field))) {
     throw invalid({ columns: `Use null, or one of: ${fields.slice(1)}.` });
   }
-  const { store, now, saved } = await withStore(
+  const { store, now, choices } = await withStore(
     services,
     storeId,
-    async own => ({
-      ...own,
-      saved: await rowsAmong(own, importColumns, 'kind', [kind]),
-    }),
+    async own => {
+      const [saved] = await rowsAmong(own, importColumns, 'kind', [kind]);
+      return { ...own, choices: { ...saved?.choices, ...columns } };
+    },
   );
-  const choices = { ...saved[0]?.choices, ...columns };
   const header = findHeader(await sheetsIn(bytes), importer, choices);
   const problem = headerProblem(header, importer);
   return { store, now, importer, choices, header, problem };
@@ -96,9 +95,9 @@ export async function importFile(
     throw badFile(file.problem);
   }
   const tally = new Tally();
-  const rows = await readRows(file, tally);
+  const records = await readRecords(file, tally);
   if (!dryRun) {
-    services.database.requireRoom(rows.length * BYTES_PER_ROW);
+    services.database.requireRoom(records.size * BYTES_PER_RECORD);
   }
   if (!dryRun && request.columns) {
     const chosen = [{ dealershipId: storeId, kind, choices }];
@@ -106,7 +105,7 @@ export async function importFile(
       saveRows(context, importColumns, chosen, ['dealershipId', 'kind']),
     );
   }
-  await mergeInBatches(services, request, importer, rows, tally);
+  await mergeInBatches(services, request, importer, records, tally);
   const unread = header.columns.filter(each => each.header && !each.field);
   if (unread.length > 0) {
     const names = unread.map(({ name }) => quoted(name));

@@ -1,11 +1,14 @@
-import type { StoreContext } from '../../platform/context';
+import { retry } from 'es-toolkit';
+import type { Services, StoreContext } from '../../platform/context';
+import { brokenConstraint } from '../../platform/db/errors';
+import { withStore } from '../stores/stores';
 import type { Layout } from './file/header';
 import type { FileRow } from './file/row';
 import type { Tally } from './tally';
 
 export interface BatchContext extends StoreContext {
-  /** The manager, or null for an operator's command. */
-  byUserId: string | null;
+  /** Who is named on the notes that it leaves. */
+  byUserId?: string;
   dryRun?: boolean;
   tally: Tally;
 }
@@ -17,16 +20,16 @@ export interface Importer<Field extends string = string, Said extends Row = Row>
   extends Layout<Field> {
   /** Throws `BadRow` to reject the row. */
   read(row: FileRow<Field>, store: StoreContext['store']): Said;
-  /** One for each row. Rows with the same key are one record. */
-  keysOf(rows: Said[]): string[];
+  /** Gathers the rows of each customer, vehicle or value. */
+  recordsOf(rows: Said[]): Record<string, Said[]>;
   /** Merges records, each given as its rows. A dry run only tallies them. */
   merge(context: BatchContext, records: Said[][]): Promise<void>;
   /** Runs once every batch is in. */
   finish?(context: BatchContext): Promise<void>;
   /** How many batches may run side by side, where the database allows it. */
-  partsAtOnce: number;
+  partsAtOnce?: number;
   /** What to announce if anything changed. */
-  changes: 'customers' | 'inventory';
+  changes: ('customers' | 'conversations' | 'inventory')[];
 }
 
 /**
@@ -44,6 +47,23 @@ export async function takeTurn(
       : `select pg_advisory_xact_lock_shared(${key}), pg_advisory_xact_lock(${key}, ${part})`,
     [store.id],
   );
+}
+
+/** Does the work again if a text or a rep added one of its customers meanwhile. */
+export function inTurn<Result>(
+  services: Pick<Services, 'database' | 'clock'>,
+  { storeId, part }: { storeId: string; part?: number },
+  work: (context: StoreContext) => Promise<Result>,
+): Promise<Result> {
+  const attempt = (): Promise<Result> =>
+    withStore(services, storeId, async context => {
+      await takeTurn(context, part);
+      return work(context);
+    });
+  return retry(attempt, {
+    retries: 100,
+    shouldRetry: error => brokenConstraint(error) === 'customers_by_phone',
+  });
 }
 
 /** `base` with the values of `change` that say something. */

@@ -58,12 +58,7 @@ export const importRoutes: Route[] = [
       query: importQuery.pick({ columns: true }),
       response: fileColumns,
     },
-    ({ store }, { params, query, body, services }) =>
-      describeColumns(services, {
-        ...params,
-        ...query,
-        storeId: store.id,
-        bytes: body,
-      }),
+    ({ store: { id: storeId } }, { params, query, body: bytes, services }) =>
+      describeColumns(services, { ...params, ...query, storeId, bytes }),
   ),
 ];

@@ -1,6 +1,5 @@
 import { isDeepStrictEqual } from 'node:util';
-import { uniq } from 'es-toolkit';
-import type { ImportReport, Rejection } from '../../../core/api/imports';
+import type { ImportReport } from '../../../core/api/imports';
 import { groupDigits } from '../../../core/money';
 import type { Unreadable } from './file/row';
 import { listed, quoted } from './problems';
@@ -8,12 +7,25 @@ import { listed, quoted } from './problems';
 const LINES_NAMED = 5;
 const MAX_NOTICES = 50;
 
-function linesLabel(all: number[]): string {
-  const lines = uniq(all).sort((a, b) => a - b);
-  return `${lines.length > 1 ? 'Lines' : 'Line'} ${listed(lines, LINES_NAMED)}`;
+/** A column's unreadable cells, and why the first could not be read. */
+type BadColumn = { reason: string; lines: number[]; cells: Set<string> };
+
+function onLines(all: Iterable<number>, sentence: string): string {
+  const lines = [...all].sort((a, b) => a - b);
+  const label = lines.length > 1 ? 'Lines' : 'Line';
+  return `${label} ${listed(lines, LINES_NAMED)}: ${sentence}`;
 }
 
-/** What a batch, or the whole import, has done so far. */
+function badColumn([column, found]: [string, BadColumn]): string {
+  const { reason, lines } = found;
+  const [first, ...others] = found.cells;
+  const cells = lines[1] ? `${groupDigits(lines.length)} cells` : '1 cell';
+  const also = others.length > 0 ? ` Also: ${listed(others)}.` : '';
+  const sentence = `${column} has ${cells} that could not be read. ${first} ${reason}${also}`;
+  return onLines(lines, sentence);
+}
+
+/** What an import has done so far. */
 export class Tally {
   readonly counts = { created: 0, updated: 0, unchanged: 0 };
   /** Notices about the file as a whole. */
@@ -21,13 +33,10 @@ export class Tally {
   /** The ids of the file's vehicles. */
   readonly vehicles = new Set<string>();
   readonly rejectedVins: string[] = [];
-  conversationsChanged = false;
-  private readonly rejected: Rejection[] = [];
-  private readonly notices = new Map<string, number[]>();
-  private readonly unreadable = new Map<
-    string,
-    { reason: string; lines: number[]; cells: Set<string> }
-  >();
+  private readonly rejected: ImportReport['rejected'] = [];
+  /** The lines that each sentence is about. */
+  private readonly notices = new Map<string, Set<number>>();
+  private readonly unreadable = new Map<string, BadColumn>();
 
   get changes(): number {
     return this.counts.created + this.counts.updated;
@@ -47,9 +56,9 @@ export class Tally {
   /** Lines with the same sentence share one notice. */
   notice(line: number, sentence: string): void {
     if (!this.notices.has(sentence) && this.notices.size < MAX_NOTICES) {
-      this.notices.set(sentence, []);
+      this.notices.set(sentence, new Set());
     }
-    this.notices.get(sentence)?.push(line);
+    this.notices.get(sentence)?.add(line);
   }
 
   leaveEmpty(line: number, { column, cell, reason }: Unreadable): void {
@@ -60,33 +69,9 @@ export class Tally {
     this.unreadable.get(column)!.cells.add(quoted(cell));
   }
 
-  add(batch: Tally): void {
-    for (const outcome of ['created', 'updated', 'unchanged'] as const) {
-      this.counts[outcome] += batch.counts[outcome];
-    }
-    this.conversationsChanged ||= batch.conversationsChanged;
-    batch.vehicles.forEach(id => this.vehicles.add(id));
-    this.rejected.push(...batch.rejected);
-    batch.notices.forEach((lines, sentence) =>
-      lines.forEach(line => this.notice(line, sentence)),
-    );
-  }
-
   report(): ImportReport {
-    const columns = [...this.unreadable].map(([column, found]) => {
-      const [first, ...others] = found.cells;
-      const count = found.lines.length;
-      const cells = count > 1 ? `${groupDigits(count)} cells` : '1 cell';
-      const also = others.length > 0 ? ` Also: ${listed(others)}.` : '';
-      return `${linesLabel(
-        found.lines,
-      )}: ${column} has ${cells} that could not be read. ${first} ${
-        found.reason
-      }${also}`;
-    });
-    const notices = [...this.notices].map(
-      ([sentence, lines]) => `${linesLabel(lines)}: ${sentence}`,
-    );
+    const notices = [...this.notices].map(([said, at]) => onLines(at, said));
+    const columns = [...this.unreadable].map(badColumn);
     return {
       ...this.counts,
       rejected: this.rejected.toSorted((a, b) => a.line - b.line),

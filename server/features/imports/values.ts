@@ -1,5 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
-import { and, eq, sql } from 'drizzle-orm';
+import { sql } from 'drizzle-orm';
+import { groupBy, keyBy } from 'es-toolkit';
 import { matchKey } from '../../../core/names';
 import { toIso } from '../../../core/time';
 import { bookValues } from '../../platform/db/tables/valueBook';
@@ -9,7 +10,7 @@ import { saveRows } from './bulk';
 import { cents, centsPerMile, miles, modelYear } from './cells/numbers';
 import { shortText } from './cells/text';
 import type { FileRow } from './file/row';
-import { overlay, type BatchContext, type Importer } from './importer';
+import { overlay, type Importer } from './importer';
 import type { Tally } from './tally';
 import { VALUE_COLUMNS } from './vocabulary';
 
@@ -54,48 +55,21 @@ function keyText({ year, makeKey, modelKey }: BookKey): string {
 function newest(rows: ValueRow[], tally: Tally): ValueRow {
   const dateOf = ({ said }: ValueRow): string => said.asOf ?? '';
   const best = rows.reduce((a, b) => (dateOf(b) > dateOf(a) ? b : a));
-  for (const row of rows) {
-    if (
-      dateOf(row) === dateOf(best) &&
-      !isDeepStrictEqual(row.said, best.said)
-    ) {
-      tally.reject(
-        row.line,
-        `Line ${best.line} values the same year, make and model differently. Keep one of the two.`,
-      );
-    }
-  }
+  const clash = `Line ${best.line} values the same year, make and model differently. Keep one of the two.`;
+  rows
+    .filter(row => dateOf(row) === dateOf(best))
+    .filter(row => !isDeepStrictEqual(row.said, best.said))
+    .forEach(row => tally.reject(row.line, clash));
   return best;
-}
-
-async function storedValues(
-  { db, store }: BatchContext,
-  keys: BookKey[],
-): Promise<Map<string, BookValue>> {
-  const { year, makeKey, modelKey } = bookValues;
-  const stored = await db
-    .select()
-    .from(bookValues)
-    .where(
-      and(
-        eq(bookValues.dealershipId, store.id),
-        sql`(${year}, ${makeKey}, ${modelKey}) in (
-          select * from json_to_recordset(${JSON.stringify(keys)}::text::json)
-          as wanted(year int, "makeKey" text, "modelKey" text))`,
-      ),
-    );
-  return new Map(stored.map(value => [keyText(value), value]));
 }
 
 export const valueImporter: Importer<Field, ValueRow> = {
   columns: VALUE_COLUMNS,
   required: [['year'], ['make'], ['model'], ['value']],
-  several: [],
   dateFields: ['asOf'],
-  partsAtOnce: 1,
-  changes: 'customers',
+  changes: ['customers'],
   read,
-  keysOf: rows => rows.map(({ said }) => keyText(said)),
+  recordsOf: rows => groupBy(rows, ({ said }) => keyText(said)),
 
   async finish(context) {
     const count = context.dryRun ? 0 : await fillValuesFromBook(context);
@@ -106,17 +80,21 @@ export const valueImporter: Importer<Field, ValueRow> = {
   },
 
   async merge(context, records) {
-    const { store, tally } = context;
+    const { db, store, tally } = context;
     const now = toIso(context.now);
     const rows = records.map(record => newest(record, tally));
-    const stored = await storedValues(
-      context,
-      rows.map(({ said }) => said),
+    const keys = JSON.stringify(rows.map(({ said }) => said));
+    const wanted = sql`dealership_id = ${store.id} and (year, make_key, model_key) in (
+      select * from json_to_recordset(${keys}::text::json)
+      as wanted(year int, "makeKey" text, "modelKey" text))`;
+    const stored = keyBy(
+      await db.select().from(bookValues).where(wanted),
+      keyText,
     );
     const blank = { atMileage: null, centsPerMile: null, asOf: now };
     const changed: BookValue[] = [];
     for (const { line, said } of rows) {
-      const before = stored.get(keyText(said));
+      const before = stored[keyText(said)];
       const after = overlay<BookValue>(
         before ?? { ...said, ...blank, dealershipId: store.id },
         said,
@@ -128,11 +106,7 @@ export const valueImporter: Importer<Field, ValueRow> = {
         changed.push({ ...after, asOf: said.asOf ?? now });
       }
     }
-    await saveRows(context, bookValues, changed, [
-      'dealershipId',
-      'year',
-      'makeKey',
-      'modelKey',
-    ]);
+    const key = ['dealershipId', 'year', 'makeKey', 'modelKey'] as const;
+    await saveRows(context, bookValues, changed, [...key]);
   },
 };

@@ -7,7 +7,7 @@ import { emailAddress, phonesIn } from '../cells/contact';
 import { dayFirstVote, readTime } from '../cells/dates';
 import { cents, centsPerMile, miles, modelYear } from '../cells/numbers';
 import { cleanCell, noteText, splitName } from '../cells/text';
-import { recordSlices } from '../file/records';
+import { recordsIn } from '../file/records';
 import { BadRow } from '../problems';
 
 fc.configureGlobal({ seed: 2027, numRuns: 300 });
@@ -230,7 +230,7 @@ test('records keep their cells and lines across slices', () => {
         return record;
       });
       const text = Papa.unparse(rows, { newline });
-      expect([...recordSlices(text, ',')].flat()).toMatchObject(expected);
+      expect([...recordsIn(text, ',')]).toMatchObject(expected);
     }),
     { numRuns: 30 },
   );

@@ -8,13 +8,13 @@ import {
   type Dossier,
   type EventLedger,
 } from './dossier';
-import { minuteOf, type AppointmentSaid, type CustomerLine } from './line';
+import { minuteOf, type AppointmentSaid } from './line';
 
 export function mergeAppointments(
   { now, store }: BatchContext,
   dossier: Dossier,
-  lines: CustomerLine[],
 ): void {
+  const { appointments, memory, lines } = dossier;
   const inFile = new Map<string | null, AppointmentSaid>();
   for (const said of lines.flatMap(line => line.appointment ?? [])) {
     inFile.set(said.startsAt, overlay(inFile.get(said.startsAt) ?? said, said));
@@ -22,7 +22,6 @@ export function mergeAppointments(
   if (inFile.size === 0) {
     return;
   }
-  const { appointments, memory } = dossier;
   const byId = new Map(appointments.map(each => [each.id, each]));
   const byTime = new Map(
     appointments.map(each => [minuteOf(each.startsAt), each]),

@@ -3,7 +3,6 @@ import { randomUUID } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
 import type { PgTable } from 'drizzle-orm/pg-core';
 import { partition } from 'es-toolkit';
-import { customerName } from '../../../../core/names';
 import { toIso } from '../../../../core/time';
 import { appointments } from '../../../platform/db/tables/appointments';
 import {
@@ -12,7 +11,6 @@ import {
   tradeVehicles,
 } from '../../../platform/db/tables/customers';
 import { importedCustomers } from '../../../platform/db/tables/imports';
-import { conversations } from '../../../platform/db/tables/inbox';
 import { leads } from '../../../platform/db/tables/leads';
 import {
   endFollowUps,
@@ -22,53 +20,77 @@ import { nameColumns } from '../../customers/nameColumns';
 import { ownerNote } from '../../customers/owner';
 import { fillValuesFromBook } from '../../customers/valuation/book';
 import { optOutNumbers, pauseNumbers } from '../../inbox/optOuts';
-import { rowsAmong, saveRows } from '../bulk';
+import { saveRows } from '../bulk';
 import type { BatchContext } from '../importer';
-import { ownedBy, type Records } from './dossier';
+import { ownedBy, type Dossier, type Records } from './dossier';
 import { contactOf } from './line';
 import type { Owners } from './owners';
-import type { Match, Remembered } from './stored';
 
-function memoryOf({ lines, remembered, dossier }: Match): Remembered {
-  const contacts = lines.map(contactOf);
-  const phone =
-    contacts.find(each => each === remembered?.phone) ?? contacts[0];
-  return { ...ownedBy(dossier), phone, memory: dossier.memory };
+function memoryOf(dossier: Dossier): typeof importedCustomers.$inferSelect {
+  const contacts = dossier.lines.map(contactOf);
+  const phone = contacts.find(each => each === dossier.knownAs) ?? contacts[0];
+  return { phone, memory: dossier.memory, ...ownedBy(dossier) };
 }
 
-/** Returns the matches that changed, having counted them all. */
+/** What an import does beside the customer's own records. */
+async function saveEffects(
+  context: BatchContext,
+  all: Dossier[],
+): Promise<void> {
+  const authorUserId = context.byUserId ?? null;
+  const written = { authorUserId, createdAt: toIso(context.now) };
+  const newNotes = all.flatMap(each =>
+    each.notes.map(body => ({
+      id: randomUUID(),
+      body,
+      ...written,
+      ...ownedBy(each),
+    })),
+  );
+  await saveRows(context, notes, newNotes);
+  const [known, unknown] = partition(all, each => Boolean(each.knownAs));
+  await saveRows(context, importedCustomers, known.map(memoryOf), [
+    'customerId',
+  ]);
+  await saveRows(context, importedCustomers, unknown.map(memoryOf));
+
+  async function apply<Item>(
+    action: (context: BatchContext, items: Item[]) => Promise<unknown>,
+    itemsOf: (dossier: Dossier, customerId: string) => Item | Item[],
+  ): Promise<void> {
+    const items = all.flatMap(each => itemsOf(each, each.customer.id));
+    if (items.length > 0) {
+      await action(context, items);
+    }
+  }
+  await apply(optOutNumbers, each => each.optOuts);
+  await apply(pauseNumbers, each => each.pauses);
+  await apply(endFollowUps, (each, id) => (each.followUp === null ? id : []));
+  await apply(importFollowUps, ({ followUp: date }, customerId) =>
+    date ? { customerId, date } : [],
+  );
+  await apply(fillValuesFromBook, ({ trade }, id) =>
+    trade?.valuationCents === null ? id : [],
+  );
+}
+
+/** Returns the dossiers that changed, having counted them all. */
 export async function saveChanges(
   context: BatchContext,
-  matches: Match[],
+  dossiers: Dossier[],
   owners: Owners,
-): Promise<Match[]> {
-  const { tally, byUserId, now } = context;
-  /** Those whose row in the inbox would read differently. */
-  const inboxIds: string[] = [];
-  const changed = new Set<Match>();
-  for (const match of matches) {
-    const { before, dossier } = match;
-    const { customer, optOuts, pauses } = dossier;
-    const was = before?.customer ?? customer;
-    Object.assign(customer, nameColumns(customer.firstName, customer.lastName));
-    dossier.leads.forEach(
-      lead => (lead.assignedUserId = customer.assignedUserId),
-    );
-    const moved = was.assignedUserId !== customer.assignedUserId;
-    if (moved) {
-      dossier.notes.push(
-        ownerNote(owners.active.get(customer.assignedUserId) ?? null),
-      );
+): Promise<Dossier[]> {
+  const changed = new Set<Dossier>();
+  for (const dossier of dossiers) {
+    const { before, customer, optOuts, pauses, followUp } = dossier;
+    const { assignedUserId, firstName, lastName } = customer;
+    Object.assign(customer, nameColumns(firstName, lastName));
+    dossier.leads.forEach(lead => (lead.assignedUserId = assignedUserId));
+    if (before && before.customer.assignedUserId !== assignedUserId) {
+      dossier.notes.push(ownerNote(owners.active.get(assignedUserId) ?? null));
     }
-    const stopped = optOuts.length + pauses.length > 0;
-    if (
-      before &&
-      (moved || stopped || customerName(was) !== customerName(customer))
-    ) {
-      inboxIds.push(customer.id);
-    }
-    if (stopped || dossier.notes.length > 0 || dossier.followUp !== undefined) {
-      changed.add(match);
+    if (dossier.notes[0] || optOuts[0] || pauses[0] || followUp !== undefined) {
+      changed.add(dossier);
     }
   }
 
@@ -77,17 +99,13 @@ export async function saveChanges(
     rowsOf: (records: Records) => Table['$inferSelect'][],
   ): Promise<void> {
     const [added, edited]: Table['$inferSelect'][][] = [[], []];
-    for (const match of matches) {
-      const stored = new Map(
-        match.before && rowsOf(match.before).map(row => [row.id, row]),
-      );
-      for (const row of rowsOf(match.dossier)) {
-        if (
-          !stored.has(row.id) ||
-          !isDeepStrictEqual(stored.get(row.id), row)
-        ) {
-          (stored.has(row.id) ? edited : added).push(row);
-          changed.add(match);
+    for (const dossier of dossiers) {
+      // A merge keeps the stored rows in their order, and adds any after them.
+      const stored = dossier.before ? rowsOf(dossier.before) : [];
+      for (const [at, row] of rowsOf(dossier).entries()) {
+        if (!isDeepStrictEqual(stored[at], row)) {
+          (stored[at] ? edited : added).push(row);
+          changed.add(dossier);
         }
       }
     }
@@ -98,80 +116,12 @@ export async function saveChanges(
   await save(tradeVehicles, ({ trade }) => (trade ? [trade] : []));
   await save(appointments, records => records.appointments);
   await save(leads, records => records.leads);
-  for (const match of matches) {
-    const outcome = changed.has(match) ? 'updated' : 'unchanged';
-    tally.counts[match.before ? outcome : 'created'] += 1;
+  for (const dossier of dossiers) {
+    const outcome = changed.has(dossier) ? 'updated' : 'unchanged';
+    context.tally.counts[dossier.before ? outcome : 'created'] += 1;
   }
-  if (context.dryRun) {
-    return [...changed];
+  if (!context.dryRun) {
+    await saveEffects(context, dossiers);
   }
-
-  const dossiers = matches.map(({ dossier }) => dossier);
-  const written = { authorUserId: byUserId, createdAt: toIso(now) };
-  await saveRows(
-    context,
-    notes,
-    dossiers.flatMap(dossier =>
-      dossier.notes.map(body => ({
-        id: randomUUID(),
-        ...ownedBy(dossier),
-        ...written,
-        body,
-      })),
-    ),
-  );
-  const [known, unknown] = partition(matches, match =>
-    Boolean(match.remembered),
-  );
-  // The database returns JSON, which has nothing undefined.
-  const learned = known.filter(
-    match =>
-      !isDeepStrictEqual(
-        JSON.parse(JSON.stringify(memoryOf(match))),
-        match.remembered,
-      ),
-  );
-  await saveRows(context, importedCustomers, learned.map(memoryOf), [
-    'customerId',
-  ]);
-  await saveRows(context, importedCustomers, unknown.map(memoryOf));
-  await optOutNumbers(
-    context,
-    dossiers.flatMap(each => each.optOuts),
-  );
-  await pauseNumbers(
-    context,
-    dossiers.flatMap(each => each.pauses),
-  );
-
-  const ended = dossiers.filter(({ followUp }) => followUp === null);
-  const dated = dossiers.flatMap(({ customer, followUp: date }) =>
-    date ? { customerId: customer.id, date } : [],
-  );
-  const unvalued = dossiers.filter(
-    ({ trade }) => trade?.valuationCents === null,
-  );
-  if (ended.length > 0) {
-    await endFollowUps(
-      context,
-      ended.map(({ customer }) => customer.id),
-    );
-  }
-  if (dated.length > 0) {
-    await importFollowUps(context, dated);
-  }
-  if (unvalued.length > 0) {
-    await fillValuesFromBook(
-      context,
-      unvalued.map(({ customer }) => customer.id),
-    );
-  }
-  const threads = await rowsAmong(
-    context,
-    conversations,
-    'customerId',
-    inboxIds,
-  );
-  tally.conversationsChanged = threads.length > 0;
   return [...changed];
 }

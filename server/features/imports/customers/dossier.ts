@@ -1,25 +1,23 @@
 /** A customer's records, and what imports remember of them. */
-import { hash, randomUUID } from 'node:crypto';
+import { hash } from 'node:crypto';
 import type { VehicleIdentity } from '../../../../core/names';
-import { toIso } from '../../../../core/time';
-import type { StoreContext } from '../../../platform/context';
 import type { appointments } from '../../../platform/db/tables/appointments';
 import type {
   customers,
   tradeVehicles,
 } from '../../../platform/db/tables/customers';
 import type { leads } from '../../../platform/db/tables/leads';
+import type { CustomerLine } from './line';
 
 export type Person = typeof customers.$inferSelect;
 export type Trade = typeof tradeVehicles.$inferSelect;
-export type Appointment = typeof appointments.$inferSelect;
 export type Lead = typeof leads.$inferSelect;
 
 /** Everything of one customer's that an import can touch. */
 export interface Records {
   customer: Person;
   trade?: Trade;
-  appointments: Appointment[];
+  appointments: (typeof appointments.$inferSelect)[];
   leads: Lead[];
 }
 
@@ -66,6 +64,12 @@ export interface Memory {
 
 /** A working copy, which the merges change in place, and what else they ask for. */
 export interface Dossier extends Records {
+  /** The customer's rows in the file. */
+  lines: CustomerLine[];
+  /** What the store has, unless the customer is new. */
+  before?: Records;
+  /** The number or email that an earlier import knew them by. */
+  knownAs?: string;
   memory: Memory;
   notes: string[];
   optOuts: string[];
@@ -88,55 +92,6 @@ export const newLedger = (wrote: Ledger['wrote']): Ledger => ({
   wrote: { ...wrote },
   kept: [],
 });
-
-/** Anything else on a customer whom no import has seen was entered by staff. */
-const BLANK = {
-  firstName: '',
-  lastName: '',
-  email: null,
-  assignedUserId: null,
-  creditTier: 'Unknown',
-  approvalOutlook: 'unknown',
-} as const;
-
-/** With the columns that `saveChanges` and the database work out. */
-const NEW_CUSTOMER = {
-  ...BLANK,
-  ...{ phone: null, phoneChangedAt: null, reversedPhone: null },
-  ...{ firstLastKey: '', lastFirstKey: '', initialLastKey: '' },
-  ...{ id: '', dealershipId: '', createdAt: '', outlookFromTier: false },
-};
-
-export function openDossier(
-  { store, now }: StoreContext,
-  records?: Records,
-  memory?: Memory,
-): Dossier {
-  return {
-    customer: records
-      ? { ...records.customer }
-      : {
-          ...NEW_CUSTOMER,
-          id: randomUUID(),
-          dealershipId: store.id,
-          createdAt: toIso(now),
-        },
-    trade: records?.trade && { ...records.trade },
-    appointments: records?.appointments.map(each => ({ ...each })) ?? [],
-    leads: records?.leads.map(each => ({ ...each })) ?? [],
-    memory: memory
-      ? structuredClone(memory)
-      : {
-          customer: newLedger(BLANK),
-          appointments: [],
-          leads: [],
-          optedOut: [],
-        },
-    notes: [],
-    optOuts: [],
-    pauses: [],
-  };
-}
 
 /**
  * The three-way merge. Of the fields that the ledger follows, one that differs

@@ -9,40 +9,15 @@ import { contactOf, type CustomerLine } from './line';
 import { possibleOwners } from './owners';
 import { mergeConsent, mergePerson, noteOnce, ownLines } from './person';
 import { readCustomer, type Field } from './read';
-import { matchCustomers, nameKeyOf } from './stored';
+import { byCustomer, openDossiers } from './stored';
 import { mergeTrade } from './trade';
 
 /** How old a file's follow-up may be. */
 const DAYS_BACK = 7;
 
-/** A row with no number, or only a lesser one, joins the same person's fuller row. */
-export function joinedKeys(lines: CustomerLine[]): string[] {
-  const phoneOf = new Map<string, string>();
-  for (const line of lines.filter(({ phone }) => phone).reverse()) {
-    const aliases =
-      line.otherPhones?.map(other => other + nameKeyOf(line)) ?? [];
-    for (const alias of aliases.concat(line.person.email ?? [])) {
-      phoneOf.set(alias, line.phone!);
-    }
-  }
-  return lines.map(line => {
-    if (!line.otherPhones?.length) {
-      const alias = line.phone ? line.phone + nameKeyOf(line) : contactOf(line);
-      const better = phoneOf.get(alias);
-      line.otherPhones = better && line.phone ? [line.phone] : [];
-      line.phone = better ?? line.phone;
-    }
-    return contactOf(line);
-  });
-}
-
 /** A date counts once, so that a stale one does not return after Done. */
-function mergeFollowUp(
-  { store, now }: BatchContext,
-  dossier: Dossier,
-  lines: CustomerLine[],
-): void {
-  const dates = lines.flatMap(line => line.followUp ?? []);
+function mergeFollowUp({ store, now }: BatchContext, dossier: Dossier): void {
+  const dates = dossier.lines.flatMap(line => line.followUp ?? []);
   const date = dates.sort().at(-1);
   const isNew = date && date !== dossier.memory.followUp;
   if (isNew && addDays(date, DAYS_BACK) >= storeDate(now, store.timezone)) {
@@ -55,15 +30,12 @@ async function merge(
   records: CustomerLine[][],
 ): Promise<void> {
   const owners = await possibleOwners(context);
-  const digests = new Map(
-    records.map(lines => [
-      lines[0],
-      digestOf([
-        owners.namedIn(lines)?.id,
-        lines.map(each => ({ ...each, line: 0 })),
-      ]),
-    ]),
-  );
+  const digestOfRows = (lines: CustomerLine[]): string =>
+    digestOf([
+      owners.namedIn(lines)?.id,
+      lines.map(each => ({ ...each, line: 0 })),
+    ]);
+  const digests = new Map(records.map(rows => [rows[0], digestOfRows(rows)]));
   // Most of a morning's file says what yesterday's did.
   const merged = await context.db.rows<{ digest: string }>(
     `select memory ->> 'digest' as digest from imported_customers
@@ -72,29 +44,28 @@ async function merge(
   );
   const known = new Set(merged.map(({ digest }) => digest));
   const fresh = records.filter(([first]) => !known.has(digests.get(first)!));
-  context.tally.counts.unchanged += records.length - fresh.length;
-
-  const matches = fresh.length > 0 ? await matchCustomers(context, fresh) : [];
-  for (const { dossier, lines } of matches) {
-    const { customer, memory } = dossier;
+  const dossiers = fresh.length > 0 ? await openDossiers(context, fresh) : [];
+  for (const dossier of dossiers) {
+    const { customer, memory, lines } = dossier;
     // An owner who left with no successor is nobody's choice of "unassigned".
     const { wrote } = memory.customer;
     if (!customer.assignedUserId && !owners.active.has(wrote.assignedUserId)) {
       wrote.assignedUserId = null;
     }
-    const own = ownLines(context, dossier, lines);
+    const own = ownLines(context, dossier);
     mergePerson(dossier, own, owners.namedIn(own)?.id);
     mergeConsent(dossier, lines);
     mergeTrade(context, dossier, own);
-    mergeAppointments(context, dossier, lines);
-    mergeLeads(context, dossier, lines);
-    mergeFollowUp(context, dossier, lines);
+    mergeAppointments(context, dossier);
+    mergeLeads(context, dossier);
+    mergeFollowUp(context, dossier);
     lines.forEach(({ note }) => note && noteOnce(dossier, note));
     // A flag against texts must also reach a number that staff enter later.
     const flagged = lines.some(({ texts }) => texts && texts !== 'allowed');
     memory.digest = flagged ? undefined : digests.get(lines[0]);
   }
-  await saveChanges(context, matches, owners);
+  await saveChanges(context, dossiers, owners);
+  context.tally.counts.unchanged += records.length - fresh.length;
 }
 
 export const customerImporter: Importer<Field, CustomerLine> = {
@@ -113,8 +84,8 @@ export const customerImporter: Importer<Field, CustomerLine> = {
     ...(['valuedAt', 'soldAt', 'followUp'] as const),
   ],
   partsAtOnce: 3,
-  changes: 'customers',
+  changes: ['customers', 'conversations'],
   read: readCustomer,
-  keysOf: joinedKeys,
+  recordsOf: byCustomer,
   merge,
 };

@@ -31,25 +31,23 @@ export const timeOf = ({ receivedAt }: Arrival): string | null =>
   receivedAt ? minuteOf(receivedAt) : null;
 
 /** A mailed or typed lead and a CRM's row for it share their source and day. */
-export const sourceAndDay = (
+export function sourceAndDay(
   { store, now }: StoreContext,
-  { source = NO_SOURCE, receivedAt }: Arrival,
-): string =>
-  `${matchKey(source)} ${storeDate(
-    receivedAt ? Date.parse(receivedAt) : now,
-    store.timezone,
-  )}`;
+  { source = NO_SOURCE, receivedAt = toIso(now) }: Arrival,
+): string {
+  const day = storeDate(Date.parse(receivedAt), store.timezone);
+  return `${matchKey(source)} ${day}`;
+}
 
 /** The lead's ledger. A file only fills the blanks of a lead that it did not bring. */
 export function followLead({ memory }: Dossier, lead: Lead): EventLedger {
   const { id, source, origin } = lead;
   const wrote = { source, status: 'new', vehicleOfInterest: '', notes: '' };
   const kept = origin === 'import' ? [] : ['source'];
-  const ledger = memory.leads.find(each => each.id === id);
-  return (
-    ledger ??
-    memory.leads[memory.leads.push({ id, said: null, wrote, kept }) - 1]
-  );
+  if (!memory.leads.some(each => each.id === id)) {
+    memory.leads.push({ id, said: null, wrote, kept });
+  }
+  return memory.leads.find(each => each.id === id)!;
 }
 
 export function addLead(
@@ -142,12 +140,9 @@ function combined(earlier: LeadRow, later: LeadRow): LeadRow {
     : overlay(earlier, later);
 }
 
-export function mergeLeads(
-  context: BatchContext,
-  dossier: Dossier,
-  lines: CustomerLine[],
-): void {
+export function mergeLeads(context: BatchContext, dossier: Dossier): void {
   const { now, tally } = context;
+  const { lines } = dossier;
   const stored = [...dossier.leads];
   const named = new Map<EventLedger, LeadRow>();
   // Dated first, so that an undated row finds the lead that it repeats.
@@ -178,10 +173,9 @@ export function mergeLeads(
     if (closes(status)) {
       if (closeLead(lead, ledger) && !arrives) {
         closedOne = true;
+        const how = status === 'closed' ? '' : ` as ${status}`;
         dossier.notes.push(
-          `An import closed the lead from ${lead.source}${
-            status === 'closed' ? '' : ` as ${status}`
-          }.`,
+          `An import closed the lead from ${lead.source}${how}.`,
         );
       }
     } else if (status === 'active' && (arrives || lead.status === 'closed')) {

@@ -47,12 +47,9 @@ export async function possibleOwners({
         lines.findLast(each => each.salesperson) ?? {};
       const [owner, namesake] = fitting(salesperson);
       if ((!owner || namesake) && !/^(unassigned|none)$/i.test(salesperson)) {
-        tally.notice(
-          line,
-          `Salesperson ${quoted(
-            salesperson,
-          )} is not the name or email of exactly one active colleague, so a customer with no owner stays unassigned.`,
-        );
+        const name = quoted(salesperson);
+        const fault = `Salesperson ${name} is not the name or email of exactly one active colleague, so a customer with no owner stays unassigned.`;
+        tally.notice(line, fault);
       }
       return namesake ? undefined : owner;
     },

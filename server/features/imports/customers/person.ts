@@ -23,31 +23,27 @@ export function noteOnce({ memory, notes }: Dossier, body: string): void {
 export function ownLines(
   { tally }: BatchContext,
   dossier: Dossier,
-  lines: CustomerLine[],
 ): CustomerLine[] {
-  const { customer, memory } = dossier;
+  const { customer, memory, lines } = dossier;
   if (lines.length === 1 && !customer.firstName) {
     return lines;
   }
   const people = lines.map(({ person }) => person);
   // Staff may have corrected what a file said.
   const names = [customer.firstName, memory.customer.wrote.firstName as string];
-  const ownNames = (
-    names.some(Boolean)
-      ? names
-      : [people.find(each => each.firstName)?.firstName]
-  ).flatMap(name => matchKey(name ?? '') || []);
+  const firstInFile = people.find(each => each.firstName)?.firstName ?? '';
+  const ownNames = compact(
+    (names.some(Boolean) ? names : [firstInFile]).map(matchKey),
+  );
   // "Dan" is "Daniel".
-  const isNamesake = ({ firstName = '' }): boolean =>
-    [matchKey(firstName)].some(key =>
-      ownNames.some(own => own.startsWith(key) || key.startsWith(own)),
-    );
+  const isNamesake = ({ firstName = '' }): boolean => {
+    const key = matchKey(firstName);
+    return ownNames.some(own => own.startsWith(key) || key.startsWith(own));
+  };
   const namesakes = people.filter(each => each.firstName && isNamesake(each));
-  const emails = [
-    customer.email,
-    memory.customer.wrote.email,
-    ...namesakes.map(each => each.email),
-  ].filter(Boolean);
+  const emails = compact(
+    [customer, memory.customer.wrote, ...namesakes].map(each => each.email),
+  );
   const [others, own] = partition(
     lines,
     ({ person }) =>
@@ -58,13 +54,9 @@ export function ownLines(
         (person.email !== undefined && emails.length > 0)),
   );
   for (const { line, person } of others) {
-    const name = [person.firstName, person.lastName].filter(Boolean).join(' ');
-    noteOnce(
-      dossier,
-      `Also at this number: ${[name, person.email]
-        .filter(Boolean)
-        .join(', ')}.`,
-    );
+    const name = compact([person.firstName, person.lastName]).join(' ');
+    const who = compact([name, person.email]).join(', ');
+    noteOnce(dossier, `Also at this number: ${who}.`);
     tally.notice(
       line,
       "A second person on a customer's number is kept as a note on that customer.",
@@ -78,10 +70,7 @@ export function mergePerson(
   lines: CustomerLine[],
   assignedUserId: string | undefined,
 ): void {
-  const said = lines.reduce<CustomerLine['person']>(
-    (sofar, { person }) => overlay(sofar, person),
-    {},
-  );
+  const said = lines.map(line => line.person).reduce(overlay, {});
   // An outlook that followed a corrected tier is still nobody's own choice.
   if (customer.outlookFromTier) {
     ledger.wrote.approvalOutlook = customer.approvalOutlook;

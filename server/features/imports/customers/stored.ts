@@ -1,7 +1,11 @@
 /** Finds the store's customer for each of a batch's records. */
+import { randomUUID } from 'node:crypto';
 import { or } from 'drizzle-orm';
-import { groupBy, keyBy } from 'es-toolkit';
+import type { PgTable } from 'drizzle-orm/pg-core';
+import { cloneDeep, groupBy, keyBy } from 'es-toolkit';
 import { matchKey } from '../../../../core/names';
+import { toIso } from '../../../../core/time';
+import type { StoreContext } from '../../../platform/context';
 import { appointments } from '../../../platform/db/tables/appointments';
 import {
   customers,
@@ -10,38 +14,65 @@ import {
 import { importedCustomers } from '../../../platform/db/tables/imports';
 import { leads } from '../../../platform/db/tables/leads';
 import { among, rowsAmong } from '../bulk';
-import type { BatchContext } from '../importer';
-import {
-  openDossier,
-  type Dossier,
-  type Memory,
-  type Person,
-  type Records,
-} from './dossier';
+import { newLedger, type Dossier, type Memory, type Person } from './dossier';
 import { contactOf, type CustomerLine } from './line';
 
-export type Remembered = typeof importedCustomers.$inferSelect;
+type OfCustomers = PgTable & { $inferSelect: { customerId: string } };
 
-/** A customer's rows, what the store has of them, and a copy to merge into. */
-export interface Match {
-  lines: CustomerLine[];
-  before?: Records;
-  remembered?: Remembered;
-  dossier: Dossier;
-}
+/** Anything else on a customer whom no import has seen was entered by staff. */
+const BLANK = {
+  firstName: '',
+  lastName: '',
+  email: null,
+  assignedUserId: null,
+  creditTier: 'Unknown',
+  approvalOutlook: 'unknown',
+} as const;
 
-export const nameKeyOf = ({ person }: CustomerLine): string =>
+/** `saveChanges` and the database work out the columns for search. */
+const newCustomer = ({ store, now }: StoreContext): Person =>
+  ({
+    id: randomUUID(),
+    dealershipId: store.id,
+    createdAt: toIso(now),
+    outlookFromTier: false,
+    ...BLANK,
+  } as Person);
+
+const nameKeyOf = ({ person }: CustomerLine): string =>
   matchKey(`${person.firstName ?? ''}${person.lastName ?? ''}`);
 
+/** A row with no number, or only a lesser one, joins the same person's fuller row. */
+export function byCustomer(
+  lines: CustomerLine[],
+): Record<string, CustomerLine[]> {
+  const phoneOf = new Map<string, string>();
+  for (const line of lines.filter(({ phone }) => phone).reverse()) {
+    const aliases =
+      line.otherPhones?.map(other => other + nameKeyOf(line)) ?? [];
+    for (const alias of aliases.concat(line.person.email ?? [])) {
+      phoneOf.set(alias, line.phone!);
+    }
+  }
+  for (const line of lines.filter(each => !each.otherPhones?.length)) {
+    const better = phoneOf.get(
+      line.phone ? line.phone + nameKeyOf(line) : contactOf(line),
+    );
+    line.otherPhones = better && line.phone ? [line.phone] : [];
+    line.phone = better ?? line.phone;
+  }
+  return groupBy(lines, contactOf);
+}
+
 /** Locks the customers. A number or email that staff corrected still leads to them. */
-export async function matchCustomers(
-  context: BatchContext,
+export async function openDossiers(
+  context: StoreContext,
   inFile: CustomerLine[][],
-): Promise<Match[]> {
+): Promise<Dossier[]> {
   const all = inFile.flat();
-  const phones = all
-    .flatMap(each => [each.phone ?? [], each.otherPhones ?? []])
-    .flat();
+  const phones = all.flatMap(line =>
+    line.otherPhones!.concat(line.phone ?? []),
+  );
   const emails = all.flatMap(({ person }) => person.email ?? []);
   const contacts = [...phones, ...emails];
   const seen = await rowsAmong(context, importedCustomers, 'phone', contacts);
@@ -51,21 +82,15 @@ export async function matchCustomers(
     .from(customers)
     .where(
       or(
-        among(context, customers, customers.phone, phones),
-        among(context, customers, customers.email, emails),
-        among(context, customers, customers.id, seenIds),
+        among(context, customers.phone, phones),
+        among(context, customers.email, emails),
+        among(context, customers.id, seenIds),
       ),
     )
     .orderBy(customers.id)
     .for('no key update');
   const byId = keyBy(people, ({ id }) => id);
-  async function theirs<
-    Table extends
-      | typeof importedCustomers
-      | typeof tradeVehicles
-      | typeof appointments
-      | typeof leads,
-  >(table: Table) {
+  async function theirs<Table extends OfCustomers>(table: Table) {
     const ids = Object.keys(byId);
     const rows = await rowsAmong(context, table, 'customerId', ids);
     return groupBy(rows, row => row.customerId);
@@ -106,22 +131,27 @@ export async function matchCustomers(
   }
 
   // The file may hold a customer under both their old and their new number.
-  const byCustomer = groupBy(
-    inFile,
-    lines => customerFor(lines)?.id ?? contactOf(lines[0]),
-  );
-  return Object.entries(byCustomer).map(([id, records]) => {
+  const idOf = (lines: CustomerLine[]): string =>
+    customerFor(lines)?.id ?? contactOf(lines[0]);
+  return Object.entries(groupBy(inFile, idOf)).map(([id, records]) => {
     const lines = records.flat();
-    const before = byId[id] && {
-      customer: byId[id],
+    const stored = {
+      customer: byId[id] ?? newCustomer(context),
       trade: trades[id]?.[0],
       appointments: booked[id] ?? [],
       leads: received[id] ?? [],
     };
-    const remembered = memories[id]?.[0];
-    const dossier = openDossier(context, before, remembered?.memory as Memory);
-    dossier.customer.phone ??=
+    const before = byId[id] && cloneDeep(stored);
+    stored.customer.phone ??=
       (before ? numbered.get(id) : lines[0].phone) ?? null;
-    return { lines, before, remembered, dossier };
+    const [remembered] = memories[id] ?? [];
+    const memory = (remembered?.memory as Memory) ?? {
+      customer: newLedger(BLANK),
+      appointments: [],
+      leads: [],
+      optedOut: [],
+    };
+    const known = { lines, before, memory, knownAs: remembered?.phone };
+    return { notes: [], optOuts: [], pauses: [], ...known, ...stored };
   });
 }

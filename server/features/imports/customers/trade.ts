@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { union } from 'es-toolkit';
 import { toIso } from '../../../../core/time';
 import { mayBeSameVehicle } from '../cells/vehicles';
 import { overlay, type BatchContext } from '../importer';
@@ -59,16 +60,6 @@ function mergeValue(
   }
 }
 
-/** Notes what staff have changed since the last import. */
-function noteHandEdits(trade: Trade, ledger: TradeLedger): void {
-  mergeFields(trade, ledger, {});
-  const cleared = ledger.value && trade.valuationCents === null;
-  const theirs = cleared || trade.valuationSource === 'appraisal';
-  if (theirs && !ledger.kept.includes('value')) {
-    ledger.kept.push('value');
-  }
-}
-
 export function mergeTrade(
   { now, tally }: BatchContext,
   dossier: Dossier,
@@ -88,16 +79,19 @@ export function mergeTrade(
 
   if (!trade) {
     // Exports write a payoff of 0 for a customer with no trade at all.
-    const real = [value, ...Object.values({ ...vehicle, ...figures })].some(
-      Boolean,
-    );
-    if (!newInFile || !real) {
+    const parts = Object.values({ value, ...vehicle, ...figures });
+    if (!newInFile || !parts.some(Boolean)) {
       return;
     }
     trade = { id: randomUUID(), ...ownedBy(dossier), ...BLANK, ...UNVALUED };
     ledger = fresh();
   }
-  noteHandEdits(trade, ledger);
+  // Notes what staff have changed since the last import.
+  mergeFields(trade, ledger, {});
+  const cleared = ledger.value && trade.valuationCents === null;
+  if (cleared || trade.valuationSource === 'appraisal') {
+    ledger.kept = union(ledger.kept, ['value']);
+  }
   const said = newInFile ? vehicle : overlay(ledger.said, vehicle);
 
   if (!mayBeSameVehicle(trade, said)) {

@@ -2,7 +2,7 @@ import { isUtf8 } from 'node:buffer';
 import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { MAX_IMPORT_BYTES } from '../../../../core/limits';
 import { badFile, overLimit } from '../problems';
-import { HEAD_LINES, recordSlices, type Sheet } from './records';
+import { HEAD_LINES, recordsIn, type Sheet } from './records';
 import { workbookSheets } from './workbook';
 
 const DELIMITERS = [',', '\t', ';', '|'];
@@ -50,7 +50,7 @@ export async function sheetsIn(bytes: Buffer): Promise<Sheet[]> {
   }
   const head = text.slice(0, HEAD_LENGTH).split(/\r\n?|\n/, HEAD_LINES);
   return DELIMITERS.map(delimiter => ({
-    head: [...recordSlices(head.join('\n'), delimiter)].flat(),
-    slices: () => recordSlices(text, delimiter),
+    head: [...recordsIn(head.join('\n'), delimiter)],
+    records: () => recordsIn(text, delimiter),
   }));
 }

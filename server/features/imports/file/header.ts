@@ -1,5 +1,5 @@
 /** Finds a file's row of column names, and what each column is read as. */
-import { maxBy, uniq } from 'es-toolkit';
+import { maxBy, sumBy, uniq } from 'es-toolkit';
 import type { ColumnChoices } from '../../../../core/api/imports';
 import { MAX_IMPORT_COLUMNS } from '../../../../core/limits';
 import { matchKey } from '../../../../core/names';
@@ -20,8 +20,8 @@ export interface Layout<Field extends string> {
   /** The file needs at least one field of each list. */
   required: Field[][];
   /** These read every column that fits. Any other field reads the best one. */
-  several: Field[];
-  dateFields: Field[];
+  several?: Field[];
+  dateFields?: Field[];
   /** The parts of a header's key that it also matches without. */
   optionalWords?: RegExp;
   /** For the fields whose headers are too many to list. */
@@ -99,20 +99,12 @@ export function findHeader<Field extends string>(
   const candidates = sheets.flatMap(sheet =>
     sheet.head
       .filter(record => !record.brokenQuote && !holdsData(record))
-      .map(record => ({
-        sheet,
-        line: record.line,
-        columns: columnsOf(record),
-      })),
+      .map(row => ({ sheet, line: row.line, columns: columnsOf(row) })),
   );
   // Columns that are not known only break ties.
-  const best = maxBy(candidates, ({ columns }) =>
-    columns.reduce(
-      (sum, { header, field }) =>
-        sum + (header ? (field ? MAX_IMPORT_COLUMNS : 1) : 0),
-      0,
-    ),
-  );
+  const worth = ({ header, field }: Column<Field>): number =>
+    header ? (field ? MAX_IMPORT_COLUMNS : 1) : 0;
+  const best = maxBy(candidates, ({ columns }) => sumBy(columns, worth));
   if (!best) {
     throw badFile(
       'The file has no row of column names. Add one above the first row.',
@@ -127,7 +119,7 @@ export function findHeader<Field extends string>(
     column.values = uniq(cells.map(cleanCell).filter(Boolean));
     const others = (field && byField.get(field)) || [];
     const twin = others[0]?.rank >= 0 && others[0].header === header;
-    if (field && (!others[0] || twin || layout.several.includes(field))) {
+    if (field && (!others[0] || twin || layout.several?.includes(field))) {
       byField.set(field, [...others, column]);
     } else {
       column.field = null;
@@ -145,14 +137,11 @@ export function headerProblem<Field extends string>(
   const lacking = layout.required.find(any => !any.some(f => byField.has(f)));
   if (lacking) {
     const names = lacking.slice(0, 2).map(f => fieldName(layout.columns[f]));
-    const headers = columns.flatMap(({ header }) => header || []).map(quoted);
-    return `The file has no ${names.join(
-      ' column, and no ',
-    )} column. Line ${line} has ${listed(
-      headers,
-    )}. Add a header named ${names.join(' or ')}, ${remedy}`;
+    const found = listed(columns.flatMap(c => c.header || []).map(quoted));
+    const [none, any] = [names.join(' column, and no '), names.join(' or ')];
+    return `The file has no ${none} column. Line ${line} has ${found}. Add a header named ${any}, ${remedy}`;
   }
-  const twice = [...byField.values()].flatMap(([first, ...rest]) =>
+  const [twice] = [...byField.values()].flatMap(([first, ...rest]) =>
     rest.filter(
       ({ header, rank, values }) =>
         rank >= 0 &&
@@ -160,9 +149,9 @@ export function headerProblem<Field extends string>(
         values.join() !== first.values.join(),
     ),
   );
-  return twice.length > 0
-    ? `Line ${line} has two columns named ${quoted(
-        twice[0].header,
-      )}. Remove or rename one, ${remedy}`
-    : undefined;
+  const name = twice && quoted(twice.header);
+  return (
+    name &&
+    `Line ${line} has two columns named ${name}. Remove or rename one, ${remedy}`
+  );
 }

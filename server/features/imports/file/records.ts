@@ -13,7 +13,7 @@ export interface FileRecord {
   line: number;
   cells: string[];
   /** A quote does not close where it should, so the line is one cell. */
-  brokenQuote?: true;
+  brokenQuote?: boolean;
   /** The file ends here with no line end. */
   unended?: boolean;
 }
@@ -22,11 +22,11 @@ export interface FileRecord {
 export interface Sheet {
   /** Enough of its start to find the header and show some values. */
   head: FileRecord[];
-  /** A slice at a time. It can be read more than once. */
-  slices(): Iterable<FileRecord[]>;
+  /** It can be read more than once. */
+  records(): Iterable<FileRecord>;
 }
 
-/** Whole lines, with one kind of line end and no space before a quoted cell. */
+/** Whole lines, with one kind of line end and no space before a quoted cell, and then ''. */
 function* slices(text: string, delimiter: string): Generator<string> {
   const lineEnd = /\r\n?|\n/g;
   const paddedQuote = new RegExp(`[${delimiter}] +"`, 'g');
@@ -39,50 +39,48 @@ function* slices(text: string, delimiter: string): Generator<string> {
     yield text
       .slice(start, end)
       .replace(/\r\n?/g, '\n')
+      // Papa drops a leading byte-order mark, which would shift its cursor.
+      .replaceAll('\ufeff', '')
       .replace(paddedQuote, `${delimiter}"`);
     start = end;
   }
+  yield '';
 }
 
 /**
  * The file's records, a slice at a time, so that they are never all in memory.
  * A stray quote would swallow the lines after it; instead it costs its own.
  */
-export function* recordSlices(
+export function* recordsIn(
   text: string,
   delimiter: string,
-): Generator<FileRecord[]> {
-  let line = 1;
-  let unread = '';
-  let brokenQuotes = 0;
-
-  function readSoundRecords(records: FileRecord[]): string | undefined {
-    let start = 0;
-    let fault: string | undefined;
-    Papa.parse<string[]>(unread, {
-      delimiter,
-      newline: '\n',
-      step({ data: cells, errors, meta: { cursor } }, parser) {
-        if (errors.length > 0) {
-          fault = errors[0].code;
-          parser.abort();
-        } else if (cursor > start) {
-          records.push({ line, cells, unended: unread[cursor - 1] !== '\n' });
-          line += unread.slice(start, cursor).split('\n').length - 1;
-          start = cursor;
-        }
-      },
-    });
-    unread = fault ? unread.slice(start) : '';
-    return fault;
-  }
-
-  function read(slice: string): FileRecord[] {
-    const records: FileRecord[] = [];
-    // Papa drops a leading byte-order mark, which would shift its cursor.
-    unread += slice.replaceAll('\ufeff', '');
+): Generator<FileRecord> {
+  let [line, unread, brokenQuotes] = [1, '', 0];
+  for (const slice of slices(text, delimiter)) {
+    if (line > MAX_IMPORT_LINES) {
+      const limit = `${groupDigits(MAX_IMPORT_LINES)} lines`;
+      throw overLimit(limit, 'Delete the empty rows.');
+    }
+    unread += slice;
     while (unread) {
-      const fault = readSoundRecords(records);
+      const records: FileRecord[] = [];
+      let [start, fault] = [0, ''];
+      Papa.parse<string[]>(unread, {
+        delimiter,
+        newline: '\n',
+        step({ data: cells, errors, meta: { cursor } }, parser) {
+          if (errors.length > 0) {
+            fault = errors[0].code;
+            parser.abort();
+          } else if (cursor > start) {
+            records.push({ line, cells, unended: unread[cursor - 1] !== '\n' });
+            line += unread.slice(start, cursor).split('\n').length - 1;
+            start = cursor;
+          }
+        },
+      });
+      yield* records;
+      unread = fault ? unread.slice(start) : '';
       const mayCloseLater =
         fault === 'MissingQuotes' && slice && unread.length < MAX_RECORD_LENGTH;
       if (!fault || mayCloseLater) {
@@ -94,21 +92,8 @@ export function* recordSlices(
         );
       }
       const end = unread.indexOf('\n') + 1 || unread.length;
-      const cells = [unread.slice(0, end)];
-      records.push({ line: line++, cells, brokenQuote: true });
+      yield { line: line++, cells: [unread.slice(0, end)], brokenQuote: true };
       unread = unread.slice(end);
     }
-    return records;
   }
-
-  for (const slice of slices(text, delimiter)) {
-    if (line > MAX_IMPORT_LINES) {
-      throw overLimit(
-        `${groupDigits(MAX_IMPORT_LINES)} lines`,
-        'Delete the empty rows.',
-      );
-    }
-    yield read(slice);
-  }
-  yield read('');
 }

@@ -21,84 +21,72 @@ const TOTAL =
   /^(grand |sub-? ?|report )?totals?( (count|records|rows|customers|vehicles|units))?\b[ :=(\d,)]*(records|rows|customers|vehicles|units)?\)?$/i;
 const FOOTER = /^(page \d+|end of report|\d+ (records|rows)\b|```)/i;
 
-/** A record cut to what can be read, so that no later step meets a huge one. */
-function bounded(record: FileRecord): FileRecord {
-  const { line, cells } = record;
-  // A spreadsheet can save thousands of empty columns after the real ones.
-  if (cells.splice(MAX_IMPORT_COLUMNS).some(Boolean)) {
-    throw overLimit(
-      `${groupDigits(MAX_IMPORT_COLUMNS)} columns on line ${line}`,
-      'Export fewer columns.',
-    );
-  }
-  cells.forEach((cell, at) => (cells[at] = cell.slice(0, MAX_CELL_LENGTH)));
-  return record;
-}
-
-/** All but empty rows, totals, and titles or headers printed again. */
-async function* dataUnder(
+/** Visits all but empty rows, totals, and titles or headers printed again. */
+async function eachRowUnder(
   header: Header<string>,
-): AsyncGenerator<FileRecord[]> {
+  visit: (record: FileRecord) => void,
+): Promise<void> {
   const titles = header.sheet.head.filter(({ line }) => line < header.line);
   const titleTexts = new Set(titles.map(({ cells }) => cells.join('')));
   const read = header.columns.filter(({ field }) => field);
   const keys = read.map(column => matchKey(column.header));
-  function isData({ line, cells }: FileRecord): boolean {
+  let count = 0;
+  for (const record of header.sheet.records()) {
+    const { line, cells } = record;
+    // A spreadsheet can save thousands of empty columns after the real ones.
+    if (cells.splice(MAX_IMPORT_COLUMNS).some(Boolean)) {
+      const limit = `${groupDigits(MAX_IMPORT_COLUMNS)} columns`;
+      throw overLimit(`${limit} on line ${line}`, 'Export fewer columns.');
+    }
+    cells.forEach((cell, at) => (cells[at] = cell.slice(0, MAX_CELL_LENGTH)));
     const first = cells.findIndex(cell => HAS_WORDS.test(cell));
     const start = cells[first]?.trim().slice(0, 100);
-    return !(
+    const skipped =
       line <= header.line ||
       !start ||
       TOTAL.test(start) ||
       (FOOTER.test(start) && !HAS_WORDS.test(cells.slice(first + 1).join())) ||
       (titles.length > 0 && titleTexts.has(cells.join(''))) ||
-      read.every(({ at }, nth) => matchKey(cells[at] ?? '') === keys[nth])
-    );
-  }
-  for (const records of header.sheet.slices()) {
-    for (let at = 0; at < records.length; at += RECORDS_AT_ONCE) {
-      yield records
-        .slice(at, at + RECORDS_AT_ONCE)
-        .map(bounded)
-        .filter(isData);
-      // Lets the server answer others.
+      read.every(({ at }, nth) => matchKey(cells[at] ?? '') === keys[nth]);
+    if (!skipped) {
+      visit(record);
+    }
+    // Lets the server answer others.
+    if (++count % RECORDS_AT_ONCE === 0) {
       await setImmediate();
     }
   }
 }
 
-/** The rows that can be read. The others go to the tally. */
-export async function readRows(
-  file: { header: Header<string>; importer: Importer } & Omit<
-    StoreContext,
-    'db'
-  >,
+interface OpenFile extends Omit<StoreContext, 'db'> {
+  header: Header<string>;
+  importer: Importer;
+}
+
+/** The rows that can be read, for each customer or vehicle. The others go to the tally. */
+export async function readRecords(
+  { header, importer, store, now }: OpenFile,
   tally: Tally,
-): Promise<Row[]> {
-  const { header, importer, store, now } = file;
-  const dates = importer.dateFields.flatMap(
-    field => header.byField.get(field) ?? [],
+): Promise<Map<string, Row[]>> {
+  const dates = header.columns.filter(({ field }) =>
+    importer.dateFields?.includes(field!),
   );
   const widths = new Map<number, number>();
   let [rowCount, dayFirstVotes, eitherWay] = [0, 0, ''];
-  for await (const records of dataUnder(header)) {
-    rowCount += records.length;
-    if (rowCount > MAX_IMPORT_ROWS) {
+  await eachRowUnder(header, ({ cells }) => {
+    if (++rowCount > MAX_IMPORT_ROWS) {
       throw overLimit(`${groupDigits(MAX_IMPORT_ROWS)} rows`);
     }
-    for (const { cells } of records) {
-      widths.set(cells.length, (widths.get(cells.length) ?? 0) + 1);
-      for (const { at } of dates) {
-        const vote = dayFirstVote(cells[at] ?? '');
-        dayFirstVotes += vote ?? 0;
-        eitherWay ||= vote === 0 ? cells[at] : '';
-      }
+    widths.set(cells.length, (widths.get(cells.length) ?? 0) + 1);
+    for (const { at } of dates) {
+      const vote = dayFirstVote(cells[at] ?? '');
+      dayFirstVotes += vote ?? 0;
+      eitherWay ||= vote === 0 ? cells[at] : '';
     }
-  }
+  });
   if (eitherWay && dayFirstVotes === 0) {
-    tally.remarks.push(
-      `Dates such as ${quoted(eitherWay)} are read month first.`,
-    );
+    const example = quoted(eitherWay);
+    tally.remarks.push(`Dates such as ${example} are read month first.`);
   }
   if (rowCount === 0) {
     tally.remarks.push('The file has no rows under its header.');
@@ -125,22 +113,20 @@ export async function readRows(
 
   const rules = { timezone: store.timezone, now, dayFirst: dayFirstVotes > 0 };
   const rows: Row[] = [];
-  for await (const records of dataUnder(header)) {
-    for (const record of records) {
-      const { line, cells } = record;
-      try {
-        refuseMisaligned(record);
-        const row = new FileRow(line, cells, header, rules);
-        rows.push(importer.read(row, store));
-        row.unreadable.forEach(cell => tally.leaveEmpty(line, cell));
-      } catch (error) {
-        if (!(error instanceof BadRow)) {
-          throw error;
-        }
-        tally.reject(line, error.message);
-        tally.rejectedVins.push(...(cells.join().match(/\b\w{17}\b/g) ?? []));
+  await eachRowUnder(header, record => {
+    const { line, cells } = record;
+    try {
+      refuseMisaligned(record);
+      const row = new FileRow(line, cells, header, rules);
+      rows.push(importer.read(row, store));
+      row.unreadable.forEach(cell => tally.leaveEmpty(line, cell));
+    } catch (error) {
+      if (!(error instanceof BadRow)) {
+        throw error;
       }
+      tally.reject(line, error.message);
+      tally.rejectedVins.push(...(cells.join().match(/\b\w{17}\b/g) ?? []));
     }
-  }
-  return rows;
+  });
+  return new Map(Object.entries(importer.recordsOf(rows)));
 }

@@ -40,14 +40,12 @@ const READER = `
   require(library)(Buffer.from(bytes)).then(sheets => parentPort.postMessage(sheets));`;
 
 async function readWorkbook(bytes: Buffer): Promise<{ data: Cell[][] }[]> {
-  const library = createRequire(import.meta.url).resolve(
-    'read-excel-file/node',
-  );
+  const { resolve } = createRequire(import.meta.url);
   try {
     await refuseOversize(bytes);
     const thread = new Worker(READER, {
       eval: true,
-      workerData: { library, bytes },
+      workerData: { library: resolve('read-excel-file/node'), bytes },
       resourceLimits: { maxOldGenerationSizeMb: 1024 },
     });
     return (await once(thread, 'message'))[0];
@@ -63,28 +61,22 @@ async function readWorkbook(bytes: Buffer): Promise<{ data: Cell[][] }[]> {
 
 /** A workbook's times have no zone, and its plain dates are at midnight. */
 function cellText(cell: Cell): string {
-  return cell instanceof Date && !isNaN(+cell)
-    ? toIso(Math.round(+cell / SECOND) * SECOND).replace(
-        /(T00:00:00)?.000Z/,
-        '',
-      )
-    : String(cell ?? '');
+  if (!(cell instanceof Date) || isNaN(+cell)) {
+    return String(cell ?? '');
+  }
+  const time = toIso(Math.round(+cell / SECOND) * SECOND);
+  return time.replace(/(T00:00:00)?.000Z/, '');
+}
+
+function* recordsOf(rows: Cell[][]): Generator<FileRecord> {
+  for (const [at, cells] of rows.entries()) {
+    yield { line: at + 1, cells: cells.map(cellText) };
+  }
 }
 
 export async function workbookSheets(bytes: Buffer): Promise<Sheet[]> {
-  return (await readWorkbook(bytes)).map(({ data }) => {
-    const from = (start: number): FileRecord[] =>
-      data.slice(start, start + HEAD_LINES).map((cells, at) => ({
-        line: start + at + 1,
-        cells: cells.map(cellText),
-      }));
-    return {
-      head: from(0),
-      *slices() {
-        for (let start = 0; start < data.length; start += HEAD_LINES) {
-          yield from(start);
-        }
-      },
-    };
-  });
+  return (await readWorkbook(bytes)).map(({ data }) => ({
+    head: [...recordsOf(data.slice(0, HEAD_LINES))],
+    records: () => recordsOf(data),
+  }));
 }

@@ -14,11 +14,8 @@ import { takeMissingOffTheLot } from './offTheLot';
 
 type Field = keyof typeof INVENTORY_COLUMNS;
 type Vehicle = typeof inventoryVehicles.$inferSelect;
-
-interface VehicleRow {
-  line: number;
-  said: Partial<Vehicle>;
-}
+type Said = Partial<Vehicle>;
+type VehicleRow = { line: number; said: Said };
 
 const BLANK = {
   ...{ stockNo: '', vin: '', make: '', model: '', trim: '' },
@@ -84,8 +81,8 @@ function read(row: FileRow<Field>): VehicleRow {
 }
 
 /** Later rows win, unless a shared stock number hides another vehicle. */
-function combined(rows: VehicleRow[], tally: Tally): Partial<Vehicle> {
-  return rows.reduce<Partial<Vehicle>>((sofar, { line, said }) => {
+function combined(rows: VehicleRow[], tally: Tally): Said {
+  return rows.reduce<Said>((sofar, { line, said }) => {
     if (!mayBeSameVehicle(sofar, said)) {
       const shared = isFullVin(said.vin) ? 'VIN' : 'stock number';
       const reason = `Line ${rows[0].line} has a different vehicle with the same ${shared}. Correct one of them.`;
@@ -100,10 +97,7 @@ function combined(rows: VehicleRow[], tally: Tally): Partial<Vehicle> {
  * Feeds repeat stock numbers, so a vehicle that has a VIN is only ever found by
  * its stock number when it is the one such vehicle that fits.
  */
-function byStockNumber(
-  said: Partial<Vehicle>,
-  sameStock: Vehicle[],
-): Vehicle | undefined {
+function byStockNumber(said: Said, sameStock: Vehicle[]): Vehicle | undefined {
   const withoutVin = sameStock.find(vehicle => !isFullVin(vehicle.vin));
   if (isFullVin(said.vin)) {
     return withoutVin && mayBeSameVehicle(withoutVin, said)
@@ -118,12 +112,10 @@ export const inventoryImporter: Importer<Field, VehicleRow> = {
   columns: INVENTORY_COLUMNS,
   required: [['vin', 'stockNo']],
   several: ['price', 'condition', 'status'],
-  dateFields: [],
-  partsAtOnce: 1,
-  changes: 'inventory',
+  changes: ['inventory'],
   read,
-  keysOf: rows =>
-    rows.map(({ said }) =>
+  recordsOf: rows =>
+    groupBy(rows, ({ said }) =>
       isFullVin(said.vin) ? said.vin! : `#${said.stockNo}`,
     ),
   finish: takeMissingOffTheLot,
@@ -131,31 +123,24 @@ export const inventoryImporter: Importer<Field, VehicleRow> = {
   async merge(context, records) {
     const { store, tally } = context;
     const wanted = records.map(rows => combined(rows, tally));
-    async function storedBy(
-      field: 'vin' | 'stockNo',
-      some: Partial<Vehicle>[],
-    ) {
+    async function storedBy(field: 'vin' | 'stockNo', some: Said[]) {
       const values = some.flatMap(said => said[field] || []);
       const stored = await rowsAmong(context, inventoryVehicles, field, values);
       return groupBy(stored, vehicle => vehicle[field]);
     }
     const byVin = await storedBy('vin', wanted);
-    const sameVin = (said: Partial<Vehicle>): Vehicle | undefined =>
+    const sameVin = (said: Said): Vehicle | undefined =>
       isFullVin(said.vin) ? byVin[said.vin!]?.[0] : undefined;
     const unfound = wanted.filter(said => !sameVin(said));
     const byStock = await storedBy('stockNo', unfound);
 
-    const claimed = new Set(wanted.map(said => sameVin(said)?.id));
+    const matched = new Set(wanted.map(said => sameVin(said)?.id));
     const changed: Vehicle[] = [];
     for (const [index, said] of wanted.entries()) {
       const sameStock = byStock[said.stockNo ?? ''] ?? [];
-      const before =
-        sameVin(said) ??
-        byStockNumber(
-          said,
-          sameStock.filter(({ id }) => !claimed.has(id)),
-        );
-      claimed.add(before?.id);
+      const free = sameStock.filter(({ id }) => !matched.has(id));
+      const before = sameVin(said) ?? byStockNumber(said, free);
+      matched.add(before?.id);
       const after = overlay<Vehicle>(
         before?.leftFeed
           ? { ...before, status: 'available', leftFeed: false }

@@ -1,11 +1,10 @@
-import { randomUUID } from 'node:crypto';
 import { and, eq, ne } from 'drizzle-orm';
 import { vehicleLabel } from '../../../../core/names';
 import {
   inventoryFiles,
   inventoryVehicles as vehicles,
 } from '../../../platform/db/tables/inventory';
-import { among } from '../bulk';
+import { saveRows } from '../bulk';
 import type { BatchContext } from '../importer';
 import { listed } from '../problems';
 
@@ -20,12 +19,6 @@ export async function takeMissingOffTheLot(
   const { db, store, tally, dryRun } = context;
   const here = tally.vehicles;
   const ours = eq(inventoryFiles.dealershipId, store.id);
-  const fileOf = (ids: string[]): typeof inventoryFiles.$inferSelect => ({
-    id: randomUUID(),
-    dealershipId: store.id,
-    vehicleIds: ids,
-    notSeenSince: ids,
-  });
   const onLot = await db
     .select()
     .from(vehicles)
@@ -38,7 +31,10 @@ export async function takeMissingOffTheLot(
   const rejected = new Set(tally.rejectedVins);
   const spared = onLot.flatMap(({ id, vin }) => (rejected.has(vin) ? id : []));
   const missing = new Set<string>();
-  const files = [fileOf([...new Set([...here, ...spared])])];
+  const ids = [...new Set([...here, ...spared])];
+  const files = [
+    { dealershipId: store.id, vehicleIds: ids, notSeenSince: ids },
+  ];
   for (const file of earlier) {
     const held = file.vehicleIds.filter(id => here.has(id)).length;
     const absent = file.notSeenSince.filter(id => !here.has(id));
@@ -64,17 +60,8 @@ export async function takeMissingOffTheLot(
   if (dryRun) {
     return;
   }
-  await db
-    .update(vehicles)
-    .set({ status: 'sold', leftFeed: true })
-    .where(
-      among(
-        context,
-        vehicles,
-        vehicles.id,
-        gone.map(({ id }) => id),
-      ),
-    );
+  gone.forEach(each => Object.assign(each, { status: 'sold', leftFeed: true }));
+  await saveRows(context, vehicles, gone, ['id']);
   await db.delete(inventoryFiles).where(ours);
   const needed = files.filter(file => file.notSeenSince.length > 0);
   if (needed.length > 0) {

@@ -1,39 +1,15 @@
-import { and, eq, inArray } from 'drizzle-orm';
-import { retry, uniqBy } from 'es-toolkit';
+import { uniqBy } from 'es-toolkit';
 import type { ImportReport } from '../../../../core/api/imports';
 import { toIso } from '../../../../core/time';
 import type { Services, StoreContext } from '../../../platform/context';
-import { brokenConstraint } from '../../../platform/db/errors';
 import { takenProspects } from '../../../platform/db/tables/mailbox';
-import { announce } from '../../../platform/realtime/notices';
-import { withStore } from '../../stores/stores';
-import { takeTurn } from '../importer';
+import { rowsAmong } from '../bulk';
+import { inTurn, takeTurn } from '../importer';
 import { noAdf, openFile, type Delivery } from './delivery';
 import { mergeMailedLeads } from './mergeLeads';
-import { readProspects, type Prospect } from './prospect';
-import { openRota } from './rota';
+import { readProspects } from './prospect';
 
-async function notYetTaken(
-  { db, store }: StoreContext,
-  prospects: Prospect[],
-): Promise<Prospect[]> {
-  const fingerprints = prospects.map(each => each.fingerprint);
-  const rows = await db
-    .select()
-    .from(takenProspects)
-    .where(
-      and(
-        eq(takenProspects.dealershipId, store.id),
-        inArray(takenProspects.fingerprint, fingerprints),
-      ),
-    );
-  const taken = new Set(rows.map(row => row.fingerprint));
-  return uniqBy(prospects, each => each.fingerprint).filter(
-    each => !taken.has(each.fingerprint),
-  );
-}
-
-/** Stores a delivery's leads, routes them and tells their owners. */
+/** Takes in those of a delivery's prospects that have not come before. */
 export async function takeLeads(
   context: StoreContext,
   delivery: Delivery,
@@ -46,30 +22,19 @@ export async function takeLeads(
     sentAt: Math.min(delivery.sentAt ?? now, now),
   });
   await takeTurn(context);
-  const fresh = await notYetTaken(context, prospects);
-  const { report, newLeads } = await mergeMailedLeads(context, fresh, {
-    dryRun,
-    nextOwner: await openRota(context),
-  });
+  const prints = prospects.map(each => each.fingerprint);
+  const seen = await rowsAmong(context, takenProspects, 'fingerprint', prints);
+  const fresh = uniqBy(prospects, each => each.fingerprint).filter(
+    each => !seen.some(row => row.fingerprint === each.fingerprint),
+  );
+  const report = await mergeMailedLeads(context, fresh, dryRun);
 
-  const rejected = new Set(report.rejected.map(({ line }) => line));
-  const taken = fresh.filter(({ line }) => !rejected.has(line));
+  const stamp = { dealershipId: store.id, takenAt: toIso(now) };
+  const taken = fresh
+    .filter(({ line }) => !report.rejected.some(each => each.line === line))
+    .map(({ fingerprint }) => ({ fingerprint, ...stamp }));
   if (!dryRun && taken.length > 0) {
-    await db.insert(takenProspects).values(
-      taken.map(({ fingerprint }) => ({
-        dealershipId: store.id,
-        fingerprint,
-        takenAt: toIso(now),
-      })),
-    );
-    for (const { id, customerId, assignedUserId } of newLeads) {
-      await announce(context, {
-        kind: 'lead.new',
-        leadId: id,
-        customerId,
-        ownerId: assignedUserId,
-      });
-    }
+    await db.insert(takenProspects).values(taken);
   }
   const repeats = prospects.length - fresh.length;
   return { ...report, unchanged: report.unchanged + repeats };
@@ -84,13 +49,7 @@ export async function importLeads(
   if (delivery.prospects.length === 0) {
     throw noAdf();
   }
-  const take = (): Promise<ImportReport> =>
-    withStore(services, request.storeId, context =>
-      takeLeads(context, delivery, request.dryRun),
-    );
-  // A text or a rep may add the same customer meanwhile.
-  return retry(take, {
-    retries: 2,
-    shouldRetry: error => brokenConstraint(error) === 'customers_by_phone',
-  });
+  return inTurn(services, request, context =>
+    takeLeads(context, delivery, request.dryRun),
+  );
 }

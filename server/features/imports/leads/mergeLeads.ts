@@ -1,5 +1,5 @@
 /** Takes in leads from outside. Anyone can send one, so they only fill blanks. */
-import { groupBy, partition, pickBy } from 'es-toolkit';
+import { pickBy } from 'es-toolkit';
 import type { ImportReport } from '../../../../core/api/imports';
 import { MAX_LENGTH } from '../../../../core/limits';
 import { matchKey } from '../../../../core/names';
@@ -9,7 +9,6 @@ import { announceConversationOf } from '../../customers/conversationOf';
 import { cut, noteText } from '../cells/text';
 import { saveChanges } from '../customers/changes';
 import { mergeFields, type Dossier, type Lead } from '../customers/dossier';
-import { joinedKeys } from '../customers/importer';
 import { addLead, followLead, sourceAndDay, timeOf } from '../customers/leads';
 import {
   NO_CONTACT,
@@ -18,18 +17,15 @@ import {
 } from '../customers/line';
 import { possibleOwners } from '../customers/owners';
 import { mergeConsent, ownLines } from '../customers/person';
-import { matchCustomers } from '../customers/stored';
+import { byCustomer, openDossiers } from '../customers/stored';
 import { mergeTrade } from '../customers/trade';
-import { takeTurn, type BatchContext } from '../importer';
+import type { BatchContext } from '../importer';
 import { Tally } from '../tally';
+import { openRota } from './rota';
 
-function fillBlanks(
-  context: BatchContext,
-  dossier: Dossier,
-  lines: CustomerLine[],
-): void {
+function fillBlanks(context: BatchContext, dossier: Dossier): void {
   const { customer, memory } = dossier;
-  const own = ownLines(context, dossier, lines);
+  const own = ownLines(context, dossier);
   for (const { person } of own) {
     const sameFirst =
       matchKey(customer.firstName) === matchKey(person.firstName ?? '');
@@ -80,63 +76,56 @@ function takeLead(
   return imported ? undefined : lead;
 }
 
-/** The report counts leads. `nextOwner` is asked for each customer who needs one. */
+/** Stores the leads, routes them and tells their owners. The report counts leads. */
 export async function mergeMailedLeads(
   storeContext: StoreContext,
   all: CustomerLine[],
-  {
-    dryRun,
-    nextOwner,
-  }: { dryRun?: boolean; nextOwner(): Promise<string | null> },
-): Promise<{ report: ImportReport; newLeads: Lead[] }> {
+  dryRun: boolean,
+): Promise<ImportReport> {
   const tally = new Tally();
-  const context = { ...storeContext, byUserId: null, dryRun, tally };
-  for (const line of all.filter(
-    ({ phone }) => phone === context.store.smsNumber,
-  )) {
-    line.phone = undefined;
+  const context = { ...storeContext, dryRun, tally };
+  const lines: CustomerLine[] = [];
+  for (const line of all) {
+    const phone =
+      line.phone === context.store.smsNumber ? undefined : line.phone;
+    if (phone ?? line.person.email) {
+      lines.push({ ...line, phone });
+    } else {
+      tally.reject(line.line, NO_CONTACT);
+    }
   }
-  const [lines, unreachable] = partition(all, line =>
-    Boolean(line.phone ?? line.person.email),
-  );
-  unreachable.forEach(({ line }) => tally.reject(line, NO_CONTACT));
-  await takeTurn(context);
+  const nextOwner = await openRota(context);
   const owners = await possibleOwners(context);
-  const keys = joinedKeys(lines);
-  const records = groupBy(lines, line => keys[lines.indexOf(line)]);
-  const matches = await matchCustomers(context, Object.values(records));
+  const dossiers = await openDossiers(
+    context,
+    Object.values(byCustomer(lines)),
+  );
 
   const newLeads: Lead[] = [];
-  for (const { dossier, lines: theirs } of matches) {
+  for (const dossier of dossiers) {
     const { customer, memory } = dossier;
-    fillBlanks(context, dossier, theirs);
-    const added = theirs.flatMap(
+    fillBlanks(context, dossier);
+    const added = dossier.lines.flatMap(
       ({ lead = {} }) => takeLead(context, dossier, lead) ?? [],
     );
     if (added.length > 0 && !customer.assignedUserId && !dryRun) {
       customer.assignedUserId = await nextOwner();
       memory.customer.wrote.assignedUserId = customer.assignedUserId;
     }
-    const { assignedUserId } = customer;
-    newLeads.push(...added.map(lead => ({ ...lead, assignedUserId })));
+    newLeads.push(...added);
   }
-  const changed = await saveChanges(context, matches, owners);
-  for (const {
-    before,
-    dossier: { customer },
-  } of dryRun ? [] : changed) {
-    const ownerIds = [
-      customer.assignedUserId,
-      (before ?? { customer }).customer.assignedUserId,
-    ];
-    await announce(context, {
-      kind: 'customer',
-      customerId: customer.id,
-      ownerIds,
-    });
-    await announceConversationOf(context, customer.id);
+  const changed = await saveChanges(context, dossiers, owners);
+  for (const { customer, before = { customer } } of dryRun ? [] : changed) {
+    const customerId = customer.id;
+    const ownerIds = [customer, before.customer].map(c => c.assignedUserId);
+    await announce(context, { kind: 'customer', customerId, ownerIds });
+    await announceConversationOf(context, customerId);
+  }
+  for (const lead of dryRun ? [] : newLeads) {
+    const { id: leadId, customerId, assignedUserId: ownerId } = lead;
+    await announce(context, { kind: 'lead.new', leadId, customerId, ownerId });
   }
   const created = newLeads.length;
   const counts = { created, updated: 0, unchanged: lines.length - created };
-  return { report: { ...tally.report(), ...counts }, newLeads };
+  return { ...tally.report(), ...counts };
 }
