@@ -265,6 +265,24 @@ test('a follow-up comes from 7 days ago onward, and once', async () => {
   expect(await followUp()).toBeNull();
 });
 
+test.each([
+  ['Sold', '2026-12-01', null],
+  ['Sold', '2027-01-06', expect.anything()],
+  ['Duplicate', '2026-12-01', expect.anything()],
+])(
+  '%s, beside an open lead of %s, ends or keeps the follow-up',
+  async (Status, date, followUp) => {
+    const { store, take, dana } = await floor();
+    await take(
+      { Status: 'Active', 'Lead Date': date },
+      { ...LEAD, 'Follow Up': '1/20/2027' },
+    );
+    await take({ ...LEAD, Status });
+    const { body } = await store.manager.get(`/customers/${(await dana()).id}`);
+    expect(body.followUp).toEqual(followUp);
+  },
+);
+
 test('a score gives a tier and an outlook, never over a recorded one', async () => {
   const { store, take, dana } = await floor();
   for (const [FICO, creditTier, approvalOutlook] of [

@@ -158,7 +158,7 @@ export function mergeLeads(context: BatchContext, dossier: Dossier): void {
       }
     }
   }
-  let closedOne = false;
+  let [closedOne, endedUpTo] = [false, ''];
   for (const [ledger, { line, status, soldAt = Infinity, ...said }] of named) {
     const lead = dossier.leads.find(({ id }) => id === ledger.id);
     // A list of past buyers says nothing of a lead that has come since.
@@ -173,6 +173,11 @@ export function mergeLeads(context: BatchContext, dossier: Dossier): void {
     if (closes(status)) {
       if (closeLead(lead, ledger) && !arrives) {
         closedOne = true;
+        // An older lead that nobody closed does not keep a buyer on Today.
+        endedUpTo =
+          said.isDuplicate || endedUpTo > lead.receivedAt
+            ? endedUpTo
+            : lead.receivedAt;
         const how = status === 'closed' ? '' : ` as ${status}`;
         dossier.notes.push(
           `An import closed the lead from ${lead.source}${how}.`,
@@ -194,7 +199,8 @@ export function mergeLeads(context: BatchContext, dossier: Dossier): void {
     ledger.wrote.notes ??= '';
     mergeFields(lead, ledger, { ...said, status: next });
   }
-  if (closedOne && dossier.leads.every(lead => lead.status === 'closed')) {
+  const open = dossier.leads.filter(lead => lead.status !== 'closed');
+  if (closedOne && open.every(lead => lead.receivedAt <= endedUpTo)) {
     dossier.followUp = null;
   }
 }
