@@ -67,7 +67,7 @@ test('the upgrade flags a failure only if it is the last text', async () => {
     await world.drain();
   }
   const migration = readFileSync(
-    packagePath('server/platform/db/migrations/0004_inbox.sql'),
+    packagePath('server/platform/db/migrations/0005_last_messages.sql'),
     'utf8',
   );
   await store.run(async ({ db }) => {
