@@ -136,7 +136,7 @@ test('the score sheet marks an appointment, and its Next step picks a date or bo
   const { store, today, dana, tom } = await openFloor(world, browser);
   await browser.passTime(HOUR);
   await today.explain('Dana Whitfield');
-  await today.button('Showed').tap();
+  await today.sheet.getByRole('button', { name: 'Showed' }).tap();
   await today.expectWords(today.row('Dana Whitfield'), 'Showed 11:30 AM');
   await today.button('Undo').tap();
   await today.expectWords(today.row('Dana Whitfield'), 'Appt 11:30 AM');
