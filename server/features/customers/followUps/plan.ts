@@ -22,7 +22,10 @@ const LAST_HEARD = `greatest(
 const NOT_COVERED = `(status = 'no_show' or not exists (select from work_marks
   where customer_id = c.id and appointments.id = any(appointment_ids) and created_at >= booked_at))`;
 
-/** The columns of `FollowUpFacts`, for the customer `c`. `now` is SQL. */
+/**
+ * The columns of `FollowUpFacts`, for the customer `c`. `now` is SQL. With `and`
+ * for the `case`, marks would be looked up for every appointment with no booked_at.
+ */
 export function followUpColumns(now: string): string {
   return `
     (select json_build_object(
@@ -32,7 +35,8 @@ export function followUpColumns(now: string): string {
     (select coalesce(json_agg(json_build_object(
         'id', id, 'startsAt', iso(starts_at), 'status', status) order by starts_at), '[]')
       from appointments where customer_id = c.id
-        and ((status = 'scheduled' and starts_at >= ${now}) or (${TO_FOLLOW_UP} and ${NOT_COVERED}))) as pending`;
+        and ((status = 'scheduled' and starts_at >= ${now})
+          or case when ${TO_FOLLOW_UP} then ${NOT_COVERED} end)) as pending`;
 }
 
 const ONE_CUSTOMER: Statement = {
