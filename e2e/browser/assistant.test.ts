@@ -40,7 +40,9 @@ test('a draft’s card follows the draft, from edited to delivered', async () =>
   expect(await phone.field('Message').inputValue()).toBe('Hi Dana, Sam here.');
 
   await phone.button('Send').tap();
-  await expect.poll(floor.people['Dana Whitfield'].got).toHaveLength(1);
+  await expect
+    .poll(floor.people['Dana Whitfield'].got)
+    .toContain('Hi Dana, Sam here.');
   await phone.button('Back').tap();
   await phone.text('Text to Dana Whitfield · Delivered').waitFor();
   await phone.button('View conversation').tap();
