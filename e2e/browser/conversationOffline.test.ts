@@ -149,7 +149,7 @@ test('offline, replies and first texts move their rows to Replied', async () => 
   await phone.setOffline(false);
   await expect.poll(owen.received).toEqual(['Hello Owen']);
   await expect.poll(() => phone.text('Queued').count()).toBe(0);
-  expect(await rowsOf(phone)).toHaveLength(2);
+  await expect.poll(() => rowsOf(phone)).toHaveLength(2);
 });
 
 test('a lost answer makes one text, and a second "ok" still sends', async () => {
